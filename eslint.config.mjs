@@ -43,7 +43,7 @@ export default defineConfig(
     rules: { '@typescript-eslint/no-require-imports': 'off' },
   },
   forbidImports(['frontend/src/domain/**'], {
-    regex: '^(?!\\./|dayjs|yup$|unicode-segmenter)',
+    regex: '^(?!\\./|\\.\\./\\w|dayjs|yup$|unicode-segmenter|libphonenumber-js)',
     message: 'Domain rules are pure: no React, no I/O.',
   }),
   forbidImports(['frontend/src/services/**'], {

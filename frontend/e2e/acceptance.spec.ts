@@ -1,4 +1,4 @@
-import { DEFAULT_SETTINGS } from '../src/domain/settings.domain'
+import { DEFAULT_SETTINGS } from '../src/domain/settings/settings.domain'
 import { expectScheduled, storedFeedings, storedUnder } from './device'
 import { expect, test } from './owner'
 import { fvrcp, meal, todo, withMugi } from './seeds'

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test'
-import { doseOn } from '../src/domain/preventive.domain'
-import { exceptionFor } from '../src/domain/todo.domain'
+import { doseOn } from '../src/domain/health/preventive.domain'
+import { exceptionFor } from '../src/domain/todos/todo.domain'
 import { expect, test } from './owner'
 import { fvrcp, meal, MUGI, todo, withMugi } from './seeds'
 

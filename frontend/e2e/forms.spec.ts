@@ -1,4 +1,4 @@
-import { PASTE_LIMIT } from '../src/domain/text.domain'
+import { PASTE_LIMIT } from '../src/domain/shared/text.domain'
 import { expect, test } from './owner'
 import { withMugi } from './seeds'
 

@@ -1,4 +1,4 @@
-import { doseOn } from '../src/domain/preventive.domain'
+import { doseOn } from '../src/domain/health/preventive.domain'
 import { expectScheduled } from './device'
 import { expect, test, type Owner } from './owner'
 import { MUGI, SORA, withMugi, withPremium } from './seeds'

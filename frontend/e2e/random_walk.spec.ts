@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test'
-import { localDay } from '../src/domain/date.domain'
-import { CAT_TABLES } from '../src/domain/records.domain'
+import { localDay } from '../src/domain/shared/date.domain'
+import { CAT_TABLES } from '../src/domain/shared/records.domain'
 import { RecordStorage } from '../src/services/storage/record_storage'
 import { createMemoryKeyValue } from '../test/memory_key_value'
 import { seededRandom } from '../test/seeded_random'

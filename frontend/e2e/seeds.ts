@@ -1,4 +1,4 @@
-import type { Records } from '../src/domain/records.domain'
+import type { Records } from '../src/domain/shared/records.domain'
 import { SANDBOX_BILLING_KEY } from '../src/services/billing/local_billing'
 import { storedForm } from '../test/households'
 import { NOW } from './owner'

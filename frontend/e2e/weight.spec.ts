@@ -1,4 +1,4 @@
-import { addDays } from '../src/domain/date.domain'
+import { addDays } from '../src/domain/shared/date.domain'
 import { expect, test, type Owner } from './owner'
 import { weight, withMugi } from './seeds'
 

@@ -1,5 +1,5 @@
 // Stands in for the native billing module, under the real `createStoreBilling`.
-import { DAY_MS } from '@/src/domain/date.domain'
+import { DAY_MS } from '@/src/domain/shared/date.domain'
 import { createStoreBilling } from '@/src/services/billing/store_billing'
 
 export const MONTHLY = 'catcare.premium.monthly'

@@ -1,4 +1,4 @@
-import { CAT_TABLES } from '@/src/domain/records.domain'
+import { CAT_TABLES } from '@/src/domain/shared/records.domain'
 import { RecordStorage } from '@/src/services/storage/record_storage'
 import { addCat, CAT_AND_MEAL_ACTIONS } from './features/cats'
 import { TODAY } from './features/dates'

@@ -1,10 +1,10 @@
 import { createStore, type StoreApi } from 'zustand/vanilla'
-import { localDay, type Day } from '@/src/domain/date.domain'
-import { NO_RECORDS, type Records } from '@/src/domain/records.domain'
-import type { Clock } from '@/src/domain/wording.domain'
+import { localDay, type Day } from '@/src/domain/shared/date.domain'
+import { NO_RECORDS, type Records } from '@/src/domain/shared/records.domain'
+import type { Clock } from '@/src/domain/shared/wording.domain'
 import type { Damage } from '@/src/services/storage/damage'
-import { INITIAL_PREMIUM_STATE, type PremiumState } from './premium_state'
-import { INITIAL_REMINDER_STATE, type ReminderState } from './reminder_state'
+import { INITIAL_PREMIUM_STATE, type PremiumState } from './premium/premium_state'
+import { INITIAL_REMINDER_STATE, type ReminderState } from './reminders/reminder_state'
 
 export interface Toast {
   text: string

@@ -1,5 +1,10 @@
-import { MINUTE_MS } from '@/src/domain/date.domain'
-import { moveClockTo, phoneWithCat, resetClock, settle } from './test/reminder_phone.test.helper'
+import { MINUTE_MS } from '@/src/domain/shared/date.domain'
+import {
+  moveClockTo,
+  phoneWithCat,
+  resetClock,
+  settle,
+} from './reminders/test/reminder_phone.test.helper'
 
 let phone, stop
 const nextMinute = () => (jest.advanceTimersByTime(MINUTE_MS), settle())

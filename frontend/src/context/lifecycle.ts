@@ -1,11 +1,11 @@
-import { localDay, MINUTE_MS } from '@/src/domain/date.domain'
-import { fellDueForCheck } from '@/src/domain/premium.domain'
+import { localDay, MINUTE_MS } from '@/src/domain/shared/date.domain'
+import { fellDueForCheck } from '@/src/domain/premium/premium.domain'
 import type { Services } from '@/src/services/services'
 import { WORKING_KEYS } from '@/src/services/storage/keys'
 import { messageOf, reporter, type AppStateApi } from './app_state'
-import type { PremiumStatus } from './premium_status'
+import type { PremiumStatus } from './premium/premium_status'
 import type { Repository } from './repository'
-import type { ReminderScheduler } from './reminder_scheduler'
+import type { ReminderScheduler } from './reminders/reminder_scheduler'
 
 interface Parts {
   services: Services

@@ -1,14 +1,14 @@
 import { Mutex } from 'async-mutex'
-import { assertPlanAllows } from '@/src/domain/plan_limit.domain'
-import { validGrant } from '@/src/domain/premium.domain'
-import type { Change, Records } from '@/src/domain/records.domain'
+import { assertPlanAllows } from '@/src/domain/premium/plan_limit.domain'
+import { validGrant } from '@/src/domain/premium/premium.domain'
+import type { Change, Records } from '@/src/domain/shared/records.domain'
 import type { Services } from '@/src/services/services'
 import type { Progress } from '@/src/services/storage/batches'
 import { isAlwaysLoaded, type HistoryNeed } from '@/src/services/storage/history_needs'
 import { RecordStorage } from '@/src/services/storage/record_storage'
 import * as wholeCopy from '@/src/services/storage/whole_copy'
 import { messageOf, type AppStateApi } from './app_state'
-import { showsPremium } from './premium_state'
+import { showsPremium } from './premium/premium_state'
 
 export type Repository = ReturnType<typeof createRepository>
 

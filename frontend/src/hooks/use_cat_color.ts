@@ -1,6 +1,6 @@
 import { catColors } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import { colorIndexOf } from '@/src/domain/cat.domain'
+import { colorIndexOf } from '@/src/domain/cats/cat.domain'
 
 /** For a cat that is not saved yet, the colour that it will get. */
 export const useCatColor = (catId?: string) =>

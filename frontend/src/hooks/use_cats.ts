@@ -2,9 +2,9 @@ import { useNavigation } from '@react-navigation/native'
 import { useMemo } from 'react'
 import { useShallow } from 'zustand/shallow'
 import { useAppState } from '@/src/context/app_context'
-import { showsPremium } from '@/src/context/premium_state'
-import { activeCats, type Cat } from '@/src/domain/cat.domain'
-import { hasRoomForCat, writableOnPlan } from '@/src/domain/premium.domain'
+import { showsPremium } from '@/src/context/premium/premium_state'
+import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
+import { hasRoomForCat, writableOnPlan } from '@/src/domain/premium/premium.domain'
 
 export const useCat = (catId?: string): Cat | undefined =>
   useAppState(({ records }) => records.cats.find(({ id }) => id === catId))

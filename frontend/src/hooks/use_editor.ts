@@ -3,8 +3,8 @@ import { useFormik, type FormikProps, type FormikValues } from 'formik'
 import { useEffect, useRef, useState } from 'react'
 import { v7 as newId } from 'uuid'
 import { useApp } from '@/src/context/app_context'
-import { meansTheSame, type FormSchema } from '@/src/domain/input.domain'
-import type { Records } from '@/src/domain/records.domain'
+import { meansTheSame, type FormSchema } from '@/src/domain/shared/input.domain'
+import type { Records } from '@/src/domain/shared/records.domain'
 import { useUnloadWarning } from './use_unload_warning'
 
 type Task = (signal: AbortSignal) => Promise<unknown>

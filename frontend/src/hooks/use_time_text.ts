@@ -1,7 +1,7 @@
 import { useCallback } from 'react'
 import { useAppState } from '@/src/context/app_context'
-import type { Time } from '@/src/domain/date.domain'
-import { timeText } from '@/src/domain/wording.domain'
+import type { Time } from '@/src/domain/shared/date.domain'
+import { timeText } from '@/src/domain/shared/wording.domain'
 
 /** Words a time by the phone's 12- or 24-hour setting. */
 export function useTimeText(): (time: Time) => string {

@@ -9,7 +9,7 @@ import { color } from '@/constants/tokens'
 import { ExactAlarmDialog } from '@/src/presentation/delivery/components/exact_alarm_dialog'
 import { LINKING } from './linking'
 import type { StackRoutes } from './routes'
-import { SCREENS } from './screens/all_screens'
+import { SCREENS } from './screens'
 import { TabNavigator } from './tab_navigator'
 import { useNotificationTaps } from './use_notification_taps'
 

@@ -1,35 +1,47 @@
 import type { NavigatorScreenParams } from '@react-navigation/native'
-import type {
-  NativeStackNavigationOptions,
-  NativeStackScreenProps,
-} from '@react-navigation/native-stack'
-import type { ComponentType } from 'react'
-import type { CatRoutes } from './screens/cat_routes'
-import type { HealthRoutes } from './screens/health_routes'
-import type { LegalRoutes } from './screens/legal_routes'
-import type { PremiumRoutes } from './screens/premium_routes'
-import type { ReminderRoutes } from './screens/reminder_routes'
-import type { TodoRoutes } from './screens/todo_routes'
+import type { NativeStackScreenProps } from '@react-navigation/native-stack'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
+import type { OccurrenceRef } from '@/src/domain/todos/series.domain'
 
 export type TabName = 'Home' | 'Calendar' | 'Cats' | 'Settings'
 export type TabRoutes = Record<TabName, undefined>
 
-export type StackRoutes = { Tabs: NavigatorScreenParams<TabRoutes> | undefined } & CatRoutes &
-  HealthRoutes &
-  LegalRoutes &
-  PremiumRoutes &
-  ReminderRoutes &
-  TodoRoutes
+export type CatTab = 'Profile' | 'Weight' | 'Vaccines' | 'Preventive' | 'Vet'
+
+/** What the owner was doing when the Paywall opened. It goes on once Premium is there. */
+export type Intention =
+  { next: 'add-cat' } | { next: 'add-todo' | 'export' | 'bring-back'; catId: string }
+
+export type StackRoutes = {
+  Tabs: NavigatorScreenParams<TabRoutes> | undefined
+
+  CatDetail: { catId: string; tab?: CatTab }
+  /** `forMeals` opens on the meal times, and returns to where it came from. */
+  CatEditor: { catId?: string; forMeals?: boolean }
+
+  /** `afterId` is the dose that a new one follows. */
+  VaccineEditor: { catId: string; id?: string; afterId?: string }
+  PreventiveEditor: { catId: string; id?: string }
+  PreventiveDoses: { id: string }
+  /** Without `givenOn`, a past dose is added. */
+  DoseEditor: { itemId: string; givenOn?: string }
+  KittenPlan: { catId: string }
+  WeightEditor: { catId: string; id?: string }
+  VetEditor: { catId: string }
+
+  NewTodo: { date: Day; catId?: string }
+  TodoEditor: OccurrenceRef
+
+  Upcoming: undefined
+  Reminder: Omit<ReminderRef, 'dueOn'>
+
+  SignIn: undefined
+  Paywall: Intention | undefined
+  Privacy: undefined
+}
 
 export type PageProps<Name extends keyof StackRoutes> = NativeStackScreenProps<StackRoutes, Name>
-
-/** A feature's screens. `getComponent` leaves a page unevaluated until it is first opened. */
-export type Screens<Routes> = {
-  [Name in keyof Routes & keyof StackRoutes]: {
-    getComponent(): ComponentType<PageProps<Name>>
-    options?: NativeStackNavigationOptions
-  }
-}
 
 declare global {
   namespace ReactNavigation {

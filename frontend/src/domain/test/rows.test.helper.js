@@ -1,5 +1,5 @@
-import { NO_RECORDS } from '../records.domain'
-import { DEFAULT_SETTINGS } from '../settings.domain'
+import { NO_RECORDS } from '../shared/records.domain'
+import { DEFAULT_SETTINGS } from '../settings/settings.domain'
 
 const rowOf = (defaults) => (fields) => ({ ...defaults, ...fields })
 

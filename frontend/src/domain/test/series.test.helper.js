@@ -1,7 +1,7 @@
-import { changeOccurrence, dropOccurrence, locate, putDone } from '../series.domain'
-import { deleteEffects, editEffects } from '../series_effects.domain'
-import { occurrencesBetween } from '../todo.domain'
-import { todoFormOf } from '../todo_form.domain'
+import { changeOccurrence, dropOccurrence, locate, putDone } from '../todos/series.domain'
+import { deleteEffects, editEffects } from '../todos/series_effects.domain'
+import { occurrencesBetween } from '../todos/todo.domain'
+import { todoFormOf } from '../todos/todo_form.domain'
 import { aTodo, recordsWith } from './rows.test.helper'
 
 export const TODAY = '2027-01-06'

@@ -1,7 +1,7 @@
 import { useDeferredValue } from 'react'
 import { createStore, useStore } from 'zustand'
 import { useAppState } from '@/src/context/app_context'
-import { monthOf, shiftMonth, type Day, type Month } from '@/src/domain/date.domain'
+import { monthOf, shiftMonth, type Day, type Month } from '@/src/domain/shared/date.domain'
 
 interface ViewState {
   /** Missing while the calendar follows today. */

@@ -1,5 +1,5 @@
 import { useAppState } from '@/src/context/app_context'
-import type { Table } from '@/src/domain/records.domain'
+import type { Table } from '@/src/domain/shared/records.domain'
 import { Notice } from './notice'
 
 interface Props {

@@ -1,12 +1,16 @@
 import { useState } from 'react'
 import { useShallow } from 'zustand/shallow'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { nameKey } from '@/src/domain/care_name.domain'
-import { isDay, type Day } from '@/src/domain/date.domain'
-import { latestDoses, vaccinationSchema, type Vaccination } from '@/src/domain/vaccination.domain'
-import * as doses from '@/src/domain/vaccine_doses.domain'
+import { nameKey } from '@/src/domain/health/care_name.domain'
+import { isDay, type Day } from '@/src/domain/shared/date.domain'
+import {
+  latestDoses,
+  vaccinationSchema,
+  type Vaccination,
+} from '@/src/domain/health/vaccination.domain'
+import * as doses from '@/src/domain/health/vaccine_doses.domain'
 import { useEditor, useOpenedRecord, useRecordId } from '@/src/hooks/use_editor'
-import type { HealthRoutes } from '@/src/navigation/screens/health_routes'
+import type { HealthRoutes } from '@/src/navigation/routes'
 import { ruleBetween, type DueRule } from './components/vaccine_dates'
 
 /** The vaccine form, and what saving it as it stands would do. */

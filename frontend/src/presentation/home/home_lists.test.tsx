@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native'
 import { AccessibilityInfo, Animated } from 'react-native'
-import { REGROUP_AFTER_MS } from '@/src/hooks/use_agenda'
+import { REGROUP_AFTER_MS } from '../agenda/use_agenda_records'
 import {
   control,
   controls,

@@ -1,5 +1,5 @@
 import { Dimensions } from 'react-native'
-import { slotsOf } from '@/src/domain/cat.domain'
+import { slotsOf } from '@/src/domain/cats/cat.domain'
 import {
   control,
   controls,

@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useEffect, useEffectEvent } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { validGrant } from '@/src/domain/premium.domain'
+import { validGrant } from '@/src/domain/premium/premium.domain'
 import type { PageProps } from '@/src/navigation/routes'
 
 /**

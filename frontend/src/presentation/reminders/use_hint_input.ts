@@ -1,7 +1,7 @@
 import { useShallow } from 'zustand/shallow'
 import { useAppState } from '@/src/context/app_context'
-import { NO_RECORDS } from '@/src/domain/records.domain'
-import type { HintInput } from '@/src/domain/reminder_wording.domain'
+import { NO_RECORDS } from '@/src/domain/shared/records.domain'
+import type { HintInput } from '@/src/domain/reminders/reminder_wording.domain'
 
 /** What the planner reads, and the time. With `dues` it leaves to-dos out, and ignores a tick. */
 export function useHintInput(only?: 'dues'): [input: HintInput, now: Date] {

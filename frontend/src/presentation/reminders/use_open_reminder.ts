@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native'
 import { useCallback } from 'react'
-import type { ReminderRef } from '@/src/domain/reminder_item.domain'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 
 /** Opens the reminder sheet. */
 export function useOpenReminder(): (ref: ReminderRef) => void {

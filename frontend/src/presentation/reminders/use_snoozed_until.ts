@@ -1,6 +1,6 @@
 import { useAppState } from '@/src/context/app_context'
-import { findOwed, type ReminderRef } from '@/src/domain/reminder_item.domain'
-import { markOn, snoozeEnd } from '@/src/domain/reminder_mark.domain'
+import { findOwed, type ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import { markOn, snoozeEnd } from '@/src/domain/reminders/reminder_mark.domain'
 
 /** When the item's snooze ends, while it is snoozed. */
 export function useSnoozedUntil({ sourceType, sourceId, date }: ReminderRef): Date | undefined {

@@ -1,7 +1,7 @@
 import { useApp } from '@/src/context/app_context'
-import { lastDayOnHome } from '@/src/domain/agenda.domain'
-import type { Day } from '@/src/domain/date.domain'
-import { dayText } from '@/src/domain/wording.domain'
+import { lastDayOnHome } from '@/src/domain/agenda/agenda.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
+import { dayText } from '@/src/domain/shared/wording.domain'
 
 interface Saved {
   /** The cat whose chip may be chosen on Home. */

@@ -1,4 +1,4 @@
-import { DAY_MS } from '@/src/domain/date.domain'
+import { DAY_MS } from '@/src/domain/shared/date.domain'
 import type { StoreTransaction } from '@/modules/store-billing'
 
 import { BillingError, type StoreEntitlement } from './billing'

@@ -1,4 +1,4 @@
 import { getCalendars } from 'expo-localization'
-import type { Clock } from '@/src/domain/wording.domain'
+import type { Clock } from '@/src/domain/shared/wording.domain'
 
 export const deviceClock = (): Clock => (getCalendars()[0].uses24hourClock === false ? 12 : 24)

@@ -1,4 +1,4 @@
-import type { Clock } from '@/src/domain/wording.domain'
+import type { Clock } from '@/src/domain/shared/wording.domain'
 
 /** A page cannot read the system's setting. */
 export const deviceClock = (): Clock => 24

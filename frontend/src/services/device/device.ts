@@ -1,4 +1,4 @@
-import type { Clock } from '@/src/domain/wording.domain'
+import type { Clock } from '@/src/domain/shared/wording.domain'
 
 /** `unknown` where the system's switch cannot be read. */
 type Risk = 'none' | 'present' | 'unknown'

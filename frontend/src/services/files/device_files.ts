@@ -2,7 +2,7 @@ import { getDocumentAsync } from 'expo-document-picker'
 import { Directory, File, Paths } from 'expo-file-system'
 import { shareAsync } from 'expo-sharing'
 import { Platform, Share } from 'react-native'
-import { MINUTE_MS } from '@/src/domain/date.domain'
+import { MINUTE_MS } from '@/src/domain/shared/date.domain'
 import type { Files } from './files'
 
 /** The app that a file was shared with may read it after the sheet has closed. */

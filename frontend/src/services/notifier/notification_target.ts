@@ -1,4 +1,4 @@
-import { SOURCE_TYPES } from '@/src/domain/reminder_item.domain'
+import { SOURCE_TYPES } from '@/src/domain/reminders/reminder_item.domain'
 import { maybe, oneOf, shape, text } from '../storage/fields/checks'
 import type { NotificationTarget } from './notifier'
 

@@ -1,4 +1,4 @@
-import type { SourceType } from '@/src/domain/reminder_item.domain'
+import type { SourceType } from '@/src/domain/reminders/reminder_item.domain'
 
 export type NotificationPermission = 'granted' | 'denied' | 'undetermined'
 

@@ -1,5 +1,5 @@
-import type { Cat } from '@/src/domain/cat.domain'
-import type { Table } from '@/src/domain/records.domain'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import type { Table } from '@/src/domain/shared/records.domain'
 import type { PickedFile } from '../files/files'
 import { inBatches, type Progress } from './batches'
 import { describeDamage } from './damage'

@@ -5,9 +5,9 @@ import {
   isDay,
   monthLength,
   toDayNumber,
-} from '@/src/domain/date.domain'
-import type { Day } from '@/src/domain/date.domain'
-import { feedingId, type FeedingLog } from '@/src/domain/feeding.domain'
+} from '@/src/domain/shared/date.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
+import { feedingId, type FeedingLog } from '@/src/domain/meals/feeding.domain'
 import { count, isObject, mender, type Fields } from './fields/checks'
 import { HOUSEHOLD, type Place } from './keys'
 

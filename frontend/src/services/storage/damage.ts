@@ -1,6 +1,6 @@
-import type { Cat } from '@/src/domain/cat.domain'
-import type { Table } from '@/src/domain/records.domain'
-import { monthText } from '@/src/domain/wording.domain'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import type { Table } from '@/src/domain/shared/records.domain'
+import { monthText } from '@/src/domain/shared/wording.domain'
 import { HOUSEHOLD } from './keys'
 import { collectionAt, placeOfKey } from './shards'
 

@@ -1,6 +1,6 @@
-import { addDays, monthOf, shiftMonth, type Day, type Month } from '@/src/domain/date.domain'
-import type { Records } from '@/src/domain/records.domain'
-import { lastRepeatDayBefore, MISS_MEMORY_DAYS } from '@/src/domain/repeat.domain'
+import { addDays, monthOf, shiftMonth, type Day, type Month } from '@/src/domain/shared/date.domain'
+import type { Records } from '@/src/domain/shared/records.domain'
+import { lastRepeatDayBefore, MISS_MEMORY_DAYS } from '@/src/domain/todos/repeat.domain'
 import { HOUSEHOLD } from './keys'
 
 /** Old records that a screen or an action needs in memory. A bound that is missing is open. */

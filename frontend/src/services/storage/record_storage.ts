@@ -1,4 +1,4 @@
-import { NO_RECORDS, type Change, type WholeRecords } from '@/src/domain/records.domain'
+import { NO_RECORDS, type Change, type WholeRecords } from '@/src/domain/shared/records.domain'
 import { describeDamage, type Damage } from './damage'
 import type { LoadPolicy, View } from './history_needs'
 import { Journal, type Writes } from './journal'

@@ -1,5 +1,5 @@
-import { NO_RECORDS, type Records, type Table } from '@/src/domain/records.domain'
-import { differingRows } from '@/src/domain/rows.domain'
+import { NO_RECORDS, type Records, type Table } from '@/src/domain/shared/records.domain'
+import { differingRows } from '@/src/domain/shared/rows.domain'
 import { keyIn, parseKey, type Place } from './keys'
 import { TABLES, type Collection, type TableSpec } from './tables'
 

@@ -1,5 +1,5 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { momentText } from '@/src/domain/wording.domain'
+import { momentText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { DownloadIcon } from '../../components/icons'

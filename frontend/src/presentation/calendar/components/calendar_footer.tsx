@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native'
 import { size, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import { addDays } from '@/src/domain/date.domain'
+import { addDays } from '@/src/domain/shared/date.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { Row } from '../../components/layout'

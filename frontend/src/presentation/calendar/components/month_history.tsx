@@ -1,6 +1,6 @@
 import { useFocusEffect } from '@react-navigation/native'
 import { useCallback, useEffect, useState } from 'react'
-import { shiftMonth, type Month } from '@/src/domain/date.domain'
+import { shiftMonth, type Month } from '@/src/domain/shared/date.domain'
 import { useHistory } from '@/src/hooks/use_history'
 import { useShownMonth, type CalendarProps } from '../calendar_view'
 

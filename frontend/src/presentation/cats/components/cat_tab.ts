@@ -1,4 +1,4 @@
-import type { Cat } from '@/src/domain/cat.domain'
+import type { Cat } from '@/src/domain/cats/cat.domain'
 
 export interface CatTabProps {
   cat: Cat

@@ -1,8 +1,8 @@
 import { useShallow } from 'zustand/shallow'
 import { useAppState } from '@/src/context/app_context'
-import { compareText, type Day } from '@/src/domain/date.domain'
-import { dueDates, type DueDate } from '@/src/domain/due.domain'
-import { dayText, distanceText } from '@/src/domain/wording.domain'
+import { compareText, type Day } from '@/src/domain/shared/date.domain'
+import { dueDates, type DueDate } from '@/src/domain/health/due.domain'
+import { dayText, distanceText } from '@/src/domain/shared/wording.domain'
 
 /** A cat's live due dates, earliest first. */
 export function useDueDates(catId: string): DueDate[] {

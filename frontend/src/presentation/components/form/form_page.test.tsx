@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native'
-import { neuteredText } from '@/src/domain/cat.domain'
+import { neuteredText } from '@/src/domain/cats/cat.domain'
 import {
   control,
   controls,

@@ -17,7 +17,7 @@ import {
   turnPickerTo,
   waitUntil,
 } from '@/test/phone_owner'
-import { localTime } from '@/src/domain/date.domain'
+import { localTime } from '@/src/domain/shared/date.domain'
 
 const nativeOptions = () => (isIos ? iosWheels().props : androidDialog().options)
 

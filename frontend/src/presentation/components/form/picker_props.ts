@@ -1,4 +1,4 @@
-import type { Day } from '@/src/domain/date.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
 
 export interface PickerProps {
   mode: 'date' | 'time'

@@ -1,7 +1,7 @@
 import { useState, type ComponentProps } from 'react'
 import { StyleSheet, TextInput, View } from 'react-native'
 import { color, size } from '@/constants/tokens'
-import { PASTE_LIMIT } from '@/src/domain/text.domain'
+import { PASTE_LIMIT } from '@/src/domain/shared/text.domain'
 import { IconButton } from '../button'
 import { EyeIcon, EyeOffIcon } from '../icons'
 import { useStrayTouch } from '../use_stray_touch'

@@ -1,7 +1,7 @@
 import { useStore } from 'zustand'
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { AppState } from '@/src/context/app_state'
-import { addDays, localDay } from '@/src/domain/date.domain'
+import { addDays, localDay } from '@/src/domain/shared/date.domain'
 import { AlarmClockIcon, BatteryChargingIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 

@@ -1,5 +1,5 @@
-import { followsLastDose, type PreventiveItem } from '@/src/domain/preventive.domain'
-import { counted, dateText } from '@/src/domain/wording.domain'
+import { followsLastDose, type PreventiveItem } from '@/src/domain/health/preventive.domain'
+import { counted, dateText } from '@/src/domain/shared/wording.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { KIND_LOOKS } from '../../components/badge'
 import { Button } from '../../components/button'

@@ -1,13 +1,13 @@
 import { useFormikContext } from 'formik'
 import { useState } from 'react'
-import { isDay, type Day } from '@/src/domain/date.domain'
+import { isDay, type Day } from '@/src/domain/shared/date.domain'
 import {
   dueAfter,
   PREVENTIVE_KINDS,
   preventiveIntervalInput,
   type PreventiveKind,
-} from '@/src/domain/preventive.domain'
-import { dateText } from '@/src/domain/wording.domain'
+} from '@/src/domain/health/preventive.domain'
+import { dateText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { Chip } from '../../components/chip'
 import { ChoiceField, PickerField, TextField } from '../../components/form/fields'

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
-import { compareText } from '@/src/domain/date.domain'
+import { compareText } from '@/src/domain/shared/date.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { useRecordDose } from '../use_care_navigation'
 import { KittenOffer } from './kitten_offer'

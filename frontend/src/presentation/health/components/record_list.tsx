@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react'
 import { FlatList, View } from 'react-native'
-import type { Table } from '@/src/domain/records.domain'
+import type { Table } from '@/src/domain/shared/records.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { Button } from '../../components/button'
 import { EmptyState } from '../../components/empty_state'

@@ -1,5 +1,5 @@
-import { isDay } from '@/src/domain/date.domain'
-import { dueDraftHint, type DueDraft } from '@/src/domain/reminder_wording.domain'
+import { isDay } from '@/src/domain/shared/date.domain'
+import { dueDraftHint, type DueDraft } from '@/src/domain/reminders/reminder_wording.domain'
 import { HintNotice } from '../../reminders/components/hint_notice'
 import { KeepRemindingOffer } from '../../reminders/components/keep_reminding'
 import { useHintInput } from '../../reminders/use_hint_input'

@@ -3,8 +3,12 @@ import { useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { color, space, stroke } from '@/constants/tokens'
 import { useApp } from '@/src/context/app_context'
-import { dosesIn, type Vaccination, type VaccineSeries } from '@/src/domain/vaccination.domain'
-import { dateText, dotted } from '@/src/domain/wording.domain'
+import {
+  dosesIn,
+  type Vaccination,
+  type VaccineSeries,
+} from '@/src/domain/health/vaccination.domain'
+import { dateText, dotted } from '@/src/domain/shared/wording.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { AppText } from '../../components/app_text'
 import { KIND_LOOKS } from '../../components/badge'

@@ -1,6 +1,6 @@
 import { useFormikContext } from 'formik'
-import { isDay, type Day } from '@/src/domain/date.domain'
-import { DOSE_GAPS, type DoseGap, type Proposal } from '@/src/domain/vaccine_schedule.domain'
+import { isDay, type Day } from '@/src/domain/shared/date.domain'
+import { DOSE_GAPS, type DoseGap, type Proposal } from '@/src/domain/health/vaccine_schedule.domain'
 import { AppText } from '../../components/app_text'
 import { Chip } from '../../components/chip'
 import { ChoiceField, PickerField } from '../../components/form/fields'

@@ -1,5 +1,5 @@
 import { useAppState } from '@/src/context/app_context'
-import { vaccineNamesToOffer } from '@/src/domain/vaccination.domain'
+import { vaccineNamesToOffer } from '@/src/domain/health/vaccination.domain'
 import { Chip } from '../../components/chip'
 import { useFormField } from '../../components/form/form_scope'
 import { Row } from '../../components/layout'

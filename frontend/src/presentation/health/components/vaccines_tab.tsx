@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
-import { seriesNewestFirst } from '@/src/domain/vaccination.domain'
+import { seriesNewestFirst } from '@/src/domain/health/vaccination.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { KittenOffer } from './kitten_offer'
 import { RecordList } from './record_list'

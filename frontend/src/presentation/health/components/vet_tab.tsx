@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
-import { readPhone } from '@/src/domain/vet_phone.domain'
+import { readPhone } from '@/src/domain/health/vet_phone.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { Button } from '../../components/button'
 import { EmptyState } from '../../components/empty_state'

@@ -2,15 +2,15 @@ import { Fragment, useState } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { Circle, Line, Polyline, Svg, Text } from 'react-native-svg'
 import { color, font, fontSize, size, space, stroke } from '@/constants/tokens'
-import { toDayNumber } from '@/src/domain/date.domain'
+import { toDayNumber } from '@/src/domain/shared/date.domain'
 import {
   kgAxis,
   kgChangeText,
   kgText,
   percentChangeText,
   type WeightEntry,
-} from '@/src/domain/weight.domain'
-import { counted, dateText } from '@/src/domain/wording.domain'
+} from '@/src/domain/health/weight.domain'
+import { counted, dateText } from '@/src/domain/shared/wording.domain'
 import { Row } from '../../components/layout'
 import { AppText } from '../../components/app_text'
 

@@ -2,8 +2,12 @@ import { useNavigation } from '@react-navigation/native'
 import { useState } from 'react'
 import { size } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import { showsPremium } from '@/src/context/premium_state'
-import { chartedWeights, FREE_CHART_MONTHS, type WeightEntry } from '@/src/domain/weight.domain'
+import { showsPremium } from '@/src/context/premium/premium_state'
+import {
+  chartedWeights,
+  FREE_CHART_MONTHS,
+  type WeightEntry,
+} from '@/src/domain/health/weight.domain'
 import { Chip } from '../../components/chip'
 import { Glyph } from '../../components/glyph'
 import { LockIcon } from '../../components/icons'

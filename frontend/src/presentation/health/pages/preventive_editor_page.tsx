@@ -1,5 +1,5 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { preventiveSchema } from '@/src/domain/preventive.domain'
+import { preventiveSchema } from '@/src/domain/health/preventive.domain'
 import { useCat } from '@/src/hooks/use_cats'
 import { useEditor, useOpenedRecord, useRecordId } from '@/src/hooks/use_editor'
 import type { PageProps } from '@/src/navigation/routes'

@@ -1,5 +1,5 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { dateText } from '@/src/domain/wording.domain'
+import { dateText } from '@/src/domain/shared/wording.domain'
 import { useCat, useLockedCat } from '@/src/hooks/use_cats'
 import type { PageProps } from '@/src/navigation/routes'
 import { AppText } from '../../components/app_text'

@@ -1,6 +1,6 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { vetFormOf, vetSchemaKeeping, withClinic } from '@/src/domain/vet.domain'
-import { dialText, readPhone } from '@/src/domain/vet_phone.domain'
+import { vetFormOf, vetSchemaKeeping, withClinic } from '@/src/domain/health/vet.domain'
+import { dialText, readPhone } from '@/src/domain/health/vet_phone.domain'
 import { useEditor, useOpenedRecord } from '@/src/hooks/use_editor'
 import type { PageProps } from '@/src/navigation/routes'
 import { AppText } from '../../components/app_text'

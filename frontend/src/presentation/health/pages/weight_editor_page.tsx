@@ -1,6 +1,6 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { kgText, weightSchema } from '@/src/domain/weight.domain'
-import { dateText } from '@/src/domain/wording.domain'
+import { kgText, weightSchema } from '@/src/domain/health/weight.domain'
+import { dateText } from '@/src/domain/shared/wording.domain'
 import { useEditor, useOpenedRecord, useRecordId } from '@/src/hooks/use_editor'
 import type { PageProps } from '@/src/navigation/routes'
 import { DeleteButton } from '../../components/confirmed_button'

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native'
 import { memo, useState } from 'react'
-import type { Day } from '@/src/domain/date.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
 import { useLockedCat } from '@/src/hooks/use_cats'
 import { Fab } from '../../components/fab'
 import { LockedCatDialog } from '../../premium/components/locked_cat_dialog'

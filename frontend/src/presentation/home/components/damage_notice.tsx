@@ -1,6 +1,6 @@
 import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { counted } from '@/src/domain/wording.domain'
+import { counted } from '@/src/domain/shared/wording.domain'
 import { ConfirmDialog } from '../../components/dialog'
 import { ArchiveIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'

@@ -1,6 +1,6 @@
-import { homeAgenda } from '@/src/domain/agenda.domain'
+import { homeAgenda } from '@/src/domain/agenda/agenda.domain'
 import { aTodo, at, aTreatment, recordsWith } from '@/src/domain/test/rows.test.helper'
-import { exceptionFor } from '@/src/domain/todo.domain'
+import { exceptionFor } from '@/src/domain/todos/todo.domain'
 import { firstScreenful, homeRows } from './home_rows'
 
 const today = '2027-03-12'

@@ -1,7 +1,7 @@
-import type { HomeAgenda } from '@/src/domain/agenda.domain'
-import type { AgendaItem } from '@/src/domain/agenda_item.domain'
-import { addDays, type Day } from '@/src/domain/date.domain'
-import { dayText } from '@/src/domain/wording.domain'
+import type { HomeAgenda } from '@/src/domain/agenda/agenda.domain'
+import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
+import { addDays, type Day } from '@/src/domain/shared/date.domain'
+import { dayText } from '@/src/domain/shared/wording.domain'
 
 export type FoldLook = 'overdue' | 'done' | 'routine'
 

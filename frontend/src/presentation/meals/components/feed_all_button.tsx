@@ -1,5 +1,5 @@
 import { useApp } from '@/src/context/app_context'
-import { catNamesText } from '@/src/domain/meal_wording.domain'
+import { catNamesText } from '@/src/domain/meals/meal_wording.domain'
 import { Button } from '../../components/button'
 import { UtensilsIcon } from '../../components/icons'
 import type { CatDay } from './cat_meals'

@@ -1,7 +1,7 @@
 import { memo } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { color, radius, size, space, stroke } from '@/constants/tokens'
-import type { MealSlot } from '@/src/domain/cat.domain'
+import type { MealSlot } from '@/src/domain/cats/cat.domain'
 import { useCatColor } from '@/src/hooks/use_cat_color'
 import { AppText } from '../../components/app_text'
 import { statusLead } from './tile_layout'

@@ -1,7 +1,7 @@
 import { memo, useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { findLog, loggedTime } from '@/src/domain/feeding.domain'
+import { findLog, loggedTime } from '@/src/domain/meals/feeding.domain'
 import { useTimeText } from '@/src/hooks/use_time_text'
 import { ConfirmDialog } from '../../components/dialog'
 import { Undo2Icon } from '../../components/icons'

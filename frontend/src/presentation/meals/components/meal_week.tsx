@@ -2,13 +2,19 @@ import { useState } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { color, MAX_BAR_TEXT_SCALE, radius, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import type { Cat } from '@/src/domain/cat.domain'
-import { addDays, dayOfMonth, monthOf, sundayEnding, weekdayOf } from '@/src/domain/date.domain'
-import type { Day } from '@/src/domain/date.domain'
-import { mealsOfDay, type Meal } from '@/src/domain/meal_day.domain'
-import { mealCountsText } from '@/src/domain/meal_wording.domain'
-import { dayText, dotted, WEEKDAY_NAMES } from '@/src/domain/wording.domain'
-import { useMealHistory } from '@/src/hooks/use_meals'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import {
+  addDays,
+  dayOfMonth,
+  monthOf,
+  sundayEnding,
+  weekdayOf,
+} from '@/src/domain/shared/date.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
+import { mealsOfDay, type Meal } from '@/src/domain/meals/meal_day.domain'
+import { mealCountsText } from '@/src/domain/meals/meal_wording.domain'
+import { dayText, dotted, WEEKDAY_NAMES } from '@/src/domain/shared/wording.domain'
+import { useMealHistory } from '../use_meals'
 import { AppText, Heading } from '../../components/app_text'
 import { IconButton } from '../../components/button'
 import { Glyph } from '../../components/glyph'

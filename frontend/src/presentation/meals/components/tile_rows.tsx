@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react'
 import { StyleSheet, View } from 'react-native'
-import type { Meal } from '@/src/domain/meal_day.domain'
+import type { Meal } from '@/src/domain/meals/meal_day.domain'
 import { TILE_GAP, tileGrid, useCardRoom } from './tile_layout'
 
 interface Props {

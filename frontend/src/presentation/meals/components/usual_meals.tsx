@@ -1,6 +1,6 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { color, radius, size, space, stroke } from '@/constants/tokens'
-import { USUAL_MEAL_COUNTS, usualMeals } from '@/src/domain/cat.domain'
+import { USUAL_MEAL_COUNTS, usualMeals } from '@/src/domain/cats/cat.domain'
 import { useTimeText } from '@/src/hooks/use_time_text'
 import { AppText } from '../../components/app_text'
 import { Row } from '../../components/layout'

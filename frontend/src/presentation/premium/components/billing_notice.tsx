@@ -1,4 +1,4 @@
-import type { BillingAttempt } from '@/src/hooks/use_billing'
+import type { BillingAttempt } from '../use_billing'
 import { CheckIcon, ClockIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 import { SuspendedNotice } from './lapse_notice'

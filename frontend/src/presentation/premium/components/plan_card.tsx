@@ -2,10 +2,15 @@ import { useNavigation } from '@react-navigation/native'
 import { color } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { AppState } from '@/src/context/app_state'
-import { awaitsAccount, checkFailure, lapseCause, showsPremium } from '@/src/context/premium_state'
-import { validGrant } from '@/src/domain/premium.domain'
-import { lockText, plannedEnd } from '@/src/domain/premium_lapse.domain'
-import { useBilling } from '@/src/hooks/use_billing'
+import {
+  awaitsAccount,
+  checkFailure,
+  lapseCause,
+  showsPremium,
+} from '@/src/context/premium/premium_state'
+import { validGrant } from '@/src/domain/premium/premium.domain'
+import { lockText, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
+import { useBilling } from '../use_billing'
 import { AppText } from '../../components/app_text'
 import { IconCircle } from '../../components/badge'
 import { Button } from '../../components/button'

@@ -1,6 +1,6 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { planNews } from '@/src/context/premium_state'
-import type { DismissibleNews } from '@/src/domain/premium.domain'
+import { planNews } from '@/src/context/premium/premium_state'
+import type { DismissibleNews } from '@/src/domain/premium/premium.domain'
 import { EndingNotice, LapseNotice } from './lapse_notice'
 import { MovePurchaseNotice } from './move_purchase_notice'
 import { SignInOffer } from './sign_in_offer'

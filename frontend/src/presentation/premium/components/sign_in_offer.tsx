@@ -1,5 +1,5 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { offersSignIn } from '@/src/context/premium_state'
+import { offersSignIn } from '@/src/context/premium/premium_state'
 import { useSignInAction } from '@/src/hooks/use_sign_in'
 import { UserRoundIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'

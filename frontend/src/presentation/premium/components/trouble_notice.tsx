@@ -1,5 +1,5 @@
 import { useAppState } from '@/src/context/app_context'
-import { troubleOf, type Trouble } from '@/src/context/premium_trouble'
+import { troubleOf, type Trouble } from '@/src/context/premium/premium_trouble'
 import { WifiOffIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 

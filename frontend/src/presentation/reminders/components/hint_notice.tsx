@@ -1,4 +1,4 @@
-import type { Hint } from '@/src/domain/reminder_wording.domain'
+import type { Hint } from '@/src/domain/reminders/reminder_wording.domain'
 import { BellIcon, BellOffIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 

@@ -1,6 +1,6 @@
 import { View } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { isMuted } from '@/src/domain/reminder_mark.domain'
+import { isMuted } from '@/src/domain/reminders/reminder_mark.domain'
 import { useLockedCat } from '@/src/hooks/use_cats'
 import { AppText } from '../../components/app_text'
 import { SwitchRow } from '../../components/switch_row'

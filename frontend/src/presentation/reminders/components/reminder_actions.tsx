@@ -2,10 +2,14 @@ import { StackActions, useNavigation } from '@react-navigation/native'
 import { StyleSheet, View } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { instantAt } from '@/src/domain/date.domain'
-import type { ReminderItem } from '@/src/domain/reminder_item.domain'
-import { snoozeFor, snoozeToTomorrow, usualTimeOf } from '@/src/domain/reminder_mark.domain'
-import { isSwitchedOn } from '@/src/domain/reminder_times.domain'
+import { instantAt } from '@/src/domain/shared/date.domain'
+import type { ReminderItem } from '@/src/domain/reminders/reminder_item.domain'
+import {
+  snoozeFor,
+  snoozeToTomorrow,
+  usualTimeOf,
+} from '@/src/domain/reminders/reminder_mark.domain'
+import { isSwitchedOn } from '@/src/domain/reminders/reminder_times.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { Chip } from '../../components/chip'

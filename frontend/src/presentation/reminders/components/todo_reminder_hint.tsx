@@ -1,7 +1,7 @@
 import { useMemo } from 'react'
-import { todoDraftHint } from '@/src/domain/reminder_wording.domain'
-import type { OccurrenceRef } from '@/src/domain/series.domain'
-import { readTodoForm, todoSchema, type TodoForm } from '@/src/domain/todo_form.domain'
+import { todoDraftHint } from '@/src/domain/reminders/reminder_wording.domain'
+import type { OccurrenceRef } from '@/src/domain/todos/series.domain'
+import { readTodoForm, todoSchema, type TodoForm } from '@/src/domain/todos/todo_form.domain'
 import { useHintInput } from '../use_hint_input'
 import { HintNotice } from './hint_notice'
 

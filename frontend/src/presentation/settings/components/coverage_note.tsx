@@ -1,9 +1,9 @@
 import { useDeferredValue } from 'react'
 import { View } from 'react-native'
 import { useAppState } from '@/src/context/app_context'
-import { localDay } from '@/src/domain/date.domain'
-import { setThrough } from '@/src/domain/schedule.domain'
-import { dayText, momentText } from '@/src/domain/wording.domain'
+import { localDay } from '@/src/domain/shared/date.domain'
+import { setThrough } from '@/src/domain/reminders/schedule.domain'
+import { dayText, momentText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 
 /** How far the scheduled reminders reach. */

@@ -1,6 +1,6 @@
 import { View } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { UNTIMED_TODO_REMINDER } from '@/src/domain/reminder_item.domain'
+import { UNTIMED_TODO_REMINDER } from '@/src/domain/reminders/reminder_item.domain'
 import { useTimeText } from '@/src/hooks/use_time_text'
 import { Card } from '../../components/layout'
 import { SwitchRow } from '../../components/switch_row'

@@ -1,6 +1,6 @@
 import { useApp } from '@/src/context/app_context'
-import { firstRepeatDay } from '@/src/domain/repeat.domain'
-import { blankTodoForm, readTodoForm, todoSchema } from '@/src/domain/todo_form.domain'
+import { firstRepeatDay } from '@/src/domain/todos/repeat.domain'
+import { blankTodoForm, readTodoForm, todoSchema } from '@/src/domain/todos/todo_form.domain'
 import { useEditor, useRecordId } from '@/src/hooks/use_editor'
 import type { PageProps } from '@/src/navigation/routes'
 import { FormPage } from '../../components/form/form_page'

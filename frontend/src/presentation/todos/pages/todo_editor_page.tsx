@@ -1,10 +1,19 @@
 import { useMemo, useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { monthOf } from '@/src/domain/date.domain'
-import { findInSeries, type OccurrenceRef, type SeriesScope } from '@/src/domain/series.domain'
-import type { Occurrence, Todo } from '@/src/domain/todo.domain'
-import { keepsRepeat, todoFormOf, todoSchema, type TodoForm } from '@/src/domain/todo_form.domain'
-import { dayText } from '@/src/domain/wording.domain'
+import { monthOf } from '@/src/domain/shared/date.domain'
+import {
+  findInSeries,
+  type OccurrenceRef,
+  type SeriesScope,
+} from '@/src/domain/todos/series.domain'
+import type { Occurrence, Todo } from '@/src/domain/todos/todo.domain'
+import {
+  keepsRepeat,
+  todoFormOf,
+  todoSchema,
+  type TodoForm,
+} from '@/src/domain/todos/todo_form.domain'
+import { dayText } from '@/src/domain/shared/wording.domain'
 import { useIsLocked } from '@/src/hooks/use_cats'
 import { useEditor, useOpenedRecord } from '@/src/hooks/use_editor'
 import { useHistory } from '@/src/hooks/use_history'

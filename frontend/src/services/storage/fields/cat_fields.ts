@@ -1,5 +1,5 @@
-import { SEX_NAMES, type Cat, type MealSlot } from '@/src/domain/cat.domain'
-import { isDay, isTime } from '@/src/domain/date.domain'
+import { SEX_NAMES, type Cat, type MealSlot } from '@/src/domain/cats/cat.domain'
+import { isDay, isTime } from '@/src/domain/shared/date.domain'
 import { count, flag, instant, keyOf, maybe, orElse, text, type Fields } from './checks'
 
 export const CAT_FIELDS: Fields<Cat> = {

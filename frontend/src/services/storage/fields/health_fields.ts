@@ -1,8 +1,8 @@
-import { isDay } from '@/src/domain/date.domain'
-import { PREVENTIVE_KINDS, type PreventiveItem } from '@/src/domain/preventive.domain'
-import type { Vaccination } from '@/src/domain/vaccination.domain'
-import type { Vet } from '@/src/domain/vet.domain'
-import type { WeightEntry } from '@/src/domain/weight.domain'
+import { isDay } from '@/src/domain/shared/date.domain'
+import { PREVENTIVE_KINDS, type PreventiveItem } from '@/src/domain/health/preventive.domain'
+import type { Vaccination } from '@/src/domain/health/vaccination.domain'
+import type { Vet } from '@/src/domain/health/vet.domain'
+import type { WeightEntry } from '@/src/domain/health/weight.domain'
 import { count, finite, keyOf, maybe, orElse, text, type Fields } from './checks'
 
 const ofCat = { id: text, catId: text }

@@ -1,4 +1,8 @@
-import { DISMISSIBLE_NEWS, type Entitlement, type Grants } from '@/src/domain/premium.domain'
+import {
+  DISMISSIBLE_NEWS,
+  type Entitlement,
+  type Grants,
+} from '@/src/domain/premium/premium.domain'
 import { flag, instant, listOf, maybe, oneOf, shape, text, type Fields } from './checks'
 
 const entitlement = shape<Entitlement>({

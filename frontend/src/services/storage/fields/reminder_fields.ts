@@ -1,7 +1,7 @@
-import { isDay } from '@/src/domain/date.domain'
-import { SOURCE_TYPES } from '@/src/domain/reminder_item.domain'
-import type { ScheduledNotification } from '@/src/domain/reminder_log.domain'
-import { MARK_KINDS, type ReminderMark } from '@/src/domain/reminder_mark.domain'
+import { isDay } from '@/src/domain/shared/date.domain'
+import { SOURCE_TYPES } from '@/src/domain/reminders/reminder_item.domain'
+import type { ScheduledNotification } from '@/src/domain/reminders/reminder_log.domain'
+import { MARK_KINDS, type ReminderMark } from '@/src/domain/reminders/reminder_mark.domain'
 import { instant, maybe, oneOf, text, type Fields } from './checks'
 
 export const REMINDER_MARK_FIELDS: Fields<ReminderMark> = {

@@ -1,6 +1,6 @@
-import { isDay, isTime } from '@/src/domain/date.domain'
-import { REPEAT_RULES } from '@/src/domain/repeat.domain'
-import type { Todo, TodoException } from '@/src/domain/todo.domain'
+import { isDay, isTime } from '@/src/domain/shared/date.domain'
+import { REPEAT_RULES } from '@/src/domain/todos/repeat.domain'
+import type { Todo, TodoException } from '@/src/domain/todos/todo.domain'
 import { count, flag, listOf, maybe, oneOf, orElse, text, type Fields } from './checks'
 
 const timeOrNone = (value: unknown): value is string => value === '' || isTime(value)

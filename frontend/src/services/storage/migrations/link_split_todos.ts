@@ -1,4 +1,4 @@
-import { addDays, compareText, isDay, type Day } from '@/src/domain/date.domain'
+import { addDays, compareText, isDay, type Day } from '@/src/domain/shared/date.domain'
 import { isObject } from '../fields/checks'
 import { parseJson } from '../shards'
 import type { Migration } from './migration'

@@ -1,4 +1,4 @@
-import type { Day } from '@/src/domain/date.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
 import { whenFull, type Journal } from '../journal'
 import { linkSplitTodos } from './link_split_todos'
 import type { Migration } from './migration'

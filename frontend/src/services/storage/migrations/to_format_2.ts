@@ -1,4 +1,4 @@
-import { dayOfMonth, isDay, monthOf, type Day } from '@/src/domain/date.domain'
+import { dayOfMonth, isDay, monthOf, type Day } from '@/src/domain/shared/date.domain'
 import { isObject } from '../fields/checks'
 import type { Writes } from '../journal'
 import { damagedCopyKey, keyIn, parseKey } from '../keys'

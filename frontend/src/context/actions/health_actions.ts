@@ -1,0 +1,76 @@
+import { v7 as newId } from 'uuid'
+import { kittenPlanSchema, putKittenPlan } from '@/src/domain/health/kitten.domain'
+import { mustFind, upsert, withEdits, withoutId } from '@/src/domain/shared/rows.domain'
+import { vaccinationSchema } from '@/src/domain/health/vaccination.domain'
+import {
+  dropDueDate,
+  putVaccination,
+  type DoseOptions,
+} from '@/src/domain/health/vaccine_doses.domain'
+import { parseKg, weightSchema, type WeightEntry } from '@/src/domain/health/weight.domain'
+import type { HistoryNeed } from '@/src/services/storage/history_needs'
+import { todayNow, type ActionTools } from './action_tools'
+import { createPreventiveActions } from './preventive_actions'
+import { createVetActions } from './vet_actions'
+
+interface RecordRef {
+  id: string
+  catId: string
+}
+
+const weightsOf = (owner: string): HistoryNeed => ({ history: 'weights', owner })
+
+export function createHealthActions(tools: ActionTools) {
+  const { repository, offerReminders } = tools
+
+  const offerDueReminders = () => {
+    if (repository.saved().settings.vaccineReminderOn) offerReminders()
+  }
+
+  return {
+    ...createPreventiveActions(tools, offerDueReminders),
+    ...createVetActions(tools),
+
+    async saveVaccination({ id, catId }: RecordRef, form: object, options: DoseOptions = {}) {
+      const after = repository.saved().vaccinations.find((row) => row.id === options.afterId)
+      const schema = vaccinationSchema(todayNow(), after?.givenOn)
+      const { name, givenOn, clinic, nextDueOn, notes } = schema.validateSync(form)
+      const dose = { ...options.opened, id, catId, name, givenOn, clinic, nextDueOn, notes }
+      await repository.commit(putVaccination(dose, options, newId()))
+      if (nextDueOn) offerDueReminders()
+    },
+
+    removeVaccination: ({ id }: RecordRef) =>
+      repository.erase((records) => ({
+        ...records,
+        vaccinations: withoutId(records.vaccinations, id),
+      })),
+
+    endVaccineDue: (id: string) => repository.commit(dropDueDate(id)),
+
+    async planKitten(catId: string, form: object): Promise<void> {
+      const plan = kittenPlanSchema().validateSync(form)
+      await repository.commit((records) =>
+        putKittenPlan(mustFind(records.cats, catId, 'cat'), plan, newId)(records),
+      )
+      if (Object.values(plan).some(({ isWanted }) => isWanted)) offerDueReminders()
+    },
+
+    /** `opened` is the entry as its editor first showed it. */
+    async saveWeight({ id, catId }: RecordRef, form: object, opened?: WeightEntry): Promise<void> {
+      const { date, kg } = weightSchema(todayNow()).validateSync(form)
+      const typed = { id, catId, date, kg: parseKg(kg) as number }
+      await repository.commit((records) => {
+        const { weights } = records
+        const entry = opened ? withEdits(mustFind(weights, id, 'weight'), opened, typed) : typed
+        return { ...records, weights: upsert(weights, entry) }
+      }, weightsOf(catId))
+    },
+
+    removeWeight: ({ id, catId }: RecordRef) =>
+      repository.erase(
+        (records) => ({ ...records, weights: withoutId(records.weights, id) }),
+        weightsOf(catId),
+      ),
+  }
+}

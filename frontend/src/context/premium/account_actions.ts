@@ -1,0 +1,64 @@
+import { credentialsSchema } from '@/src/domain/premium/account.domain'
+import { withoutAccount } from '@/src/domain/premium/premium_lapse.domain'
+import { isFailure, type Account, type Credentials } from '@/src/services/account/account'
+import type { Services } from '@/src/services/services'
+import type { AppStateApi } from '../app_state'
+import { ACCOUNT_DELETED } from './premium_sources'
+import type { PremiumStatus } from './premium_status'
+import { requireNetwork } from './require_network'
+
+export function createAccountActions(
+  account: Account,
+  { device }: Services,
+  appState: AppStateApi,
+  { sources, check }: PremiumStatus,
+) {
+  return {
+    isStandIn: account.isStandIn,
+
+    /** Waits for one request only. The plan is checked behind the owner's next screen. */
+    async signIn(credentials: Credentials, signal?: AbortSignal): Promise<void> {
+      const tidy = credentialsSchema.validateSync(credentials)
+      await requireNetwork(device, appState)
+      const user = await account.signIn(tidy, signal)
+      await sources.forgetAccount((grants) => ({
+        ...withoutAccount(grants),
+        lapse: grants.lapse,
+        signInOffer: 'answered',
+      }))
+      appState.setState({ user })
+      void check()
+    },
+
+    async signOut(): Promise<void> {
+      // The device forgets the session first, so the screen need not wait for the server.
+      await Promise.all([account.signOut(), sources.forgetAccount()])
+    },
+
+    /** Takes this phone's purchase from the account that holds it. */
+    async movePurchase(): Promise<void> {
+      const failure = await sources.askAccount(sources.askStore(), true)
+      if (failure) throw failure
+    },
+
+    async remove(): Promise<void> {
+      await requireNetwork(device, appState)
+      const wasUnsure = appState.getState().isDeletionUnsure
+      try {
+        await account.deleteAccount()
+      } catch (error) {
+        if (isFailure(error, 'session-expired')) {
+          await sources.endSession()
+          if (wasUnsure) return
+        } else if (isFailure(error, 'unreachable')) {
+          // The server may have done it all the same. The check finds out.
+          appState.setState({ isDeletionUnsure: true })
+          void check()
+        }
+        throw error
+      }
+      await sources.forgetAccount()
+      appState.setState({ toast: ACCOUNT_DELETED })
+    },
+  }
+}

@@ -1,0 +1,71 @@
+import { validGrant } from '@/src/domain/premium/premium.domain'
+import type { PackageId } from '@/src/services/billing/billing'
+import type { Services } from '@/src/services/services'
+import type { PremiumSources } from './premium_sources'
+import type { Repository } from '../repository'
+
+export type BillingResult =
+  'bought' | 'restored' | 'cancelled' | 'pending' | 'suspended' | 'nothing-to-restore'
+
+/** Each action rejects with `NoNetwork`, a `BillingError` or an `AccountError` that says why. */
+export function createPurchaseActions(
+  { billing, account }: Services,
+  repository: Repository,
+  sources: PremiumSources,
+) {
+  let underWay: Promise<BillingResult> | undefined
+
+  async function restore(): Promise<BillingResult> {
+    const question = sources.storeQuestion()
+    const asked = sources.online().then(() => billing.restore())
+    const [store] = await Promise.allSettled([asked])
+    const answer = store.status === 'fulfilled' ? store.value : undefined
+    if (answer) {
+      // A find overrules the checks made while the store asked for a password; a miss does not.
+      await sources.takeStoreAnswer(answer, answer.premium ? undefined : question)
+      await sources.saveGrants((grants) => ({ ...grants, sentProof: undefined }))
+    }
+    const accountAsked = sources.askAccount()
+    if (answer?.premium) return 'restored'
+    const accountFailure = await accountAsked
+    const { grants } = repository.saved()
+    const isConfirmed = !accountFailure && (answer || grants.account?.premium)
+    if (isConfirmed && validGrant(grants, new Date())) return 'restored'
+    const { suspended } = await asked
+    if (accountFailure) throw accountFailure
+    return suspended ? 'suspended' : 'nothing-to-restore'
+  }
+
+  async function buy(packageId: PackageId): Promise<BillingResult> {
+    await sources.online()
+    const outcome = await billing.purchase(packageId)
+    if (outcome.status === 'already-owned') return restore()
+    if (outcome.status === 'cancelled' || outcome.status === 'suspended') return outcome.status
+    if (outcome.status === 'bought') {
+      await sources.takeStoreAnswer(outcome.entitlement)
+      void sources.askAccount()
+    }
+    if (account)
+      await sources.saveGrants((grants) => ({
+        ...grants,
+        signInOffer: grants.signInOffer ?? 'due',
+      }))
+    return outcome.status
+  }
+
+  const logged = <Result>(task: Promise<Result>) =>
+    task.catch((error: unknown) => {
+      sources.log(error)
+      throw error
+    })
+
+  /** A double tap must not open two payment sheets. */
+  const oneAtATime = (task: () => Promise<BillingResult>) =>
+    (underWay ??= logged(task()).finally(() => (underWay = undefined)))
+
+  return {
+    getPackages: () => logged(sources.online().then(() => billing.getPackages())),
+    buy: (packageId: PackageId) => oneAtATime(() => buy(packageId)),
+    restore: () => oneAtATime(restore),
+  }
+}

@@ -1,0 +1,69 @@
+import {
+  catsBeyondFree,
+  isPremium,
+  isUnconfirmed,
+  validGrant,
+  type DismissibleNews,
+} from '@/src/domain/premium/premium.domain'
+import { isEndNear } from '@/src/domain/premium/premium_lapse.domain'
+import type { Records } from '@/src/domain/shared/records.domain'
+import type { AccountUser } from '@/src/services/account/account'
+
+export interface PremiumState {
+  isCheckingPlan: boolean
+  /** Why each source did not answer, until it does. */
+  storeFailure?: unknown
+  accountFailure?: unknown
+  /** As found by the last call that needed the network. */
+  isOffline?: boolean
+  user?: AccountUser
+  /** The request to delete the account had no answer. */
+  isDeletionUnsure?: boolean
+}
+
+export const INITIAL_PREMIUM_STATE: PremiumState = { isCheckingPlan: true }
+
+type PlanState = PremiumState & { records: Records; now: Date }
+
+/** Nothing is shown as locked while a stale cache is still being checked. */
+export const showsPremium = ({ records: { grants }, now, isCheckingPlan }: PlanState): boolean =>
+  !!validGrant(grants, now) || (isCheckingPlan && isUnconfirmed(grants, now))
+
+export const checkFailure = (state: PlanState): unknown =>
+  state.isCheckingPlan ? undefined : (state.storeFailure ?? state.accountFailure)
+
+/** Signed in, with no word from the account yet. */
+export const awaitsAccount = ({ user, records }: PlanState): boolean =>
+  !!user && !records.grants.account
+
+export const mayChooseFirst = (state: PlanState): boolean =>
+  catsBeyondFree(state.records.cats).length > 0 &&
+  (showsPremium(state) || !state.records.grants.isFirstChosen)
+
+export const offersSignIn = (state: PlanState): boolean =>
+  state.records.grants.signInOffer === 'due' && !state.user && showsPremium(state)
+
+export const isPurchaseElsewhere = ({ records: { grants }, now }: PlanState): boolean =>
+  !!grants.isProofElsewhere && isPremium(grants.store, now)
+
+/** Why an owner who had Premium, or has the cats for it, is without it. */
+export function lapseCause(state: PlanState) {
+  const { grants, cats } = state.records
+  if (showsPremium(state)) return undefined
+  if (isUnconfirmed(grants, state.now)) return 'unconfirmed'
+  if (grants.store?.suspended) return 'suspended'
+  if (!grants.lapse && catsBeyondFree(cats).length === 0) return undefined
+  if (awaitsAccount(state)) return 'unconfirmed'
+  return grants.lapse === 'session' ? 'session' : 'ended'
+}
+
+/** The one thing that Home has to say about the plan. */
+export function planNews(state: PlanState) {
+  const { grants } = state.records
+  const isNew = (news: DismissibleNews) => !grants.dismissed?.includes(news)
+  const cause = lapseCause(state)
+  if (cause) return cause === 'unconfirmed' || isNew('ended') ? cause : undefined
+  if (isEndNear(grants, state.now) && isNew('ending')) return 'ending'
+  if (isPurchaseElsewhere(state) && isNew('elsewhere')) return 'elsewhere'
+  return offersSignIn(state) ? 'sign-in-offer' : undefined
+}

@@ -1,0 +1,350 @@
+import { findItem } from '@/src/domain/reminders/reminder_item.domain'
+import { snoozeFor, snoozeToTomorrow } from '@/src/domain/reminders/reminder_mark.domain'
+import { createMemoryNotifier } from '@/src/services/notifier/memory_notifier'
+import { createTestServices } from '@/test/test_app'
+import { createApp } from '../app'
+import { moveClockTo, phoneWithCat, resetClock, settle } from './test/reminder_phone.test.helper'
+
+const PILL = { todoId: 'pill', occurrenceDate: '2027-03-01' }
+const FVRCP = { sourceType: 'vaccine', sourceId: 'FVRCP' }
+
+let phone
+const state = () => phone.app.appState.getState()
+const trayTitles = () => phone.notifier.tray().map(({ title }) => title)
+const isDone = (sourceId) => findItem(phone.records(), { sourceId, date: '2027-03-01' }).done
+const answer = (ref, given) =>
+  phone.app.reminders.answer(findItem(phone.records(), ref), given).then(settle)
+
+/** Every button opens the app. */
+function press({ id }, action?) {
+  phone.notifier.press(id, action)
+  return phone.open()
+}
+
+beforeEach(async () => {
+  resetClock()
+  phone = await phoneWithCat()
+})
+
+describe('seen, not assumed', () => {
+  test('one that never showed comes at the next reminder time', async () => {
+    await phone.addDose('2027-03-08')
+    moveClockTo('2027-03-05 12:00')
+    phone.notifier.deliverUntil(new Date(), () => true)
+    await phone.relaunch()
+    expect(phone.moments()).toEqual(['2027-03-06 09:00'])
+  })
+
+  test('an ignored one comes again at each opening, until its date', async () => {
+    await phone.addDose('2027-03-04')
+    const planned = []
+    for (const day of ['01', '02', '03']) {
+      expect(phone.waitUntil(`2027-03-${day} 12:00`)).toHaveLength(1)
+      await phone.open()
+      planned.push(phone.moments())
+    }
+    expect(planned).toEqual([['2027-03-02 09:00'], ['2027-03-03 09:00'], []])
+  })
+
+  test.each(['open', 'got-it'])('"%s" settles it, whatever the time becomes', async (action) => {
+    await phone.addDose('2027-03-04')
+    await press(phone.waitUntil('2027-03-01 09:30')[0], action)
+    expect(!!state().tappedReminder).toBe(action === 'open')
+    await phone.set({ reminderTime: '18:00' })
+    await phone.relaunch()
+    expect(phone.moments()).toEqual([])
+  })
+
+  test('a stale "Got it" does not settle a later due date', async () => {
+    await phone.addDose('2027-03-04')
+    const [old] = phone.waitUntil('2027-03-01 09:30')
+    await phone.addDose('2027-03-20')
+    await press(old, 'got-it')
+    expect(phone.moments()).toEqual(['2027-03-17 09:00'])
+  })
+})
+
+describe('a clock that ran two days ahead', () => {
+  beforeEach(async () => {
+    await phone.addDose('2027-03-05')
+    await phone.addTodo('pill', { rule: 'daily', time: '20:00', endDate: '2027-03-03' })
+  })
+
+  test.each(['not opened', 'opened', 'opened by a tap'])('%s, loses nothing', async (use) => {
+    const before = phone.moments()
+    const came = phone.waitUntil('2027-03-03 07:00')
+    if (use === 'opened') await phone.open()
+    if (use === 'opened by a tap') await press(came.find(({ target }) => !target.date))
+    moveClockTo('2027-03-01 07:10')
+    await phone.open()
+    expect([came.length, phone.moments()]).toEqual([3, before])
+
+    // Nor does the void answer count once its moment really comes.
+    phone.waitUntil('2027-03-03 07:30')
+    await phone.open()
+    expect(phone.moments()).toContain('2027-03-03 09:00')
+  })
+})
+
+describe('a press', () => {
+  beforeEach(async () => {
+    await phone.addTodo('pill', { time: '08:00' })
+    await phone.addTodo('brush', { time: '08:00' })
+  })
+  const pillInTray = () => phone.waitUntil('2027-03-01 08:05').find(({ title }) => title === 'pill')
+
+  test('of Done on one of two, twice, does that one and leaves the other', async () => {
+    const pill = pillInTray()
+    phone.notifier.press(pill.id, 'done')
+    await press(pill, 'done')
+    expect([isDone('pill'), isDone('brush'), trayTitles()]).toEqual([true, false, ['brush']])
+
+    await state().toast.undo()
+    await phone.relaunch()
+    expect([isDone('pill'), phone.notifier.waitingPresses()]).toEqual([false, []])
+  })
+
+  test('waits for records that cannot be read yet', async () => {
+    phone.notifier.press(pillInTray().id, 'done')
+    jest.spyOn(phone.services.keyValue, 'getAllKeys').mockRejectedValueOnce(new Error('Locked'))
+    await phone.relaunch()
+    expect([state().isOpen, phone.notifier.waitingPresses().length]).toEqual([false, 1])
+    await phone.open()
+    expect([isDone('pill'), phone.notifier.waitingPresses()]).toEqual([true, []])
+  })
+
+  test('that cannot be stored says so, and counts once it can', async () => {
+    const pill = pillInTray()
+    const write = jest.spyOn(phone.services.keyValue, 'setItem').mockRejectedValue(new Error('I/O'))
+    await press(pill, 'snooze')
+    expect(state().toast.isError).toBe(true)
+    write.mockRestore()
+    moveClockTo('2027-03-01 09:00')
+    await phone.open()
+    expect(phone.moments()).toEqual(['2027-03-01 09:01'])
+  })
+
+  test('replayed after a crash snoozes to the same moment', async () => {
+    const pill = pillInTray()
+    jest.spyOn(phone.notifier, 'acknowledgePress').mockImplementationOnce(() => {})
+    await press(pill, 'snooze')
+    moveClockTo('2027-03-01 08:10')
+    await phone.relaunch()
+    expect([phone.moments(), phone.notifier.waitingPresses()]).toEqual([['2027-03-01 08:20'], []])
+  })
+
+  test('is handled at once while the app is open', async () => {
+    const stop = phone.app.start()
+    await settle()
+    phone.notifier.press(pillInTray().id, 'done')
+    await settle()
+    stop()
+    expect(isDone('pill')).toBe(true)
+  })
+})
+
+describe('the tray', () => {
+  const edit = (changes, scope) =>
+    phone.app.todos.edit(PILL, { ...phone.records().todos[0], ...changes }, scope)
+
+  beforeEach(async () => {
+    await phone.addTodo('pill', { time: '08:00', rule: 'daily' })
+    await phone.addDose('2027-03-04')
+    phone.waitUntil('2027-03-01 09:05')
+  })
+
+  test.each([
+    ['a tick', () => phone.app.todos.setDone(PILL, true), ["Mugi's FVRCP"]],
+    ['a skip', () => phone.app.todos.remove(PILL, 'only'), ["Mugi's FVRCP"]],
+    ['a move', () => edit({ startDate: '2027-03-09' }, 'only'), ["Mugi's FVRCP"]],
+    [
+      'a snooze',
+      () => answer({ sourceId: 'pill', date: '2027-03-01' }, snoozeFor(60, new Date())),
+      ["Mugi's FVRCP"],
+    ],
+    ['"Got it"', () => answer(FVRCP, { kind: 'settled' }), ['pill']],
+    ['a new due date', () => phone.addDose('2028-03-01'), ['pill']],
+    ["the cat's deletion", () => phone.app.cats.remove('mugi'), ['pill']],
+    [
+      "tomorrow's tick",
+      () => phone.app.todos.setDone({ ...PILL, occurrenceDate: '2027-03-02' }, true),
+      ['pill', "Mugi's FVRCP"],
+    ],
+    ['a new title', () => edit({ title: 'Half' }, 'following'), ['pill', "Mugi's FVRCP"]],
+  ])('%s leaves only the others', async (_, act, left) => {
+    await act().then(settle)
+    expect(trayTitles()).toEqual(left)
+  })
+})
+
+test('a tick also cancels a reminder that Android has yet to bring', async () => {
+  await phone.addTodo('pill', { time: '08:00' })
+  moveClockTo('2027-03-01 08:20')
+  await phone.open()
+  expect(phone.moments()).toEqual(['2027-03-01 08:00'])
+  await phone.app.todos.setDone(PILL, true).then(settle)
+  expect(phone.moments()).toEqual([])
+})
+
+describe('a snooze', () => {
+  const pill = { sourceId: 'pill', date: '2027-03-01' }
+
+  test.each([
+    [(now) => snoozeFor(15, now), '2027-03-01 23:20'],
+    [(now) => snoozeFor(60, now), '2027-03-02 00:05'],
+    [snoozeToTomorrow, '2027-03-02 23:00'],
+  ])('of a to-do outlives a launch and comes once (%#)', async (snooze, moment) => {
+    await phone.addTodo('pill', { time: '23:00' })
+    phone.waitUntil('2027-03-01 23:05')
+    await answer(pill, snooze(new Date()))
+    await phone.relaunch()
+    expect(phone.moments()).toEqual([moment])
+    phone.waitUntil(moment)
+    await phone.open()
+    expect([phone.moments(), trayTitles()]).toEqual([[], ['pill']])
+  })
+
+  test("of a daily pill to tomorrow does not double tomorrow's", async () => {
+    await phone.addTodo('pill', { time: '06:00', rule: 'daily', endDate: '2027-03-02' })
+    await answer(pill, snoozeToTomorrow(new Date()))
+    expect(phone.moments()).toEqual(['2027-03-02 06:00'])
+  })
+
+  test('follows its occurrence through "This and following"', async () => {
+    const form = { time: '06:00', rule: 'daily', startDate: '2027-02-20', endDate: '2027-03-01' }
+    await phone.addTodo('pill', form)
+    await answer(pill, snoozeFor(60, new Date()))
+    const edited = { ...form, title: 'Half', startDate: '2027-03-01', reminder: true }
+    await phone.app.todos.edit(PILL, edited, 'following').then(settle)
+    expect(phone.notifier.pending()).toMatchObject([
+      { title: 'Half', fireAt: new Date('2027-03-01T08:00Z') },
+    ])
+  })
+
+  test('of a vaccine pressed at night keeps to the reminder time, also overdue and abroad', async () => {
+    await phone.addDose('2027-03-02')
+    await press(phone.waitUntil('2027-03-02 23:30')[0], 'tomorrow')
+    expect([phone.moments(), state().toast.text]).toEqual([
+      ['2027-03-03 09:00'],
+      "Mugi's FVRCP. Next reminder: Wed 3 Mar at 09:00",
+    ])
+    await phone.set({ reminderTime: '06:00' })
+    setTimeZone('America/New_York')
+    await phone.relaunch()
+    expect(phone.moments()).toEqual(['2027-03-03 06:00'])
+  })
+
+  test('far ahead of the date leaves the usual reminder in place', async () => {
+    await phone.addDose('2027-03-13')
+    await answer(FVRCP, snoozeToTomorrow(new Date()))
+    expect(phone.moments()).toEqual(['2027-03-02 09:00', '2027-03-10 09:00'])
+  })
+})
+
+test('with "Keep reminding", an ignored vaccine comes on the day and weekly until it is recorded', async () => {
+  await phone.set({ keepReminding: true })
+  await phone.addDose('2027-03-04')
+  const days = phone.waitUntil('2027-03-19 12:00').map(({ fireAt }) => fireAt.getDate())
+  expect(days).toEqual([1, 4, 11, 18])
+  await phone.open()
+  expect(phone.moments()).toEqual(['2027-03-25 09:00', '2027-04-01 09:00'])
+  const booster = { name: 'FVRCP', givenOn: '2027-03-19' }
+  await phone.app.health.saveVaccination({ id: 'booster', catId: 'mugi' }, booster).then(settle)
+  expect([phone.moments(), trayTitles()]).toEqual([[], []])
+})
+
+test('marks go with their item, their cat, or their time', async () => {
+  const marked = () =>
+    [...phone.services.stored.keys()].filter((key) => key.includes('reminderMark'))
+  await phone.addTodo('pill', { time: '06:00' })
+  for (const name of ['FVRCP', 'Rabies']) {
+    await phone.addDose('2027-06-01', name)
+    await answer({ sourceId: name }, { kind: 'settled' })
+  }
+  await answer({ sourceId: 'pill', date: '2027-03-01' }, snoozeFor(15, new Date()))
+  const counts = [marked().length]
+  for (const step of [
+    () => phone.app.health.removeVaccination({ id: 'Rabies', catId: 'mugi' }),
+    () => phone.waitUntil('2027-03-05 07:00') && phone.open(),
+    () => phone.app.cats.remove('mugi'),
+  ]) {
+    await step().then(settle)
+    counts.push(marked().length)
+  }
+  expect(counts).toEqual([3, 2, 1, 0])
+})
+
+describe('a read-only cat', () => {
+  const setPremium = async (isOn) => {
+    await (isOn ? phone.app.premium.buy('annual') : phone.app.premium.lapseSandbox())
+    await settle()
+  }
+
+  beforeEach(async () => {
+    await setPremium(true)
+    moveClockTo('2027-03-01 07:01')
+    await phone.app.cats.save('sora', { name: 'Sora' })
+    await phone.addTodo('pill', {
+      catId: 'sora',
+      time: '08:00',
+      rule: 'daily',
+      endDate: '2027-03-02',
+    })
+    const rabies = { name: 'Rabies', givenOn: '2026-01-01', nextDueOn: '2027-03-10' }
+    await phone.app.health.saveVaccination({ id: 'rabies', catId: 'sora' }, rabies)
+    await phone.addDose('2027-03-20')
+    await setPremium(false)
+  })
+
+  test('still reminds, and Done on its notification opens the sheet', async () => {
+    await press(phone.waitUntil('2027-03-01 08:00')[0], 'done')
+    expect([isDone('pill'), state().tappedReminder.sourceId]).toEqual([false, 'pill'])
+    expect(phone.notifier.waitingPresses()).toEqual([])
+  })
+
+  test("has a reminder dismissed, with its follow-ups, and no other's", async () => {
+    await phone.set({ keepReminding: true })
+    await answer({ sourceId: 'rabies' }, { kind: 'dismissed' })
+    await answer({ sourceId: 'pill', date: '2027-03-01' }, { kind: 'dismissed' })
+    const soras = phone.notifier.pending().filter(({ title }) => title.startsWith('Sora'))
+    expect(soras).toMatchObject([{ target: { date: '2027-03-02' } }])
+  })
+
+  test('is muted until it is writable again', async () => {
+    phone.waitUntil('2027-03-01 08:00')
+    await phone.app.reminders.setMuted('sora', true).then(settle)
+    await phone.relaunch()
+    expect([phone.moments(), trayTitles()]).toEqual([['2027-03-17 09:00'], []])
+    await setPremium(true)
+    expect(phone.moments()).toEqual(['2027-03-02 08:00', '2027-03-07 09:00', '2027-03-17 09:00'])
+  })
+})
+
+describe('in the background', () => {
+  test('a refresh reports each kind of failure, and success without permission', async () => {
+    await phone.addDose('2027-03-11')
+    const run = () => createApp(phone.services).refreshInBackground()
+    jest.spyOn(phone.notifier, 'schedule').mockRejectedValueOnce(new Error('Refused'))
+    await expect(run()).rejects.toThrow("couldn't be set")
+    jest.spyOn(phone.services.keyValue, 'getAllKeys').mockRejectedValueOnce(new Error('Locked'))
+    await expect(run()).rejects.toThrow()
+    phone.notifier.setPermission('denied')
+    await expect(run()).resolves.toBeUndefined()
+  })
+
+  test("Android's wake-up call is put off by use alone, and repeats weekly", async () => {
+    const notifier = createMemoryNotifier({ mayHibernate: true })
+    phone = await phoneWithCat('granted', { ...createTestServices(), notifier })
+    await phone.addDose('2028-03-04')
+    const calls = [phone.moments()]
+    for (const day of ['2027-04-10', '2027-04-30']) {
+      phone.waitUntil(`${day} 12:00`)
+      await createApp(phone.services).refreshInBackground()
+      calls.push(phone.moments())
+    }
+    await phone.relaunch()
+    expect([...calls, phone.moments()]).toEqual(
+      ['04-29', '04-29', '05-07', '06-28'].map((day) => [`2027-${day} 09:00`, '2028-03-01 09:00']),
+    )
+  })
+})

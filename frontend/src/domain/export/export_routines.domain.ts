@@ -1,0 +1,48 @@
+import { addDays, compareText, type Day } from '../shared/date.domain'
+import { firstRepeatDay, lastRepeatDayBefore, repeatText } from '../todos/repeat.domain'
+import { markedOccurrences, partOf, skippedDays } from '../todos/series_parts.domain'
+import type { Part, TodoTables } from '../todos/series_parts.domain'
+import { dateText, timeText, type Clock } from '../shared/wording.domain'
+
+type Stage = 'current' | 'planned' | 'finished'
+
+/** The first and last day on which the part shows; no last when it has no end. */
+function shownSpan(part: Part): { first?: Day; last?: Day } {
+  const { todo, own } = part
+  const moved = markedOccurrences(part).filter((found) => found.date !== found.occurrenceDate)
+  const gone = new Set([...skippedDays(own), ...moved.map(({ occurrenceDate }) => occurrenceDate)])
+  let first = firstRepeatDay(todo)
+  while (first && gone.has(first)) first = firstRepeatDay(todo, addDays(first, 1))
+  const end = todo.rule === 'none' ? todo.startDate : todo.endDate
+  let last = end && lastRepeatDayBefore(todo, addDays(end, 1))
+  while (last && gone.has(last)) last = lastRepeatDayBefore(todo, last)
+  const days = [first ?? [], last ?? [], moved.map(({ date }) => date)].flat().sort()
+  return { first: days[0], last: end && days.pop() }
+}
+
+/** A line for each part of a repeating to-do, so that a changed dose shows as two. */
+export function routineLines(
+  records: TodoTables,
+  today: Day,
+  clock: Clock,
+): Record<Stage, string[]> {
+  const lines: Record<Stage, string[]> = { current: [], planned: [], finished: [] }
+  const spans = records.todos
+    .filter(({ rule, seriesId }) => rule !== 'none' || seriesId)
+    .map((todo) => ({ todo, ...shownSpan(partOf(records, todo)) }))
+    .sort((a, b) => compareText(a.first ?? '', b.first ?? ''))
+  for (const { todo, first, last } of spans) {
+    if (!first) continue
+    const time = todo.time ? ` at ${timeText(todo.time, clock)}` : ''
+    const dates =
+      first === last
+        ? `on ${dateText(first)}`
+        : `from ${dateText(first)}${last ? ` to ${dateText(last)}` : ', with no end date'}`
+    const stage = first > today ? 'planned' : last && last < today ? 'finished' : 'current'
+    lines[stage].push(
+      `${todo.title}: ${first === last ? 'Once' : repeatText(todo)}${time}, ${dates}${todo.notes ? `, notes: ${todo.notes}` : ''}`,
+    )
+  }
+  lines.finished.reverse()
+  return lines
+}

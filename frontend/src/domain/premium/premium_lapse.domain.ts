@@ -1,0 +1,107 @@
+import type { Cat } from '../cats/cat.domain'
+import { DAY_MS } from '../shared/date.domain'
+import {
+  catsBeyondFree,
+  firstCat,
+  isPremium,
+  validGrant,
+  wasGranted,
+  type Entitlement,
+  type Grants,
+} from './premium.domain'
+import { mustFind, type ChangeOf } from '../shared/rows.domain'
+
+const WARNING_MS = 14 * DAY_MS
+
+/** When Premium will stop, if it will. Play tells the device no date. */
+export function plannedEnd({ store, account }: Grants, now: Date): { at?: string } | undefined {
+  const [ofStore, ofAccount] = [store, account].map((grant) =>
+    isPremium(grant, now) ? grant : undefined,
+  )
+  // Of one purchase the store has the later news. An account that runs longer holds another.
+  const runsLonger = Date.parse(ofAccount?.expiresAt ?? '') > Date.parse(ofStore?.expiresAt ?? '')
+  const leading = runsLonger ? ofAccount : (ofStore ?? ofAccount)
+  if (leading?.willRenew !== false) return undefined
+  const at = leading.expiresAt ?? ofAccount?.expiresAt
+  return { at: at && Date.parse(at) > +now ? at : undefined }
+}
+
+export function isEndNear(grants: Grants, now: Date): boolean {
+  const end = plannedEnd(grants, now)
+  return !!end && (!end.at || Date.parse(end.at) - +now <= WARNING_MS)
+}
+
+/** Caches an answer as of when it was asked for, unless another tab has since cached a newer one. */
+export function withAnswer(
+  grants: Grants,
+  source: 'store' | 'account',
+  { premium, expiresAt, willRenew, suspended }: Omit<Entitlement, 'checkedAt'>,
+  askedAt: Date,
+  now: Date,
+): Grants {
+  const cachedAt = Date.parse(grants[source]?.checkedAt ?? '')
+  if (cachedAt > +askedAt && cachedAt <= +now) return grants
+  const next = {
+    ...grants,
+    [source]: { premium, expiresAt, willRenew, suspended, checkedAt: askedAt.toISOString() },
+  }
+  if (!wasGranted(next)) {
+    const hasEnded = wasGranted(grants) || (source === 'account' && grants.lapse)
+    return hasEnded ? { ...next, lapse: 'answer' } : next
+  }
+  if (!validGrant(next, now)) return next
+  const holds = { ending: isEndNear(next, now), ended: false, elsewhere: next.isProofElsewhere }
+  const dismissed = next.dismissed?.filter((news) => holds[news])
+  return { ...next, dismissed, lapse: undefined, isFirstChosen: undefined }
+}
+
+/** The owner signed out, or deleted the account. */
+export function withoutAccount(grants: Grants): Grants {
+  const { account, sentProof, isProofElsewhere, endedSession, ...rest } = grants
+  if (!account && !sentProof && !endedSession && rest.lapse !== 'session') return grants
+  return { ...rest, lapse: rest.lapse === 'session' ? undefined : rest.lapse }
+}
+
+/** The session went without the owner's doing: it expired, or this is a restored phone. */
+export function withSessionEnded(grants: Grants, email?: string): Grants {
+  if (!grants.account) return grants
+  const left = { ...withoutAccount(grants), endedSession: email }
+  return dependsOnAccount(grants) ? { ...left, lapse: 'session' } : left
+}
+
+/** Without Premium this spends the lapse's one choice, which `assertPlanAllows` insists on. */
+export const chooseFirst =
+  (catId: string, now: Date): ChangeOf<{ cats: Cat[]; grants: Grants }> =>
+  (records) => {
+    const { cats, grants } = records
+    const { name, archived } = mustFind(cats, catId, 'cat')
+    if (archived) throw new Error(`${name} is archived.`)
+    if (firstCat(cats)?.id === catId) return records
+    const marked = (cat: Cat) => {
+      const chosenFirstAt = cat.id === catId ? now.toISOString() : undefined
+      return chosenFirstAt === cat.chosenFirstAt ? cat : { ...cat, chosenFirstAt }
+    }
+    return {
+      ...records,
+      cats: cats.map(marked),
+      grants: validGrant(grants, now) ? grants : { ...grants, isFirstChosen: true },
+    }
+  }
+
+/** Whether Premium on this phone comes from the account alone. */
+export const dependsOnAccount = ({ store, account }: Grants): boolean =>
+  wasGranted({ account }) && !wasGranted({ store })
+
+const MAX_NAMED = 3
+
+/** "Sora and Pixel are read-only.", or nothing when the free plan covers every cat. */
+export function lockText(cats: Cat[], tense: 'now' | 'ahead'): string | undefined {
+  const names = catsBeyondFree(cats).map(({ name }) => name)
+  if (names.length === 0) return undefined
+  const verb = tense === 'ahead' ? 'will be' : names.length > 1 ? 'are' : 'is'
+  const subject =
+    names.length > MAX_NAMED
+      ? `All cats but ${firstCat(cats)?.name}`
+      : [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ')
+  return `${subject} ${verb} read-only.`
+}

@@ -1,0 +1,58 @@
+import type { NativeStackNavigationOptions } from '@react-navigation/native-stack'
+import type { ComponentType } from 'react'
+import { color } from '@/constants/tokens'
+import { CatDetailPage } from '@/src/presentation/cats/pages/cat_detail_page'
+import { CatEditorPage } from '@/src/presentation/cats/pages/cat_editor_page'
+import { DoseEditorPage } from '@/src/presentation/health/pages/dose_editor_page'
+import { KittenPlanPage } from '@/src/presentation/health/pages/kitten_plan_page'
+import { PreventiveDosesPage } from '@/src/presentation/health/pages/preventive_doses_page'
+import { PreventiveEditorPage } from '@/src/presentation/health/pages/preventive_editor_page'
+import { VaccineEditorPage } from '@/src/presentation/health/pages/vaccine_editor_page'
+import { VetEditorPage } from '@/src/presentation/health/pages/vet_editor_page'
+import { WeightEditorPage } from '@/src/presentation/health/pages/weight_editor_page'
+import { PrivacyPage } from '@/src/presentation/legal/pages/privacy_page'
+import { PaywallPage } from '@/src/presentation/premium/pages/paywall_page'
+import { ReminderSheet } from '@/src/presentation/reminders/pages/reminder_sheet'
+import { SignInPage } from '@/src/presentation/settings/pages/sign_in_page'
+import { UpcomingPage } from '@/src/presentation/settings/pages/upcoming_page'
+import { NewTodoPage } from '@/src/presentation/todos/pages/new_todo_page'
+import { TodoEditorPage } from '@/src/presentation/todos/pages/todo_editor_page'
+import type { PageProps, StackRoutes } from './routes'
+
+/** `getComponent` leaves a page unevaluated until it is first opened. */
+type Screens = {
+  [Name in Exclude<keyof StackRoutes, 'Tabs'>]: {
+    getComponent(): ComponentType<PageProps<Name>>
+    options?: NativeStackNavigationOptions
+  }
+}
+
+export const SCREENS: Screens = {
+  CatDetail: { getComponent: () => CatDetailPage },
+  CatEditor: { getComponent: () => CatEditorPage },
+
+  VaccineEditor: { getComponent: () => VaccineEditorPage },
+  PreventiveEditor: { getComponent: () => PreventiveEditorPage },
+  PreventiveDoses: { getComponent: () => PreventiveDosesPage },
+  DoseEditor: { getComponent: () => DoseEditorPage },
+  KittenPlan: { getComponent: () => KittenPlanPage },
+  WeightEditor: { getComponent: () => WeightEditorPage },
+  VetEditor: { getComponent: () => VetEditorPage },
+
+  NewTodo: { getComponent: () => NewTodoPage },
+  TodoEditor: { getComponent: () => TodoEditorPage },
+
+  Upcoming: { getComponent: () => UpcomingPage },
+  Reminder: {
+    getComponent: () => ReminderSheet,
+    options: {
+      presentation: 'containedTransparentModal',
+      animation: 'none',
+      contentStyle: { backgroundColor: color.clear },
+    },
+  },
+
+  SignIn: { getComponent: () => SignInPage },
+  Paywall: { getComponent: () => PaywallPage },
+  Privacy: { getComponent: () => PrivacyPage },
+}

@@ -1,3 +1,0 @@
-export type LegalRoutes = {
-  Privacy: undefined
-}
