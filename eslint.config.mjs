@@ -9,6 +9,12 @@ const forbidImports = (files, ...patterns) => ({
   rules: { '@typescript-eslint/no-restricted-imports': ['error', { patterns }] },
 })
 
+const NATIVE_IMPORTS = {
+  regex: '/services/|async-storage|netinfo|notifications|^expo-(?!image$|status-bar$)',
+  allowTypeImports: true,
+  message: 'Screens reach storage and native modules through actions.',
+}
+
 export default defineConfig(
   globalIgnores([
     '**/dist/',
@@ -54,9 +60,9 @@ export default defineConfig(
     regex: '/(hooks|navigation|presentation)/',
     message: 'Actions know nothing of the screens.',
   }),
-  forbidImports(['frontend/src/presentation/**'], {
-    regex: '/services/|async-storage|netinfo|notifications|^expo-(?!image$|status-bar$)',
-    allowTypeImports: true,
-    message: 'Screens reach storage and native modules through actions.',
+  forbidImports(['frontend/src/presentation/**'], NATIVE_IMPORTS),
+  forbidImports(['frontend/src/presentation/components/**'], NATIVE_IMPORTS, {
+    regex: '(\\.\\.|presentation)/[a-z]+/(components|pages|use_)',
+    message: 'Shared components import from no feature.',
   }),
 )

@@ -15,6 +15,12 @@ export { brushForm, brushing, errand } from './features/todos'
 /** Lets background work, such as the reminder refresh, end. Needs Jest's fake timers. */
 export const idle = () => jest.advanceTimersByTimeAsync(0)
 
+/** Runs the tidying that follows a launch, which removes the photos that no cat names. */
+export async function removeLeftovers(app) {
+  app.startRemovingLeftovers()
+  await jest.advanceTimersByTimeAsync(20_000)
+}
+
 /** A Premium owner whose cats, "mugi" and then "sora", have a record of every kind. */
 export async function twoCats() {
   const launched = await launchApp(watchedServices())

@@ -12,6 +12,7 @@ import {
   idle,
   NOW,
   PICKED,
+  removeLeftovers,
   storedRecords,
   TODAY,
   twoCats,
@@ -98,6 +99,7 @@ describe('deleting a cat', () => {
     await idle()
     expect(JSON.stringify([...services.stored])).not.toContain('sora')
     expect([keysOf('mugi'), reminding('mugi'), reminding('sora')]).toEqual([keys, reminders, []])
+    await removeLeftovers(app)
     expect([...services.photos.files]).toEqual(['photo-1.jpg'])
   })
 
@@ -110,6 +112,7 @@ describe('deleting a cat', () => {
 test('racing saves of a cat leave it one photo, which exists', async () => {
   const save = (photo?) => app.cats.save('mugi', { name: 'Mugi' }, photo)
   await Promise.all([save(PICKED), save(PICKED), Promise.resolve().then(() => save())])
+  await removeLeftovers(app)
   const named = (await stored()).cats.map(({ photoUri }) => photoUri)
   expect([...services.photos.files].sort()).toEqual(named.sort())
 })

@@ -1,7 +1,9 @@
 import { Mutex } from 'async-mutex'
+import type { Cat } from '@/src/domain/cats/cat.domain'
 import { assertPlanAllows } from '@/src/domain/premium/plan_limit.domain'
 import { validGrant } from '@/src/domain/premium/premium.domain'
 import type { Change, Records } from '@/src/domain/shared/records.domain'
+import { rowChanges, takeBack, type RowChange } from '@/src/domain/shared/undo.domain'
 import type { Services } from '@/src/services/services'
 import type { Progress } from '@/src/services/storage/batches'
 import { isAlwaysLoaded, type HistoryNeed } from '@/src/services/storage/history_needs'
@@ -9,6 +11,9 @@ import { RecordStorage } from '@/src/services/storage/record_storage'
 import * as wholeCopy from '@/src/services/storage/whole_copy'
 import { messageOf, type AppStateApi } from './app_state'
 import { showsPremium } from './premium/premium_state'
+
+/** Takes a change back. Rejects, with the reason, if any of it has to stay. */
+export type Undo = () => Promise<void>
 
 export type Repository = ReturnType<typeof createRepository>
 
@@ -51,7 +56,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
   const storage = new RecordStorage(services.keyValue)
   const queue = new Mutex()
   const held = new Set<HistoryNeed>()
-  const unsavedTaps = new Set<Change>()
+  const unsaved = new Set<Change>()
   const savedListeners = new Set<() => void>()
 
   const view = (needs: HistoryNeed[] = []) => ({
@@ -62,7 +67,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
   function publish() {
     const { damage, lostCatIds } = appState.getState()
     appState.setState({
-      records: [...unsavedTaps].reduce(previewed, storage.records),
+      records: [...unsaved].reduce(previewed, storage.records),
       damage: keptIfEqual(damage, storage.damage),
       lostCatIds: keptIfEqual(lostCatIds, storage.lostCatIds),
     })
@@ -79,16 +84,39 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     })
   }
 
-  async function write(change: Change, needs: HistoryNeed[], isDeletion = false): Promise<void> {
+  async function write(change: Change, needs: HistoryNeed[]): Promise<void> {
     const { today } = appState.getState()
-    if (needs.every((need) => isAlwaysLoaded(need, today))) return storage.apply(change, isDeletion)
+    if (needs.every((need) => isAlwaysLoaded(need, today))) return storage.apply(change)
     try {
       await storage.show(view(needs))
-      await storage.apply(change, isDeletion)
+      await storage.apply(change)
     } finally {
       // History left in memory would slow every later tap. A failure here undoes no save.
       await storage.show(view()).catch(services.logFailure)
     }
+  }
+
+  async function reverse(changes: RowChange[], cats: Cat[], needs: HistoryNeed[]): Promise<void> {
+    let isWhole = true
+    const goBack: Change = (records) => {
+      const back = takeBack(records, changes)
+      isWhole = back.isWhole
+      return back.records
+    }
+    // A read-only cat that was just deleted or archived may return to the household that it left.
+    const isReturn = ({ cats: now }: Records) =>
+      changes.some(({ table }) => table === 'cats') && JSON.stringify(now) === JSON.stringify(cats)
+    const change = withinPlan(goBack, (records) => hasGrant(records) || isReturn(records))
+    await gate(() => inTurn(() => write(change, needs)))
+    if (!isWhole) throw new Error("What has been changed since can't be undone.")
+  }
+
+  async function writeUndoably(change: Change, needs: HistoryNeed[]): Promise<Undo> {
+    const seen = view(needs).needs
+    let [before, after] = [storage.records, storage.records]
+    await write((records) => (after = withinPlan(change)((before = records))), needs)
+    const changes = rowChanges(before, after)
+    return reverse.bind(null, changes, after.cats, seen)
   }
 
   const parts = { keyValue: services.keyValue, staging: services.files.staging }
@@ -112,7 +140,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     removeStaleStaging: () => inTurn(() => wholeCopy.removeStaleStaging(parts)),
 
     /** For mending damage: a change that the plan's limit does not judge. */
-    repair: (change: Change) => inTurn(() => write(change, [], true)),
+    repair: (change: Change) => inTurn(() => write(change, [])),
 
     readEverything: (onProgress?: Progress) =>
       inTurn(async () => {
@@ -140,27 +168,24 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     readCat: (catId: string) => inTurn(() => storage.readWhole(({ owner }) => owner === catId)),
 
     /** Shows the change once it is stored. `needs` is the history that it has to see. */
-    commit: (change: Change, ...needs: HistoryNeed[]) =>
-      gate(() => inTurn(() => write(withinPlan(change), needs))),
-
-    /** As `commit`, for a deletion: it works on a full store too. */
-    erase: (change: Change, ...needs: HistoryNeed[]) =>
-      gate(() => inTurn(() => write(withinPlan(change), needs, true))),
+    commit: (change: Change, ...needs: HistoryNeed[]): Promise<Undo> =>
+      gate(() => inTurn(() => writeUndoably(change, needs))),
 
     /** Shows the change at once, and takes it back if it cannot be stored. */
-    tap(change: Change, ...needs: HistoryNeed[]): Promise<void> {
-      const tap = remembered(change)
+    commitOptimistically(change: Change, ...needs: HistoryNeed[]): Promise<Undo> {
+      const once = remembered(change)
       // Judged as the screen shows the plan, so that a tap answers while a stale cache is checked.
-      const preview = remembered(withinPlan(tap, () => showsPremium(appState.getState())))
-      unsavedTaps.add(preview)
+      const preview = remembered(withinPlan(once, () => showsPremium(appState.getState())))
+      unsaved.add(preview)
       publish()
       // A new attempt makes the last failure out of date.
       if (appState.getState().toast?.isError) appState.setState({ toast: undefined })
       async function save() {
-        await write(withinPlan(tap), needs)
-        unsavedTaps.delete(preview)
+        const undo = await writeUndoably(once, needs)
+        unsaved.delete(preview)
+        return undo
       }
-      return gate(() => inTurn(save)).finally(() => unsavedTaps.delete(preview) && publish())
+      return gate(() => inTurn(save)).finally(() => unsaved.delete(preview) && publish())
     },
 
     /** Keeps some history in memory until `release`. */

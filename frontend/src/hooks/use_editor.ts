@@ -3,11 +3,14 @@ import { useFormik, type FormikProps, type FormikValues } from 'formik'
 import { useEffect, useRef, useState } from 'react'
 import { v7 as newId } from 'uuid'
 import { useApp } from '@/src/context/app_context'
+import type { Toast } from '@/src/context/app_state'
+import type { Undo } from '@/src/context/repository'
 import { meansTheSame, type FormSchema } from '@/src/domain/shared/input.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
 import { useUnloadWarning } from './use_unload_warning'
 
-type Task = (signal: AbortSignal) => Promise<unknown>
+/** Resolves to its Undo, which the editor offers, or to a toast in its own words. */
+type Task = (signal: AbortSignal) => Promise<Undo | Toast | void>
 
 export interface Editor<Values> {
   form: FormikProps<Values>
@@ -19,10 +22,12 @@ export interface Editor<Values> {
   /** Present while the owner is asked whether to leave a changed form. */
   leaving?: { discard(): void; stay(): void }
   /**
-   * Runs a save or a delete, then leaves. On failure the form stays as it was typed.
+   * Runs a save, then leaves. On failure the form stays as it was typed.
    * The signal aborts if the owner leaves the form first.
    */
   finish(task: Task, leave?: () => void): Promise<void>
+  /** As `finish`, for a deletion. */
+  remove(task: Task): Promise<void>
 }
 
 interface Options<Values> {
@@ -38,7 +43,7 @@ interface Options<Values> {
 
 export function useEditor<Values extends FormikValues>(options: Options<Values>): Editor<Values> {
   const navigation = useNavigation()
-  const { logFailure } = useApp()
+  const { logFailure, toast } = useApp()
   const [initialValues] = useState(options.initialValues)
   const [isBusy, setBusy] = useState(false)
   const [failed, setFailed] = useState<{ error: unknown; values: Values }>()
@@ -50,14 +55,18 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
   useEffect(() => () => void (stage.current === 'saving' && work.current?.abort()), [])
   useEffect(() => navigation.addListener('focus', () => setFailed(undefined)), [navigation])
 
-  async function finish(task: Task, leave = () => navigation.goBack()) {
+  // The last save's Undo would cover this form, and read as its own.
+  useEffect(() => toast(), [toast])
+
+  async function finish(task: Task, leave = () => navigation.goBack(), text = 'Saved') {
     if (stage.current !== 'editing') return
     stage.current = 'saving'
     setBusy(true)
     setFailed(undefined)
     work.current = new AbortController()
     try {
-      await task(work.current.signal)
+      const outcome = await task(work.current.signal)
+      if (outcome) toast(typeof outcome === 'function' ? { text, undo: outcome } : outcome)
       stage.current = 'finished'
       if (navigation.isFocused()) leave()
     } catch (error) {
@@ -96,7 +105,8 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
       navigation.dispatch(heldAction)
     },
   }
-  return { form, opened: initialValues, isBusy, failure, leaving, finish }
+  const remove = (task: Task) => finish(task, undefined, 'Deleted')
+  return { form, opened: initialValues, isBusy, failure, leaving, finish, remove }
 }
 
 /** The record's id, or one made once for a new record, so that saving twice makes one. */

@@ -1,17 +1,10 @@
-import { NOW, TODAY } from './dates'
+import { TODAY } from './dates'
 
 export const PICKED = { pickedUri: 'file:///cache/picked.jpg' }
 
 const meal = (cat, time) => ({ id: `${cat}-meal`, label: 'Breakfast', time })
 
 const ref = (cat, date) => ({ mealSlotId: `${cat}-meal`, date })
-
-const logOf = (cat, date, fedAt) => ({
-  id: `${cat}-meal:${date}`,
-  catId: cat,
-  ...ref(cat, date),
-  fedAt,
-})
 
 export async function addCat({ cats }, cat) {
   await cats.save(cat, { name: cat, meals: [meal(cat, '07:00')] }, PICKED)
@@ -33,11 +26,7 @@ export const CAT_AND_MEAL_ACTIONS = {
   'cats.addUsualMeals': (app, cat) => app.cats.addUsualMeals([cat], 2),
   'cats.feedAll': (app, cat) => app.cats.feedAll([ref(cat, TODAY), ref('mugi', TODAY)]),
   'cats.feedAfterPaint': (app, cat) => app.cats.feedAfterPaint(ref(cat, TODAY), new Date()),
-  'cats.undoFeedAll': (app, cat) =>
-    app.cats.undoFeedAll([logOf(cat, '2026-03-09', new Date(NOW).toISOString())]),
   'cats.correctFeeding': (app, cat) =>
     app.cats.correctFeeding(ref(cat, '2025-06-01'), { time: '07:30', refused: true }),
-  'cats.restoreFeeding': (app, cat) =>
-    app.cats.restoreFeeding(logOf(cat, '2025-07-01', '2025-07-01T07:00:00.000Z')),
   'cats.moveFeeding': (app, cat) => app.cats.moveFeeding(ref(cat, '2025-06-01'), '2025-05-31'),
 }

@@ -39,7 +39,6 @@ export const TODO_ACTIONS = {
   'todos.remove only': (app, cat) => app.todos.remove(brushing(cat, TODAY), 'only'),
   'todos.remove following': (app, cat) =>
     app.todos.remove(brushing(cat, '2025-08-05'), 'following'),
-  'todos.skip': (app, cat) => app.todos.skip(brushing(cat, TODAY)),
   'todos.setDone': (app, cat) => app.todos.setDone(brushing(cat, TODAY), true),
   'todos.setDone undone': (app, cat) => app.todos.setDone(brushing(cat, '2025-06-03'), false),
   'todos.setDone overdue': (app, cat) => app.todos.setDone(errand(cat), true),

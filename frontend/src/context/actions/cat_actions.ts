@@ -3,8 +3,8 @@ import { catSchema, markArchived, putCat, usualMeals } from '@/src/domain/cats/c
 import type { MealName } from '@/src/domain/cats/cat.domain'
 import { putMealTimes } from '@/src/domain/meals/meal_times.domain'
 import { dropCat, type Change, type Records } from '@/src/domain/shared/records.domain'
+import { HISTORIES } from '@/src/services/storage/history_needs'
 import { todayNow, type ActionTools } from './action_tools'
-import { reporter } from '../app_state'
 import { createFeedingActions } from './feeding_actions'
 
 /** A picture just picked, no picture, or (when missing) the one that the cat has. */
@@ -27,16 +27,13 @@ const inOrder =
     changes.reduce((sofar, change) => change(sofar), records)
 
 export function createCatActions(tools: ActionTools) {
-  const { services, appState, repository } = tools
-  const { photos } = services
-  const discardPhoto = async (name?: string) => {
-    if (name) await photos.remove(name).catch(reporter(appState, services.logFailure))
-  }
+  const { repository } = tools
+  const { photos } = tools.services
 
   return {
     ...createFeedingActions(tools),
 
-    /** The form makes the id, so that saving twice makes one cat. */
+    /** The form makes the id, so that saving twice makes one cat. An old photo stays, for Undo. */
     async save(id: string, form: object, photo?: PhotoChoice, options: SaveOptions = {}) {
       const [schema, now] = [catSchema(todayNow()), new Date()]
       const { meals, ...details } = schema.validateSync(form, { stripUnknown: true })
@@ -47,30 +44,18 @@ export function createCatActions(tools: ActionTools) {
         ...(options.alsoFor ?? []).map((catId) => putMealTimes(catId, withIds(meals), now)),
       ])
       const added = typeof photo === 'object' ? await photos.keep(photo.pickedUri) : undefined
-      let previous: string | undefined
-      try {
-        await repository.commit((records) => {
-          previous = photoOf(records, id)
-          const identity = { id, createdAt: now.toISOString(), photoUri: photo ? added : previous }
-          return putMeals(putCat(identity, details, opened && openedDetails)(records))
-        })
-      } catch (error) {
-        await discardPhoto(added)
-        throw error
-      }
-      if (photo) await discardPhoto(previous)
+      return repository.commit((records) => {
+        const photoUri = photo ? added : photoOf(records, id)
+        const identity = { id, createdAt: now.toISOString(), photoUri }
+        return putMeals(putCat(identity, details, opened && openedDetails)(records))
+      })
     },
 
     setArchived: (id: string, archived: boolean) => repository.commit(markArchived(id, archived)),
 
-    async remove(id: string): Promise<void> {
-      let photo: string | undefined
-      await repository.erase((records) => {
-        photo = photoOf(records, id)
-        return dropCat(id)(records)
-      })
-      await discardPhoto(photo)
-    },
+    /** Reads the cat's whole history first, so that Undo can bring it back. */
+    remove: (id: string) =>
+      repository.commit(dropCat(id), ...HISTORIES.map((history) => ({ history, owner: id }))),
 
     /** Adds to what a cat has, should another tab have given it meals meanwhile. */
     addUsualMeals: (catIds: string[], count: number) =>

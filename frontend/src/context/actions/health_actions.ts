@@ -36,31 +36,33 @@ export function createHealthActions(tools: ActionTools) {
       const schema = vaccinationSchema(todayNow(), after?.givenOn)
       const { name, givenOn, clinic, nextDueOn, notes } = schema.validateSync(form)
       const dose = { ...options.opened, id, catId, name, givenOn, clinic, nextDueOn, notes }
-      await repository.commit(putVaccination(dose, options, newId()))
+      const undo = await repository.commit(putVaccination(dose, options, newId()))
       if (nextDueOn) offerDueReminders()
+      return undo
     },
 
     removeVaccination: ({ id }: RecordRef) =>
-      repository.erase((records) => ({
+      repository.commit((records) => ({
         ...records,
         vaccinations: withoutId(records.vaccinations, id),
       })),
 
     endVaccineDue: (id: string) => repository.commit(dropDueDate(id)),
 
-    async planKitten(catId: string, form: object): Promise<void> {
+    async planKitten(catId: string, form: object) {
       const plan = kittenPlanSchema().validateSync(form)
-      await repository.commit((records) =>
+      const undo = await repository.commit((records) =>
         putKittenPlan(mustFind(records.cats, catId, 'cat'), plan, newId)(records),
       )
       if (Object.values(plan).some(({ isWanted }) => isWanted)) offerDueReminders()
+      return undo
     },
 
     /** `opened` is the entry as its editor first showed it. */
-    async saveWeight({ id, catId }: RecordRef, form: object, opened?: WeightEntry): Promise<void> {
+    async saveWeight({ id, catId }: RecordRef, form: object, opened?: WeightEntry) {
       const { date, kg } = weightSchema(todayNow()).validateSync(form)
       const typed = { id, catId, date, kg: parseKg(kg) as number }
-      await repository.commit((records) => {
+      return repository.commit((records) => {
         const { weights } = records
         const entry = opened ? withEdits(mustFind(weights, id, 'weight'), opened, typed) : typed
         return { ...records, weights: upsert(weights, entry) }
@@ -68,7 +70,7 @@ export function createHealthActions(tools: ActionTools) {
     },
 
     removeWeight: ({ id, catId }: RecordRef) =>
-      repository.erase(
+      repository.commit(
         (records) => ({ ...records, weights: withoutId(records.weights, id) }),
         weightsOf(catId),
       ),

@@ -6,7 +6,6 @@ import {
   type PreventiveItem,
 } from '@/src/domain/health/preventive.domain'
 import * as doses from '@/src/domain/health/preventive_doses.domain'
-import type { Change } from '@/src/domain/shared/records.domain'
 import { mustFind } from '@/src/domain/shared/rows.domain'
 import type { HistoryNeed } from '@/src/services/storage/history_needs'
 import { todayNow, type ActionTools } from './action_tools'
@@ -25,41 +24,37 @@ export function createPreventiveActions({ repository }: ActionTools, onDueDate: 
       { id, catId }: ItemRef,
       form: { alsoFor?: string[] },
       opened?: PreventiveItem,
-    ): Promise<void> {
+    ) {
       const fields = preventiveSchema(todayNow(), opened).validateSync(form, { stripUnknown: true })
       const put = doses.putPreventive({ id, catId }, { ...opened, ...fields }, opened)
       const share = doses.sharePreventive(fields, form.alsoFor ?? [], newId)
-      await repository.commit((records) => share(put(records)), ...dosesAround(fields.lastGivenOn))
+      const undo = await repository.commit(
+        (records) => share(put(records)),
+        ...dosesAround(fields.lastGivenOn),
+      )
       onDueDate()
+      return undo
     },
 
-    /** Resolves to its Undo. */
     async markGiven(id: string, form: { givenOn: string; alsoFor?: string[] }) {
-      const { catId, lastGivenOn } = mustFind(repository.saved().preventiveItems, id, 'treatment')
+      const { lastGivenOn } = mustFind(repository.saved().preventiveItems, id, 'treatment')
       const { givenOn } = givenSchema(todayNow(), lastGivenOn).validateSync(form)
-      const { alsoFor = [] } = form
-      let undo: Change
-      await repository.commit(
-        (before) => {
-          const after = doses.putGiven(id, givenOn, alsoFor, newId)(before)
-          undo = doses.takeBackGiven(before, after, givenOn, todayNow())
-          return after
-        },
+      return repository.commit(
+        doses.putGiven(id, givenOn, form.alsoFor ?? [], newId),
         ...dosesAround(givenOn),
       )
-      return () => repository.erase(undo, ...[catId, ...alsoFor].map(allDoses))
     },
 
     /** Adds a past dose, or corrects the one of the day `from`. */
-    async saveDose({ id, catId }: ItemRef, form: object, from?: Day): Promise<void> {
+    async saveDose({ id, catId }: ItemRef, form: object, from?: Day) {
       const { givenOn: to } = givenSchema(todayNow()).validateSync(form)
-      await repository.commit(doses.moveDose(id, { from, to }, todayNow()), allDoses(catId))
+      return repository.commit(doses.moveDose(id, { from, to }, todayNow()), allDoses(catId))
     },
 
     removeDose: ({ id, catId }: ItemRef, from: Day) =>
-      repository.erase(doses.moveDose(id, { from }, todayNow()), allDoses(catId)),
+      repository.commit(doses.moveDose(id, { from }, todayNow()), allDoses(catId)),
 
     removePreventive: ({ id, catId }: ItemRef) =>
-      repository.erase(doses.dropPreventive(id), allDoses(catId)),
+      repository.commit(doses.dropPreventive(id), allDoses(catId)),
   }
 }

@@ -4,7 +4,7 @@ import type { ActionTools } from './action_tools'
 export function createSettingsActions({ appState, repository, offerReminders }: ActionTools) {
   return {
     async update(update: Partial<Settings>): Promise<void> {
-      await repository.tap((records) => ({
+      await repository.commitOptimistically((records) => ({
         ...records,
         settings: withSettings(records.settings, update, appState.getState().clock),
       }))

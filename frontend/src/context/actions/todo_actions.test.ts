@@ -62,7 +62,7 @@ test.each([{ rule: 'none' }, { rule: 'daily' }, { rule: 'daily', endDate: '2025-
     await app.todos.edit(ref, { ...form, title: 'Half' }, 'only')
     await app.todos.setDone(ref, true)
     const before = await storedLines(services.stored)
-    const undo = await app.todos.skip(ref)
+    const undo = await app.todos.remove(ref, 'only')
     expect((await storedLines(services.stored)).join()).not.toContain('Half')
     await undo()
     expect(await storedLines(services.stored)).toEqual(before)

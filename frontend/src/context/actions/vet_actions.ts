@@ -15,6 +15,6 @@ export function createVetActions({ repository }: ActionTools) {
       }),
 
     removeVet: ({ id }: { id: string }) =>
-      repository.erase((records) => ({ ...records, vets: withoutId(records.vets, id) })),
+      repository.commit((records) => ({ ...records, vets: withoutId(records.vets, id) })),
   }
 }

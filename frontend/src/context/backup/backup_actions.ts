@@ -33,7 +33,7 @@ export function createBackupActions({ services, repository }: ActionTools) {
       if (!(await files.shareJson(`Cat Care backup ${todayNow()}.json`, text))) return undefined
       // A full store is a good reason for a backup, and must not make it look failed.
       await repository
-        .erase((records) => ({ ...records, lastBackup: { savedAt } }))
+        .commit((records) => ({ ...records, lastBackup: { savedAt } }))
         .catch(logFailure)
       return { leftOut: damage.map((found) => found.text) }
     },

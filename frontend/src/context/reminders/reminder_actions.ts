@@ -30,14 +30,13 @@ export function createReminderActions(
 
   async function saveMark(item: ReminderItem, answer: marks.ReminderAnswer) {
     const id = marks.markIdOf(item)
-    const before = repository.saved().reminderMarks.find((mark) => mark.id === id)
-    await repository.commit(marks.putMark(id, marks.markFor(item, answer, new Date())))
+    const undo = await repository.commit(marks.putMark(id, marks.markFor(item, answer, new Date())))
     const isAboutItem = (ref: ReminderRef) => {
       const other = findItem(repository.saved(), ref)
       return !!other && marks.markIdOf(other) === id
     }
     await removeFromTray(notifier, isAboutItem).catch(logFailure)
-    return () => repository.commit(marks.putMark(id, before))
+    return undo
   }
 
   /** Stores a snooze, a "Got it" or a dismissal, and says what follows from it. */
@@ -51,10 +50,8 @@ export function createReminderActions(
 
   async function tick({ sourceId: todoId, date: occurrenceDate = '', title }: ReminderItem) {
     const ref = { todoId, occurrenceDate }
-    const put = (done: boolean) =>
-      repository.commit(putDone(ref, done), todoHistory(repository.saved(), ref))
-    await put(true)
-    appState.setState({ toast: { text: `Done: ${title}`, undo: () => put(false) } })
+    const undo = await repository.commit(putDone(ref, true), todoHistory(repository.saved(), ref))
+    appState.setState({ toast: { text: `Done: ${title}`, undo } })
   }
 
   async function handle({ action, target, pressedAt }: NotificationPress): Promise<void> {
@@ -88,7 +85,7 @@ export function createReminderActions(
     tick,
 
     setMuted: (catId: string, muted: boolean) =>
-      repository.tap(marks.putMute(catId, muted, new Date())),
+      repository.commitOptimistically(marks.putMute(catId, muted, new Date())),
 
     /**
      * Call once the records are open. A press is let go only after its effect is stored, and

@@ -68,7 +68,7 @@ export function createReminderScheduler(
       isPermitted ? plan : { notifications: [] },
       records,
       now,
-      (scheduled) => repository.commit((current) => ({ ...current, scheduled })),
+      async (scheduled) => void (await repository.commit((current) => ({ ...current, scheduled }))),
     )
     const isHeld = plan.notifications.map((entry) => handover.holds(notificationId(entry)))
     const refusedFrom = plan.notifications[isHeld.indexOf(false)]?.fireAt
@@ -78,7 +78,7 @@ export function createReminderScheduler(
       leftOutFrom: refusedFrom < leftOutFrom ? refusedFrom : leftOutFrom,
     })
     await removeFromTray(notifier, (target) => isDealtWith(records, target, now))
-    if (hasDeadMarks) await repository.erase((current) => withLiveMarks(current, new Date()))
+    if (hasDeadMarks) await repository.commit((current) => withLiveMarks(current, new Date()))
     if (refusals.length > 0) throw refusals[0]
     return !isPermitted && isHeld.length > 0 ? 'no-permission' : undefined
   }

@@ -104,26 +104,6 @@ export const putGiven =
     )
   }
 
-/** Undoes a `putGiven`, and keeps what was changed since. Needs all of the cats' doses in memory. */
-export const takeBackGiven =
-  (before: Treatments, after: Treatments, givenOn: Day, today: Day): PreventiveChange =>
-  (records) =>
-    after.preventiveItems.reduce((all, given) => {
-      const [old, item] = [before, all].map(({ preventiveItems }) =>
-        preventiveItems.find(({ id }) => id === given.id),
-      )
-      if (!item) return all
-      const isUntouched =
-        item.nextDueOn === given.nextDueOn && item.lastGivenOn === given.lastGivenOn
-      if (!old && isUntouched) return dropPreventive(item.id)(all)
-      const [had, has] = [before, after].map(({ doses }) =>
-        doses.some(({ id }) => id === doseOn(item, givenOn).id),
-      )
-      const rest = has && !had ? moveDose(item.id, { from: givenOn }, today)(all) : all
-      if (!old || old === given || !isUntouched) return rest
-      return putItem({ ...item, lastGivenOn: old.lastGivenOn, nextDueOn: old.nextDueOn })(rest)
-    }, records)
-
 /** The fields, laid over an item whose doses may have changed since they were shown. */
 function edited(item: PreventiveItem, opened: Partial<PreventiveFields>, fields: PreventiveFields) {
   const merged = withEdits<PreventiveItem>(item, opened, fields)

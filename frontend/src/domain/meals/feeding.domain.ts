@@ -57,24 +57,6 @@ export const dropFeeding =
   (mealSlotId: string, date: Day): FeedingChange =>
   (records) => ({ ...records, feedings: withoutId(records.feedings, feedingId(mealSlotId, date)) })
 
-/** Puts a removed log back, unless its meal has been logged anew. */
-export const restoreFeeding =
-  (log: FeedingLog): FeedingChange =>
-  (records) =>
-    findLog(records.feedings, log.mealSlotId, log.date)
-      ? records
-      : { ...records, feedings: [...records.feedings, log] }
-
-/** Takes these logs back, apart from any that has been corrected or logged anew since. */
-export const dropUnchanged =
-  (logs: FeedingLog[]): FeedingChange =>
-  (records) => ({
-    ...records,
-    feedings: records.feedings.filter(
-      (log) => log.refused || !logs.some(({ id, fedAt }) => id === log.id && fedAt === log.fedAt),
-    ),
-  })
-
 /** Gives a log to the same meal on another day. */
 export const moveFeeding =
   ({ mealSlotId, date }: MealRef, to: Day): FeedingChange =>

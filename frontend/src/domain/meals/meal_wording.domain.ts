@@ -1,6 +1,6 @@
 import { addDays, localDay, localTime, type Day } from '../shared/date.domain'
 import { countMeals, type Meal } from './meal_day.domain'
-import { dayText, dotted, timeText, type Clock } from '../shared/wording.domain'
+import { listText, dayText, dotted, timeText, type Clock } from '../shared/wording.domain'
 
 /** "Last fed 07:12", "Last fed yesterday 18:05", or only the day when it is longer ago. */
 export function lastFedText(fedAt: string, today: Day, clock: Clock): string {
@@ -25,6 +25,5 @@ const MOST_NAMES = 3
 /** "Mugi", "Mugi and Sora", "Mugi, Sora and Yuzu", "4 cats" */
 export function catNamesText(cats: { name: string }[]): string {
   if (cats.length > MOST_NAMES) return `${cats.length} cats`
-  const names = cats.map(({ name }) => name)
-  return [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ')
+  return listText(cats.map(({ name }) => name))
 }

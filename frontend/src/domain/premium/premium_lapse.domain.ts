@@ -10,6 +10,7 @@ import {
   type Grants,
 } from './premium.domain'
 import { mustFind, type ChangeOf } from '../shared/rows.domain'
+import { listText } from '../shared/wording.domain'
 
 const WARNING_MS = 14 * DAY_MS
 
@@ -100,8 +101,6 @@ export function lockText(cats: Cat[], tense: 'now' | 'ahead'): string | undefine
   if (names.length === 0) return undefined
   const verb = tense === 'ahead' ? 'will be' : names.length > 1 ? 'are' : 'is'
   const subject =
-    names.length > MAX_NAMED
-      ? `All cats but ${firstCat(cats)?.name}`
-      : [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ')
+    names.length > MAX_NAMED ? `All cats but ${firstCat(cats)?.name}` : listText(names)
   return `${subject} ${verb} read-only.`
 }

@@ -14,7 +14,7 @@ import { isJumpedOver, reminderTimer } from './reminder_times.domain'
 import type { Reminder, ReminderTime, TimingInput } from './reminder_times.domain'
 import { plainText } from '../shared/text.domain'
 import { occurrencesBetween, type Todo } from '../todos/todo.domain'
-import { dayText, timeText, type Clock } from '../shared/wording.domain'
+import { listText, dayText, timeText, type Clock } from '../shared/wording.domain'
 
 export interface PlanInput extends ItemRecords, TimingInput {
   clock?: Clock
@@ -145,8 +145,7 @@ function notice(unset: Reminder[], fireAt: Date): string {
   ]
   const named = titles.slice(0, MOST_NAMED)
   if (titles.length > MOST_NAMED) named.push(`${titles.length - MOST_NAMED} more`)
-  const list = [named.slice(0, -1).join(', '), named.at(-1)].filter(Boolean).join(' and ')
-  return `${OPEN_THE_APP} ${dueText(plainText(list), day, fireAt, titles.length > 1)}`
+  return `${OPEN_THE_APP} ${dueText(plainText(listText(named)), day, fireAt, titles.length > 1)}`
 }
 
 /**

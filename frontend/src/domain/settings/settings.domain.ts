@@ -1,5 +1,6 @@
 import { fromMinutes, isDay, isTime, toMinutes, type Day, type Time } from '../shared/date.domain'
 import { timeText, type Clock } from '../shared/wording.domain'
+import type { AwayPeriod } from './away.domain'
 
 export interface Settings {
   vaccineReminderOn: boolean
@@ -8,7 +9,10 @@ export interface Settings {
   /** Missing until the owner has been offered it. */
   keepReminding?: boolean
   todoReminderOn: boolean
+  mealReminderOn?: boolean
   weekStart: 'mon'
+  away?: AwayPeriod[]
+  isUsualMealsDismissed?: boolean
   /** Set by the upgrade from format 1: a repeat missed before this day is not shown as overdue. */
   missesFrom?: Day
 }
@@ -58,6 +62,10 @@ const onOrOff = rule((value) => typeof value === 'boolean', 'Choose on or off.')
 const isLeadTime = (days: unknown) =>
   Number.isInteger(days) && Number(days) >= LEAD_DAYS.min && Number(days) <= LEAD_DAYS.max
 
+const arePeriods = (periods: unknown) =>
+  Array.isArray(periods) &&
+  periods.every((it) => isDay(it?.from) && isDay(it.to) && it.from <= it.to)
+
 /** Plain checks, since Settings are read at start-up. Each says why a value is refused. */
 const SETTINGS_SCHEMA: Record<keyof Settings, Rule> = {
   vaccineReminderOn: onOrOff,
@@ -65,6 +73,9 @@ const SETTINGS_SCHEMA: Record<keyof Settings, Rule> = {
   reminderTime: reminderTimeRefusal,
   keepReminding: onOrOff,
   todoReminderOn: onOrOff,
+  mealReminderOn: onOrOff,
+  away: rule(arePeriods, 'Choose a first day, and a last day that is not before it.'),
+  isUsualMealsDismissed: onOrOff,
   weekStart: rule((day) => day === 'mon', 'The week starts on Monday.'),
   missesFrom: rule(isDay, 'Choose a date.'),
 }

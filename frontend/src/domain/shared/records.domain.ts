@@ -75,6 +75,11 @@ export const NO_RECORDS: Records = {
   lastBackup: {},
 }
 
+export function rowsOf(records: Records, table: Table): object[] {
+  const held = records[table]
+  return Array.isArray(held) ? held : [held]
+}
+
 /** Storage removes the months that are not in memory along with the cat. */
 export const dropCat =
   (catId: string): Change =>

@@ -26,15 +26,18 @@ export function differingRows<Row>(before: readonly Row[], after: readonly Row[]
 /** A change to the tables that it names. It never mutates, and passes the other tables through. */
 export type ChangeOf<Tables> = <All extends Tables>(records: All) => All
 
+/** The fields whose values differ. One that is missing equals one that is undefined. */
+export const changedFields = <Row extends object>(a: Row, b: Row) =>
+  (Object.keys({ ...a, ...b }) as (keyof Row)[]).filter(
+    (name) => JSON.stringify(a[name]) !== JSON.stringify(b[name]),
+  )
+
 /** What a form changed since it opened, laid over the row as it is now, perhaps in another tab. */
 export function withEdits<Row extends object>(
   current: Row,
   opened: Partial<Row>,
   edited: Partial<Row>,
 ): Row {
-  const names = Object.keys({ ...opened, ...edited }) as (keyof Row)[]
-  const changed = names.filter(
-    (name) => JSON.stringify(opened[name]) !== JSON.stringify(edited[name]),
-  )
+  const changed = changedFields(opened, edited)
   return { ...current, ...Object.fromEntries(changed.map((name) => [name, edited[name]])) }
 }

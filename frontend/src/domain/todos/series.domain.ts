@@ -135,16 +135,3 @@ export const dropOccurrence =
     const parts = partsOf(records, todo)
     return withParts(records, parts, splitAt(parts, occurrence.date, newId)[0])
   }
-
-/** The change that brings back an occurrence of these records after it alone was deleted. */
-export function undoSkip(before: TodoTables, ref: OccurrenceRef): TodoChange {
-  const part = partOf(before, locate(before, ref).todo)
-  const isItsDay = ({ occurrenceDate }: OccurrenceRef) => occurrenceDate === ref.occurrenceDate
-  const wasLast = !hasOccurrences(skipping(part, [ref.occurrenceDate]))
-  return (records) => {
-    if (wasLast) return withParts(records, [], [part])
-    const { todo, own } = partOf(records, mustFind(records.todos, part.todo.id, 'to-do'))
-    const restored = [...own.filter((row) => !isItsDay(row)), ...part.own.filter(isItsDay)]
-    return withParts(records, [], [partFor(todo, restored)])
-  }
-}

@@ -13,7 +13,7 @@ import { DETAILS, type Edit } from './series_edit.domain'
 import { isStretch, markedOccurrences, partsOf, tablesOf } from './series_parts.domain'
 import type { Part, TodoTables } from './series_parts.domain'
 import { occurrencesBetween, type Occurrence, type Todo } from './todo.domain'
-import { dayText } from '../shared/wording.domain'
+import { listText, dayText } from '../shared/wording.domain'
 
 /** What an edit or a deletion would do, worded for the owner before it is done. */
 export interface Effects {
@@ -26,10 +26,8 @@ const MOST_DAYS_LISTED = 4
 
 function daysText(days: Day[], today: Day): string {
   const names = [...new Set(days)].sort().map((day) => dayText(day, today))
-  const last = names.pop() as string
-  if (names.length >= MOST_DAYS_LISTED)
-    return `${names.length + 1} days from ${names[0]} to ${last}`
-  return names.length > 0 ? `${names.join(', ')} and ${last}` : last
+  if (names.length <= MOST_DAYS_LISTED) return listText(names)
+  return `${names.length} days from ${names[0]} to ${names.at(-1)}`
 }
 
 function trialIds() {

@@ -30,6 +30,8 @@ export interface TodoException {
   /** Empty when this occurrence has no time although its series has. */
   overrideTime?: Time | ''
   overrideDate?: Day
+  /** When it was ticked. Ticks from before format 3 have no time. */
+  doneAt?: string
 }
 
 export interface Occurrence {
@@ -39,6 +41,7 @@ export interface Occurrence {
   title: string
   time?: Time
   done: boolean
+  doneAt?: string
 }
 
 export type ExceptionsByKind = Partial<Record<TodoException['kind'], TodoException>>
@@ -72,6 +75,7 @@ export function amended(
     title: override?.overrideTitle ?? todo.title,
     time: (override?.overrideTime ?? todo.time) || undefined,
     done: done !== undefined,
+    doneAt: done?.doneAt,
   }
 }
 

@@ -26,10 +26,10 @@ export function useAgendaActions(beforeTick?: () => void) {
       const ref = { todoId: item.sourceId, occurrenceDate: item.occurrenceDate }
       beforeTick?.()
       await app.afterPaint()
-      await app.todos.setDone(ref, done)
+      const undo = await app.todos.setDone(ref, done)
       // An overdue to-do leaves Home when ticked, and its checkbox with it.
       if (done && item.missed) {
-        app.toast({ text: `Done: ${item.title}`, undo: () => app.todos.setDone(ref, false) })
+        app.toast({ text: `Done: ${item.title}`, undo })
       }
     }
     return {

@@ -34,7 +34,7 @@ export function ConfirmedButton({ question, onConfirm, ...button }: Props) {
 
 type DeleteProps = Pick<Props, 'label' | 'busy' | 'onConfirm'> & Pick<Question, 'title' | 'text'>
 
-export function DeleteButton({ title, text = "This can't be undone.", ...button }: DeleteProps) {
+export function DeleteButton({ title, text, ...button }: DeleteProps) {
   return (
     <ConfirmedButton
       {...button}

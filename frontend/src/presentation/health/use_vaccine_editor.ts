@@ -10,11 +10,11 @@ import {
 } from '@/src/domain/health/vaccination.domain'
 import * as doses from '@/src/domain/health/vaccine_doses.domain'
 import { useEditor, useOpenedRecord, useRecordId } from '@/src/hooks/use_editor'
-import type { HealthRoutes } from '@/src/navigation/routes'
+import type { StackRoutes } from '@/src/navigation/routes'
 import { ruleBetween, type DueRule } from './components/vaccine_dates'
 
 /** The vaccine form, and what saving it as it stands would do. */
-export function useVaccineEditor(params: HealthRoutes['VaccineEditor'], today: Day) {
+export function useVaccineEditor(params: StackRoutes['VaccineEditor'], today: Day) {
   const { catId, afterId } = params
   const app = useApp()
   const id = useRecordId(params.id)

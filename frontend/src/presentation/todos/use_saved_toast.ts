@@ -1,4 +1,6 @@
 import { useApp } from '@/src/context/app_context'
+import type { Toast } from '@/src/context/app_state'
+import type { Undo } from '@/src/context/repository'
 import { lastDayOnHome } from '@/src/domain/agenda/agenda.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
 import { dayText } from '@/src/domain/shared/wording.domain'
@@ -12,15 +14,14 @@ interface Saved {
   isOver?: boolean
 }
 
-/** Confirms a save that Home may not show: one for another cat, or for a day out of sight. */
-export function useSavedToast(): (saved: Saved) => void {
+/** Says where a save went when Home may not show it: to another cat, or a day out of sight. */
+export function useSavedToast(): (saved: Saved, undo: Undo) => Toast {
   const app = useApp()
-  return ({ fromCatId, catId, day, isOver }) => {
+  return ({ fromCatId, catId, day, isOver }, undo) => {
     const { today, records } = app.appState.getState()
     const cat = fromCatId && fromCatId !== catId && records.cats.find(({ id }) => id === catId)
     const isOutOfSight = day && (isOver || day > lastDayOnHome(today))
-    if (!cat && !isOutOfSight) return
     const where = isOutOfSight ? ` Calendar has it on ${dayText(day, today)}.` : ''
-    app.toast({ text: `Saved${cat ? ` for ${cat.name}` : ''}.${where}` })
+    return { text: `Saved${cat ? ` for ${cat.name}` : ''}.${where}`, undo }
   }
 }

@@ -3,10 +3,12 @@ import type { Records } from '@/src/domain/shared/records.domain'
 import { lastRepeatDayBefore, MISS_MEMORY_DAYS } from '@/src/domain/todos/repeat.domain'
 import { HOUSEHOLD } from './keys'
 
+export const HISTORIES = ['todos', 'feedings', 'doses', 'weights'] as const
+
 /** Old records that a screen or an action needs in memory. A bound that is missing is open. */
 export interface HistoryNeed {
   /** `todos` stands for done one-offs, done marks, skips and overrides. */
-  history: 'todos' | 'feedings' | 'doses' | 'weights'
+  history: (typeof HISTORIES)[number]
   /** A cat's id, or `HOUSEHOLD`. */
   owner?: string
   from?: Month

@@ -1,4 +1,4 @@
-import { NO_RECORDS, type Records, type Table } from '@/src/domain/shared/records.domain'
+import { NO_RECORDS, rowsOf, type Records, type Table } from '@/src/domain/shared/records.domain'
 import { differingRows } from '@/src/domain/shared/rows.domain'
 import { keyIn, parseKey, type Place } from './keys'
 import { TABLES, type Collection, type TableSpec } from './tables'
@@ -34,11 +34,6 @@ export const keyOfRow = (table: Table, row: Row): string => keyAt(specOf(table).
 export function placeOfKey(key: string): Place | undefined {
   const place = parseKey(key)
   return place && COLLECTIONS.get(place.collection)?.since === place.version ? place : undefined
-}
-
-export function rowsOf(records: Records, table: Table): Row[] {
-  const held = records[table]
-  return Array.isArray(held) ? held : [held]
 }
 
 /** No rows means no key. */

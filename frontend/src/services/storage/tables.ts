@@ -2,9 +2,9 @@ import { monthOf } from '@/src/domain/shared/date.domain'
 import { doseOn, type Dose } from '@/src/domain/health/preventive.domain'
 import type { PartialTable, Records, RowOf, Table } from '@/src/domain/shared/records.domain'
 import { readSettings } from '@/src/domain/settings/settings.domain'
-import { exceptionFor, type TodoException } from '@/src/domain/todos/todo.domain'
 import { dayBitsCodec, feedingCodec, listCodec, singleCodec } from './codecs'
 import type { Codec, EveryField } from './codecs'
+import { doneCodec } from './done_codec'
 import { CAT_FIELDS, MEAL_SLOT_FIELDS } from './fields/cat_fields'
 import { instant, maybe, mender } from './fields/checks'
 import * as health from './fields/health_fields'
@@ -52,11 +52,6 @@ const byCat = ({ catId }: { catId: string }) => ({ owner: catId })
 const byRow = ({ id }: { id: string }) => ({ owner: HOUSEHOLD, part: id })
 
 const [todoCodec, editCodec] = [listCodec(TODO_FIELDS), listCodec(EXCEPTION_FIELDS)]
-
-const doneCodec = dayBitsCodec<TodoException>(
-  ({ todoId, occurrenceDate }) => [todoId, occurrenceDate],
-  (id, day, catId) => exceptionFor({ id, catId }, day, 'done'),
-)
 
 const doseCodec = dayBitsCodec<Dose>(
   ({ itemId, givenOn }) => [itemId, givenOn],

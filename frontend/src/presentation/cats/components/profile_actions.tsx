@@ -64,8 +64,12 @@ export function ProfileActions({ cat }: { cat: Cat }) {
       <DeleteButton
         label="Delete cat"
         title={`Delete ${name}?`}
-        text="Every meal, weight, vaccine, treatment, to-do and reminder of this cat goes too. This can't be undone."
-        onConfirm={() => app.cats.remove(id).catch(app.report)}
+        text="Every meal, weight, vaccine, treatment, to-do and reminder of this cat goes too."
+        onConfirm={() =>
+          app.cats
+            .remove(id)
+            .then((undo) => app.toast({ text: `${name} deleted`, undo }), app.report)
+        }
       />
     </View>
   )

@@ -35,7 +35,14 @@ export function CatEditorPage({ route, navigation }: PageProps<'CatEditor'>) {
     },
     onSubmit: ({ photo, alsoFor, ...profile }, finish, _, opened) =>
       finish(
-        () => app.cats.save(id, profile, photo, { opened: catId ? opened : undefined, alsoFor }),
+        async () => {
+          const undo = await app.cats.save(id, profile, photo, {
+            opened: catId ? opened : undefined,
+            alsoFor,
+          })
+          // A new cat's own page opens, and says that it was saved.
+          return catId || alsoFor.length > 0 ? undo : undefined
+        },
         () => (catId ? navigation.goBack() : navigation.replace('CatDetail', { catId: id })),
       ),
   })

@@ -43,7 +43,7 @@ export function DoseEditorPage({ route: { params } }: PageProps<'DoseEditor'>) {
             label="Delete dose"
             title={`Delete the dose of ${dateText(from)}?`}
             text={outcome()}
-            onConfirm={() => editor.finish(() => app.health.removeDose(ref, from))}
+            onConfirm={() => editor.remove(() => app.health.removeDose(ref, from))}
           />
         )
       }

@@ -43,8 +43,8 @@ export function PreventiveEditorPage({ route: { params } }: PageProps<'Preventiv
           <DeleteButton
             label="Delete preventive"
             title={`Delete ${item.label}?`}
-            text={item.lastGivenOn && "Its doses are deleted with it. This can't be undone."}
-            onConfirm={() => editor.finish(() => app.health.removePreventive(item))}
+            text={item.lastGivenOn && 'Its doses are deleted with it.'}
+            onConfirm={() => editor.remove(() => app.health.removePreventive(item))}
           />
         )
       }

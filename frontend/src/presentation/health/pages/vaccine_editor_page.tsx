@@ -49,7 +49,7 @@ export function VaccineEditorPage({ route: { params }, navigation }: PageProps<'
             <DeleteButton
               label="Delete vaccine"
               title={`Delete this ${opened.name} record?`}
-              onConfirm={() => editor.finish(() => app.health.removeVaccination(opened))}
+              onConfirm={() => editor.remove(() => app.health.removeVaccination(opened))}
             />
           </>
         )

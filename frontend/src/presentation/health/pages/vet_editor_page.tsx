@@ -32,7 +32,7 @@ export function VetEditorPage({ route }: PageProps<'VetEditor'>) {
           <DeleteButton
             label="Delete vet"
             title={`Delete ${vet.clinicName}?`}
-            onConfirm={() => editor.finish(() => app.health.removeVet(vet))}
+            onConfirm={() => editor.remove(() => app.health.removeVet(vet))}
           />
         )
       }

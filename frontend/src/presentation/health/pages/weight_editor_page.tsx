@@ -30,7 +30,7 @@ export function WeightEditorPage({ route: { params } }: PageProps<'WeightEditor'
           <DeleteButton
             label="Delete weight"
             title={`Delete ${kgText(entry.kg)} of ${dateText(entry.date)}?`}
-            onConfirm={() => editor.finish(() => app.health.removeWeight(entry))}
+            onConfirm={() => editor.remove(() => app.health.removeWeight(entry))}
           />
         )
       }

@@ -12,15 +12,13 @@ export function FeedAllButton({ days }: { days: CatDay[] }) {
   )
 
   async function feed() {
-    const logs = await app.cats.feedAll(
+    const undo = await app.cats.feedAll(
       due.map(({ slot, date }) => ({ mealSlotId: slot.id, date })),
     )
-    const fed = due.filter(({ cat }) => logs.some(({ catId }) => catId === cat.id))
-    if (fed.length === 0) return
-    const meals = [...new Set(fed.map(({ slot }) => slot.label))].join(', ')
+    const meals = [...new Set(due.map(({ slot }) => slot.label))].join(', ')
     app.toast({
-      text: `${meals} logged for ${catNamesText(fed.map(({ cat }) => cat))}`,
-      undo: () => app.cats.undoFeedAll(logs),
+      text: `${meals} logged for ${catNamesText(due.map(({ cat }) => cat))}`,
+      undo,
     })
   }
   return (

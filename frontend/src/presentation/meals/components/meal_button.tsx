@@ -19,7 +19,7 @@ export interface MealButtonProps extends Meal {
   locked: boolean
   room: number
   /** Takes the place of `onPress` while there is no log. The tap shows until it settles. */
-  onFeed?(tappedAt: Date): Promise<void>
+  onFeed?(tappedAt: Date): Promise<unknown>
   onPress(): void
 }
 

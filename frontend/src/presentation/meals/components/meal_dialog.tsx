@@ -44,11 +44,11 @@ export function MealDialog({ meal, catName, onClose }: Props) {
     }
   }
   async function remove() {
-    await app.cats.undoFeeding(slot.id, date)
+    const undo = await app.cats.undoFeeding(slot.id, date)
     onClose()
     app.toast({
       text: `${slot.label} removed from ${dayText(date, today)}`,
-      undo: () => app.cats.restoreFeeding(log!),
+      undo,
     })
   }
 

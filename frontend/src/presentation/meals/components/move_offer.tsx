@@ -18,11 +18,9 @@ export function MoveOffer({ meal: { slot, date }, to }: { meal: Meal; to: Day })
   useAnnouncement(question)
   if (isAnswered) return null
 
-  const moveFrom = (from: Day, onto: Day) =>
-    app.cats.moveFeeding({ mealSlotId: slot.id, date: from }, onto)
   async function move() {
-    await moveFrom(date, to)
-    app.toast({ text: `Logged as ${day}'s ${slot.label}`, undo: () => moveFrom(to, date) })
+    const undo = await app.cats.moveFeeding({ mealSlotId: slot.id, date }, to)
+    app.toast({ text: `Logged as ${day}'s ${slot.label}`, undo })
   }
   return (
     <View aria-live="polite" style={styles.offer}>

@@ -61,7 +61,8 @@ export function TodoActions(props: ActionsProps) {
   const { reminders, todos, toast } = useApp()
   const navigation = useNavigation()
   const ref = { todoId: item.sourceId, occurrenceDate: item.date ?? item.day }
-  const skip = () => todos.skip(ref).then((undo) => toast({ text: `Skipped: ${item.title}`, undo }))
+  const skip = () =>
+    todos.remove(ref, 'only').then((undo) => toast({ text: `Skipped: ${item.title}`, undo }))
   return (
     <>
       {item.done ? null : (

@@ -16,15 +16,18 @@ export function NewTodoPage({ route: { params } }: PageProps<'NewTodo'>) {
     initialValues: blankTodoForm(params.date, params.catId),
     onSubmit: (values, finish) =>
       finish(async () => {
-        await app.todos.add(id, values)
+        const undo = await app.todos.add(id, values)
         const fields = readTodoForm(values)
         const next = firstRepeatDay(fields, app.appState.getState().today)
-        confirm({
-          fromCatId: params.catId,
-          catId: fields.catId,
-          day: next ?? firstRepeatDay(fields),
-          isOver: !next && fields.rule !== 'none',
-        })
+        return confirm(
+          {
+            fromCatId: params.catId,
+            catId: fields.catId,
+            day: next ?? firstRepeatDay(fields),
+            isOver: !next && fields.rule !== 'none',
+          },
+          undo,
+        )
       }),
   })
   return (

@@ -54,23 +54,22 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
     initialValues: opened,
     onSubmit(values, finish, isChanged) {
       if (isChanged && repeats) setAsking('change')
-      else void finish(async () => isChanged && save(values, 'only'))
+      else void finish(async () => (isChanged ? save(values, 'only') : undefined))
     },
   })
   const { values } = editor.form
   const edit = useMemo(() => ({ form: values, opened }), [values, opened])
 
   async function save(form: TodoForm, scope: SeriesScope) {
-    await app.todos.edit(occurrence, form, scope, opened)
+    const undo = await app.todos.edit(occurrence, form, scope, opened)
     const day = form.startDate === opened.startDate ? undefined : form.startDate
-    confirm({ fromCatId: todo.catId, catId: form.catId, day })
+    return confirm({ fromCatId: todo.catId, catId: form.catId, day }, undo)
   }
 
   function apply(action: typeof asking, scope: SeriesScope) {
     setAsking(undefined)
-    void editor.finish(() =>
-      action === 'delete' ? app.todos.remove(occurrence, scope) : save(values, scope),
-    )
+    if (action === 'delete') void editor.remove(() => app.todos.remove(occurrence, scope))
+    else void editor.finish(() => save(values, scope))
   }
 
   const dayName = dayText(occurrence.date, today)
@@ -96,7 +95,7 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
           <DeleteButton
             label="Delete to-do"
             title={`Delete ${todo.title}?`}
-            text={isDone ? `Its tick on ${dayName} goes too. This can't be undone.` : undefined}
+            text={isDone ? `Its tick on ${dayName} goes too.` : undefined}
             onConfirm={() => apply('delete', 'only')}
           />
         )

@@ -1,7 +1,7 @@
 import { isDay, isTime } from '@/src/domain/shared/date.domain'
 import { REPEAT_RULES } from '@/src/domain/todos/repeat.domain'
 import type { Todo, TodoException } from '@/src/domain/todos/todo.domain'
-import { count, flag, listOf, maybe, oneOf, orElse, text, type Fields } from './checks'
+import { count, flag, instant, listOf, maybe, oneOf, orElse, text, type Fields } from './checks'
 
 const timeOrNone = (value: unknown): value is string => value === '' || isTime(value)
 
@@ -33,4 +33,5 @@ export const EXCEPTION_FIELDS: Fields<TodoException> = {
   overrideTitle: maybe(text),
   overrideTime: maybe(timeOrNone),
   overrideDate: maybe(isDay),
+  doneAt: maybe(instant),
 }
