@@ -72,6 +72,10 @@ export const fromMinutes = (minutes: number): Time =>
 export const instantAt = (day: Day, time: Time): Date =>
   new Date(+day.slice(0, 4), +day.slice(5, 7) - 1, dayOfMonth(day), 0, toMinutes(time))
 
+/** Judged by instants, so that nothing flickers when the clocks go back. */
+export const isLate = (day: Day, time: Time, now: Date): boolean =>
+  +now - +instantAt(day, time) >= LATE_AFTER_MS
+
 export const isDay = (value: unknown): value is Day =>
   typeof value === 'string' &&
   DAY_PATTERN.test(value) &&
