@@ -95,11 +95,12 @@ describe('deleting a cat', () => {
     expect(reminding('sora')).not.toEqual([])
     expect(reminders).not.toEqual([])
 
-    await (await launchApp(services)).app.cats.remove('sora')
+    const { app: relaunched } = await launchApp(services)
+    await relaunched.cats.remove('sora')
     await idle()
     expect(JSON.stringify([...services.stored])).not.toContain('sora')
     expect([keysOf('mugi'), reminding('mugi'), reminding('sora')]).toEqual([keys, reminders, []])
-    await removeLeftovers(app)
+    await removeLeftovers(relaunched)
     expect([...services.photos.files]).toEqual(['photo-1.jpg'])
   })
 

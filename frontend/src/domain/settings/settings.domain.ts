@@ -13,6 +13,8 @@ export interface Settings {
   weekStart: 'mon'
   away?: AwayPeriod[]
   isUsualMealsDismissed?: boolean
+  /** The missed routines that were cleared from Home. Calendar and the export still have them. */
+  clearedMisses?: string[]
   /** Set by the upgrade from format 1: a repeat missed before this day is not shown as overdue. */
   missesFrom?: Day
 }
@@ -66,6 +68,9 @@ const arePeriods = (periods: unknown) =>
   Array.isArray(periods) &&
   periods.every((it) => isDay(it?.from) && isDay(it.to) && it.from <= it.to)
 
+const areTexts = (list: unknown) =>
+  Array.isArray(list) && list.every((it) => typeof it === 'string')
+
 /** Plain checks, since Settings are read at start-up. Each says why a value is refused. */
 const SETTINGS_SCHEMA: Record<keyof Settings, Rule> = {
   vaccineReminderOn: onOrOff,
@@ -76,6 +81,7 @@ const SETTINGS_SCHEMA: Record<keyof Settings, Rule> = {
   mealReminderOn: onOrOff,
   away: rule(arePeriods, 'Choose a first day, and a last day that is not before it.'),
   isUsualMealsDismissed: onOrOff,
+  clearedMisses: rule(areTexts, 'Choose the routines to clear.'),
   weekStart: rule((day) => day === 'mon', 'The week starts on Monday.'),
   missesFrom: rule(isDay, 'Choose a date.'),
 }

@@ -1,12 +1,13 @@
 import { useIsFocused } from '@react-navigation/native'
-import type { ReactNode } from 'react'
+import { createContext, use, useState, type ReactNode } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { color, radius, space } from '@/constants/tokens'
 import { useAnnouncement } from '@/src/hooks/use_announcement'
 import { Button, IconButton } from './button'
 import { Glyph } from './glyph'
-import { CircleAlertIcon, InfoIcon, XIcon, type Icon } from './icons'
+import { ChevronDownIcon, CircleAlertIcon, InfoIcon, XIcon, type Icon } from './icons'
 import { Fill, Row } from './layout'
+import { Tappable } from './tappable'
 import { AppText } from './app_text'
 
 const TONES = {
@@ -26,15 +27,33 @@ interface Props {
   children?: ReactNode
 }
 
+/** Inside this, a notice is one line until it is tapped. */
+export const OneLineNotices = createContext(false)
+
 export function Notice({ tone = 'info', icon, title, text, action, onDismiss, children }: Props) {
   const { tint, ground, icon: toneIcon } = TONES[tone]
   useAnnouncement(useIsFocused() && tone !== 'info' && (title ?? text))
+  const [isFolded, setFolded] = useState(use(OneLineNotices))
+  const frame = { role: tone === 'info' ? undefined : 'alert', 'aria-live': 'polite' } as const
+  if (isFolded) {
+    return (
+      <View {...frame}>
+        <Tappable
+          aria-expanded={false}
+          onPress={() => setFolded(false)}
+          style={[styles.line, { backgroundColor: ground }]}
+        >
+          <Glyph icon={icon ?? toneIcon} tint={tint} />
+          <AppText variant="label" tint={tint} numberOfLines={1} style={styles.lineText}>
+            {title ?? text}
+          </AppText>
+          <Glyph icon={ChevronDownIcon} tint={tint} />
+        </Tappable>
+      </View>
+    )
+  }
   return (
-    <View
-      role={tone === 'info' ? undefined : 'alert'}
-      aria-live="polite"
-      style={[styles.notice, { backgroundColor: ground }]}
-    >
+    <View {...frame} style={[styles.notice, { backgroundColor: ground }]}>
       <Row style={styles.message}>
         <Glyph icon={icon ?? toneIcon} tint={tint} />
         <Fill>
@@ -71,6 +90,14 @@ export function Notice({ tone = 'info', icon, title, text, action, onDismiss, ch
 
 const styles = StyleSheet.create({
   notice: { padding: space.md, gap: space.sm, borderRadius: radius.card },
+  line: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.sm,
+    paddingHorizontal: space.md,
+    borderRadius: radius.card,
+  },
+  lineText: { flex: 1 },
   message: { alignItems: 'flex-start' },
   dismiss: { marginVertical: -space.md, marginRight: -space.md },
   actions: { justifyContent: 'flex-end' },
