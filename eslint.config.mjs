@@ -34,13 +34,6 @@ export default defineConfig(
     rules: {
       '@typescript-eslint/no-explicit-any': 'error',
       'no-empty': 'error',
-      'no-restricted-syntax': [
-        'error',
-        {
-          selector: "ExportNamedDeclaration > VariableDeclaration > * > .id[type!='Identifier']",
-          message: "Metro's import transform loses destructured exports; Jest's does not.",
-        },
-      ],
     },
   },
   {

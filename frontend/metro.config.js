@@ -11,7 +11,5 @@ config.cacheVersion = JSON.stringify(
 config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: true },
 })
-// With live bindings, default imports are evaluated up front all the same.
-process.env.EXPO_UNSTABLE_LIVE_BINDINGS = 'false'
 
 module.exports = config

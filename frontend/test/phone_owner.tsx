@@ -1,8 +1,8 @@
 import datePicker from '@react-native-community/datetimepicker/src/specs/NativeModuleDatePicker'
 import timePicker from '@react-native-community/datetimepicker/src/specs/NativeModuleTimePicker'
-import { act, fireEvent, render, screen, within } from '@testing-library/react-native'
+import { act, fireEvent, render, screen } from '@testing-library/react-native'
 import { format } from 'node:util'
-import { DeviceEventEmitter, Modal, Platform } from 'react-native'
+import { DeviceEventEmitter, Platform } from 'react-native'
 import { State } from 'react-native-gesture-handler'
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
 import { AppRoot } from '@/src/app_root'
@@ -77,11 +77,12 @@ export const openWithMugi = (prepare?) =>
     await prepare?.(app, services)
   })
 
-/** What a finger can reach: a dialog or a sheet covers everything else. */
-export function front() {
-  const modal = screen.UNSAFE_queryAllByType(Modal).findLast(({ props }) => props.visible !== false)
-  return modal ? within(modal) : screen
-}
+/** The top sheet or dialog. */
+const overlay = () =>
+  screen.UNSAFE_root.findAll(({ type, props }) => type === 'View' && props['aria-modal'])[0]
+
+/** What a finger can reach. Whatever a dialog or a sheet covers is hidden from every query. */
+export const front = () => screen
 
 export const control = (name, role = 'button') => front().getByRole(role, { name })
 export const controls = (name, role = 'button') => front().queryAllByRole(role, { name })
@@ -101,6 +102,10 @@ export function flip(label) {
 }
 
 export const pressAndroidBack = () => happen(() => DeviceEventEmitter.emit('hardwareBackPress'))
+
+/** Android's Back, or VoiceOver's scrub in a sheet or dialog. */
+export const goBackBySystem = () =>
+  isIos ? happen(() => fireEvent(overlay(), 'accessibilityEscape')) : pressAndroidBack()
 
 export const drag = (testId, translation, ending = State.END) =>
   happen(() =>

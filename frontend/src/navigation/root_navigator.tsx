@@ -7,11 +7,12 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack'
 import { useState, type ComponentType } from 'react'
 import { color } from '@/constants/tokens'
 import { ExactAlarmDialog } from '@/src/presentation/delivery/components/exact_alarm_dialog'
+import { OverlayHost } from '@/src/presentation/shell/overlay_host'
 import { LINKING } from './linking'
+import { OpenReminder } from './open_reminder'
 import type { StackRoutes } from './routes'
 import { SCREENS } from './screens'
 import { TabNavigator } from './tab_navigator'
-import { useNotificationTaps } from './use_notification_taps'
 
 const Stack = createNativeStackNavigator<StackRoutes>()
 
@@ -26,7 +27,6 @@ const THEME = {
 export function RootNavigator() {
   const navigation = useNavigationContainerRef<StackRoutes>()
   const [isReady, setReady] = useState(false)
-  useNotificationTaps(navigation, isReady)
 
   return (
     <NavigationContainer
@@ -36,12 +36,15 @@ export function RootNavigator() {
       documentTitle={{ enabled: false }}
       onReady={() => setReady(true)}
     >
-      <Stack.Navigator screenOptions={{ headerShown: false }}>
-        <Stack.Screen name="Tabs" component={TabNavigator} />
-        {Object.entries(SCREENS).map(([name, screen]) => (
-          <Stack.Screen key={name} name={name as keyof StackRoutes} {...(screen as AnyScreen)} />
-        ))}
-      </Stack.Navigator>
+      <OverlayHost>
+        <Stack.Navigator screenOptions={{ headerShown: false }}>
+          <Stack.Screen name="Tabs" component={TabNavigator} />
+          {Object.entries(SCREENS).map(([name, screen]) => (
+            <Stack.Screen key={name} name={name as keyof StackRoutes} {...(screen as AnyScreen)} />
+          ))}
+        </Stack.Navigator>
+      </OverlayHost>
+      {isReady ? <OpenReminder navigation={navigation} /> : null}
       <ExactAlarmDialog />
     </NavigationContainer>
   )

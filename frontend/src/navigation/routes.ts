@@ -1,6 +1,5 @@
 import type { NavigatorScreenParams } from '@react-navigation/native'
 import type { NativeStackScreenProps } from '@react-navigation/native-stack'
-import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
 import type { OccurrenceRef } from '@/src/domain/todos/series.domain'
 
@@ -34,7 +33,6 @@ export type StackRoutes = {
   TodoEditor: OccurrenceRef
 
   Upcoming: undefined
-  Reminder: Omit<ReminderRef, 'dueOn'>
 
   SignIn: undefined
   Paywall: Intention | undefined

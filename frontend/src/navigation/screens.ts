@@ -1,6 +1,4 @@
-import type { NativeStackNavigationOptions } from '@react-navigation/native-stack'
 import type { ComponentType } from 'react'
-import { color } from '@/constants/tokens'
 import { CatDetailPage } from '@/src/presentation/cats/pages/cat_detail_page'
 import { CatEditorPage } from '@/src/presentation/cats/pages/cat_editor_page'
 import { DoseEditorPage } from '@/src/presentation/health/pages/dose_editor_page'
@@ -12,7 +10,6 @@ import { VetEditorPage } from '@/src/presentation/health/pages/vet_editor_page'
 import { WeightEditorPage } from '@/src/presentation/health/pages/weight_editor_page'
 import { PrivacyPage } from '@/src/presentation/legal/pages/privacy_page'
 import { PaywallPage } from '@/src/presentation/premium/pages/paywall_page'
-import { ReminderSheet } from '@/src/presentation/reminders/pages/reminder_sheet'
 import { SignInPage } from '@/src/presentation/settings/pages/sign_in_page'
 import { UpcomingPage } from '@/src/presentation/settings/pages/upcoming_page'
 import { NewTodoPage } from '@/src/presentation/todos/pages/new_todo_page'
@@ -23,7 +20,6 @@ import type { PageProps, StackRoutes } from './routes'
 type Screens = {
   [Name in Exclude<keyof StackRoutes, 'Tabs'>]: {
     getComponent(): ComponentType<PageProps<Name>>
-    options?: NativeStackNavigationOptions
   }
 }
 
@@ -43,14 +39,6 @@ export const SCREENS: Screens = {
   TodoEditor: { getComponent: () => TodoEditorPage },
 
   Upcoming: { getComponent: () => UpcomingPage },
-  Reminder: {
-    getComponent: () => ReminderSheet,
-    options: {
-      presentation: 'containedTransparentModal',
-      animation: 'none',
-      contentStyle: { backgroundColor: color.clear },
-    },
-  },
 
   SignIn: { getComponent: () => SignInPage },
   Paywall: { getComponent: () => PaywallPage },

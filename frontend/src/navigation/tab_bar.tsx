@@ -1,6 +1,5 @@
-import { memo } from 'react'
+import type { BottomTabBarProps } from '@react-navigation/bottom-tabs'
 import { StyleSheet, View } from 'react-native'
-import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { color, MAX_BAR_TEXT_SCALE, radius, size, space } from '@/constants/tokens'
 import { Glyph } from '@/src/presentation/components/glyph'
 import * as icons from '@/src/presentation/components/icons'
@@ -14,22 +13,10 @@ const TAB_ICONS: Record<TabName, icons.Icon> = {
   Cats: icons.CatIcon,
   Settings: icons.SettingsIcon,
 }
-const TAB_NAMES = Object.keys(TAB_ICONS) as TabName[]
 
-interface TabProps {
-  name: TabName
-  isActive: boolean
-  onChoose(name: TabName): void
-}
-
-const Tab = memo(function Tab({ name, isActive, onChoose }: TabProps) {
+function Tab({ name, isActive, onPress }: { name: TabName; isActive: boolean; onPress(): void }) {
   return (
-    <Tappable
-      role={TAB_ROLE}
-      aria-selected={isActive}
-      onPress={() => onChoose(name)}
-      style={styles.tab}
-    >
+    <Tappable role={TAB_ROLE} aria-selected={isActive} onPress={onPress} style={styles.tab}>
       <View style={[styles.icon, isActive && styles.activeIcon]}>
         <Glyph icon={TAB_ICONS[name]} tint={isActive ? color.primary : color.onPrimary} />
       </View>
@@ -38,15 +25,19 @@ const Tab = memo(function Tab({ name, isActive, onChoose }: TabProps) {
       </AppText>
     </Tappable>
   )
-})
+}
 
-export function TabBar({ active, onChoose }: { active: TabName } & Pick<TabProps, 'onChoose'>) {
-  const insets = useSafeAreaInsets()
+export function TabBar({ state, navigation, insets }: BottomTabBarProps) {
   return (
     <View role="navigation" style={[styles.bar, { paddingBottom: insets.bottom }]}>
       <View role="tablist" style={styles.tabs}>
-        {TAB_NAMES.map((name) => (
-          <Tab key={name} name={name} isActive={name === active} onChoose={onChoose} />
+        {state.routes.map(({ key, name }, index) => (
+          <Tab
+            key={key}
+            name={name as TabName}
+            isActive={index === state.index}
+            onPress={() => navigation.navigate(name)}
+          />
         ))}
       </View>
     </View>

@@ -10,7 +10,7 @@ export interface ReminderState {
   leftOutFrom?: Date
   /** Some reminder is owed but not with the OS. */
   remindersHeldBack?: 'no-permission' | 'failed'
-  /** A tapped notification whose sheet is still to be shown. */
+  /** The reminder whose sheet is open, from a notification or a row. */
   tappedReminder?: ReminderRef
 }
 

@@ -1,10 +1,9 @@
-import { screen } from '@testing-library/react-native'
-import { Modal } from 'react-native'
 import { State } from 'react-native-gesture-handler'
 import {
   control,
   dayCell,
   drag,
+  goBackBySystem,
   happen,
   heading,
   openApp,
@@ -61,7 +60,7 @@ test('a long drag down closes the sheet, and a short or upward one does not', as
 
 test("the system's request to close closes the sheet", async () => {
   await openSheet()
-  await happen(screen.UNSAFE_getByType(Modal).props.onRequestClose)
+  await goBackBySystem()
   expect(heading('Calendar')).toBeVisible()
 })
 

@@ -19,7 +19,7 @@ interface DialogProps {
 export function Dialog(props: DialogProps & { children: ReactNode }) {
   const { icon, title, text, destructive, cancelLabel = 'Cancel', onCancel, children } = props
   return (
-    <Overlay aria-label={title} onRequestClose={onCancel}>
+    <Overlay label={title} onBack={onCancel}>
       <ScrollView
         keyboardShouldPersistTaps="handled"
         automaticallyAdjustKeyboardInsets

@@ -6,7 +6,7 @@ import { useStrayTouch } from './use_stray_touch'
 
 export { GestureHandlerRootView as DragRoot } from 'react-native-gesture-handler'
 
-/** Follows a finger along one axis. It needs a `DragRoot` above it, also inside an overlay. */
+/** Follows a finger along one axis. It needs a `DragRoot` above it. */
 export function Drag({ children, ...props }: DragProps) {
   const { testID, axis, startsAfter, failsAfter, onMove, onEnd, onTap } = props
   const { watch, wasStray } = useStrayTouch()

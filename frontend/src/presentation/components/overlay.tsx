@@ -1,25 +1,39 @@
-import { useIsFocused } from '@react-navigation/native'
-import { useEffect } from 'react'
-import { Keyboard, Modal, Platform, type ModalProps } from 'react-native'
-import { useIsCovered } from './overlay_stack'
-import { ToastBar } from './toast_host'
+import { NavigationContext, NavigationRouteContext, useIsFocused } from '@react-navigation/native'
+import { use, useId, useLayoutEffect, type ReactNode } from 'react'
+import { createStore, useStore } from 'zustand'
 
-/** Steps aside with its screen, or it would cover the sheet that a notification opens. */
-export function Overlay({ children, ...modal }: ModalProps) {
+export interface OverlayProps {
+  label: string
+  /** Android's Back, a browser's Back, Escape and VoiceOver's scrub. */
+  onBack(): void
+  children: ReactNode
+}
+
+/** The overlays on show, lowest first. */
+export const overlays = createStore<Record<string, OverlayProps>>(() => ({}))
+
+export const useHasOverlay = (): boolean => useStore(overlays, (all) => Object.keys(all).length > 0)
+
+/**
+ * Draws its children in `OverlayHost`, as plain views: iOS cannot be trusted to stack native
+ * modals. They keep their screen's navigation, and step aside with that screen. Any other
+ * provider that they need, such as Formik's, goes inside.
+ */
+export function Overlay({ children, ...props }: OverlayProps) {
+  const id = useId()
   const isShown = useIsFocused()
-  const isCovered = useIsCovered(isShown)
-  useEffect(() => Keyboard.dismiss(), [])
-  return (
-    <Modal
-      {...modal}
-      transparent
-      statusBarTranslucent
-      visible={isShown}
-      // A phone hides a covered one from screen readers by itself.
-      aria-hidden={isCovered && Platform.OS === 'web'}
-    >
-      {children}
-      {isCovered ? null : <ToastBar isOverOverlay />}
-    </Modal>
+  const content = (
+    <NavigationContext value={use(NavigationContext)}>
+      <NavigationRouteContext value={use(NavigationRouteContext)}>
+        {children}
+      </NavigationRouteContext>
+    </NavigationContext>
   )
+  useLayoutEffect(() => {
+    if (isShown) overlays.setState({ [id]: { ...props, children: content } })
+  })
+  useLayoutEffect(() => {
+    if (isShown) return () => overlays.setState(({ [id]: _, ...others }) => others, true)
+  }, [id, isShown])
+  return null
 }

@@ -1,9 +1,9 @@
-import { useState, type ReactNode } from 'react'
+import { useEffect, useState, type ReactNode } from 'react'
 import { Animated, StyleSheet, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { color, radius, size, space } from '@/constants/tokens'
 import { IconButton } from './button'
-import { Drag, DragRoot } from './drag'
+import { Drag } from './drag'
 import { XIcon } from './icons'
 import { Fill, Row } from './layout'
 import { Overlay } from './overlay'
@@ -23,9 +23,10 @@ interface Props {
 export function Sheet({ title, onClose, children }: Props) {
   const { bottom } = useSafeAreaInsets()
   const [drop] = useState(() => new Animated.Value(ENTRY_OFFSET))
+  useEffect(() => void slideHome(drop), [drop])
   return (
-    <Overlay aria-label={title} onShow={() => slideHome(drop)} onRequestClose={onClose}>
-      <DragRoot style={styles.scrim}>
+    <Overlay label={title} onBack={onClose}>
+      <View style={styles.scrim}>
         <Animated.View
           style={[styles.sheet, { paddingBottom: bottom, transform: [{ translateY: drop }] }]}
         >
@@ -58,7 +59,7 @@ export function Sheet({ title, onClose, children }: Props) {
           onPress={onClose}
           style={styles.outside}
         />
-      </DragRoot>
+      </View>
     </Overlay>
   )
 }

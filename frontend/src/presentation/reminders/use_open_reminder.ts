@@ -1,17 +1,19 @@
-import { useNavigation } from '@react-navigation/native'
 import { useCallback } from 'react'
+import { useApp } from '@/src/context/app_context'
 import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 
 /** Opens the reminder sheet. */
 export function useOpenReminder(): (ref: ReminderRef) => void {
-  const navigation = useNavigation()
+  const { appState } = useApp()
   return useCallback(
     ({ sourceType, sourceId, date }) =>
-      navigation.navigate('Reminder', {
-        sourceType,
-        sourceId,
-        date: sourceType === 'todo' ? date : undefined,
+      appState.setState({
+        tappedReminder: {
+          sourceType,
+          sourceId,
+          date: sourceType === 'todo' ? date : undefined,
+        },
       }),
-    [navigation],
+    [appState],
   )
 }

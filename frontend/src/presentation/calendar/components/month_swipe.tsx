@@ -7,7 +7,6 @@ import { useAgendaRecords } from '../../agenda/use_agenda_records'
 import { Drag } from '../../components/drag'
 import type { Touch } from '../../components/drag_props'
 import { outOfReach } from '../../components/out_of_reach'
-import { OWN_LAYER } from '../../components/own_layer'
 import { slideHome } from '../../components/slide'
 import { useShownMonth, type CalendarProps } from '../calendar_view'
 import { MonthGrid } from './month_grid'
@@ -55,10 +54,7 @@ export function MonthSwipe({ view }: CalendarProps) {
           <View
             key={near}
             {...outOfReach(by !== 0)}
-            style={[
-              styles.layer,
-              by !== 0 && [styles.neighbour, { left: `${by * 100}%`, marginLeft: by * GAP }],
-            ]}
+            style={by !== 0 && [styles.neighbour, { left: `${by * 100}%`, marginLeft: by * GAP }]}
           >
             <MonthGrid view={view} month={near} records={records} />
           </View>
@@ -69,6 +65,5 @@ export function MonthSwipe({ view }: CalendarProps) {
 }
 
 const styles = StyleSheet.create({
-  layer: OWN_LAYER,
   neighbour: { position: 'absolute', top: 0, width: '100%' },
 })

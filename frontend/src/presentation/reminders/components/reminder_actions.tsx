@@ -89,7 +89,7 @@ export function TodoActions(props: ActionsProps) {
           label="Edit"
           icon={icons.PencilIcon}
           look="outlined"
-          onPress={() => navigation.dispatch(StackActions.replace('TodoEditor', ref))}
+          onPress={() => navigation.dispatch(StackActions.push('TodoEditor', ref))}
           style={styles.share}
         />
       </Row>

@@ -3,13 +3,16 @@ import { ScrollView, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useApp } from '@/src/context/app_context'
 import { localDay, monthOf } from '@/src/domain/shared/date.domain'
-import { findItem, type ReminderItem } from '@/src/domain/reminders/reminder_item.domain'
+import {
+  findItem,
+  type ReminderItem,
+  type ReminderRef,
+} from '@/src/domain/reminders/reminder_item.domain'
 import { nextReminderText } from '@/src/domain/reminders/reminder_wording.domain'
 import { dayText, distanceText, dotted } from '@/src/domain/shared/wording.domain'
 import { useLockedCat } from '@/src/hooks/use_cats'
 import { useHistory } from '@/src/hooks/use_history'
 import { useTimeText } from '@/src/hooks/use_time_text'
-import type { PageProps } from '@/src/navigation/routes'
 import { AppText } from '../../components/app_text'
 import { IconCircle, KIND_LOOKS } from '../../components/badge'
 import { Button } from '../../components/button'
@@ -74,33 +77,31 @@ function Actions(props: ActionsProps) {
   )
 }
 
-/** A sheet over the screen that was in front. As a route, it makes that screen's own step aside. */
-export function ReminderSheet({ route: { params }, navigation }: PageProps<'Reminder'>) {
+export function ReminderSheet({ reminder, onClose }: { reminder: ReminderRef; onClose(): void }) {
   const app = useApp()
   const [input, now] = useHintInput()
-  const month = monthOf(params.date ?? localDay(now))
+  const month = monthOf(reminder.date ?? localDay(now))
   const isLoaded = useHistory({ history: 'todos', from: month, to: month })
   // Kept while its action is stored, so that the sheet does not change just before it closes.
   const [finishing, setFinishing] = useState<ReminderItem>()
-  const item = finishing ?? findItem(input, params)
-  const close = () => void (navigation.isFocused() && navigation.goBack())
+  const item = finishing ?? findItem(input, reminder)
 
   function finish(action: () => Promise<unknown>) {
     if (finishing) return
     setFinishing(item)
     action()
-      .then(close, app.report)
+      .then(onClose, app.report)
       .finally(() => setFinishing(undefined))
   }
 
   if (!item && !isLoaded) return null
   return (
-    <Sheet title={item?.title ?? 'Nothing to do'} onClose={close}>
+    <Sheet title={item?.title ?? 'Nothing to do'} onClose={onClose}>
       <ScrollView contentContainerStyle={styles.content}>
         {item ? (
           <>
             <Summary item={item} />
-            <Actions item={item} finish={finish} onClose={close} />
+            <Actions item={item} finish={finish} onClose={onClose} />
           </>
         ) : (
           <AppText>This has since been dealt with, deleted or archived.</AppText>
