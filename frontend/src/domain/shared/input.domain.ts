@@ -10,14 +10,16 @@ const MAX_UNITS_PER_CHARACTER = 16
 const MAX_UNITS = 4000
 const NOTES_LIMIT = 1000
 
-const fits = (text: string, max: number) =>
+export const fitsLength = (text: string, max: number) =>
   text.length <= max ||
   (text.length <= Math.min(max * MAX_UNITS_PER_CHARACTER, MAX_UNITS) && countGraphemes(text) <= max)
 
 const limitedText = (label: string, max: number, tidy: (text: string) => string) =>
   string()
     .transform((text: string) => (isInvisible(text) ? undefined : tidy(text)))
-    .test('length', `${label} can have up to ${max} characters.`, (text = '') => fits(text, max))
+    .test('length', `${label} can have up to ${max} characters.`, (text = '') =>
+      fitsLength(text, max),
+    )
 
 export const lineInput = (label: string, max: number) => limitedText(label, max, plainLine)
 

@@ -1,11 +1,16 @@
 import { SEX_NAMES, type Cat, type MealSlot } from '@/src/domain/cats/cat.domain'
 import { isDay, isTime } from '@/src/domain/shared/date.domain'
-import { count, flag, instant, keyOf, maybe, orElse, text, type Fields } from './checks'
+import { count, flag, instant, keyOf, maybe, orElse, text, textUpTo, type Fields } from './checks'
+import { HOUSEHOLD } from '../keys'
+
+/** A cat's id is one part of its records' keys. */
+const catId = (value: unknown): value is string =>
+  text(value) && value !== HOUSEHOLD && /^[^:]{1,64}$/.test(value)
 
 export const CAT_FIELDS: Fields<Cat> = {
-  id: text,
-  name: orElse(text, 'Unnamed cat'),
-  breed: maybe(text),
+  id: catId,
+  name: orElse(textUpTo(30), 'Unnamed cat'),
+  breed: maybe(textUpTo(60)),
   sex: orElse(keyOf(SEX_NAMES), 'unknown'),
   birthday: maybe(isDay),
   neutered: maybe(flag),
@@ -19,7 +24,7 @@ export const CAT_FIELDS: Fields<Cat> = {
 export const MEAL_SLOT_FIELDS: Fields<MealSlot> = {
   id: text,
   catId: text,
-  label: orElse(text, 'Meal'),
+  label: orElse(textUpTo(20), 'Meal'),
   time: isTime,
   order: orElse(count, 0),
   retired: maybe(flag),

@@ -1,3 +1,5 @@
+import { fitsLength } from '@/src/domain/shared/input.domain'
+
 // Plain predicates: yup takes 50 µs a row without a JIT, too slow for start-up.
 export type Check<Value> = (value: unknown) => value is Value
 
@@ -13,6 +15,24 @@ export const isObject = (value: unknown): value is Record<string, unknown> =>
 export const text = (value: unknown): value is string => typeof value === 'string'
 
 export const flag = (value: unknown): value is boolean => typeof value === 'boolean'
+
+/** As a form counts characters. Short text is passed without loading the forms' code. */
+export const textUpTo =
+  (max: number): Check<string> =>
+  (value): value is string =>
+    text(value) && (value.length <= max || fitsLength(value, max))
+
+export const notes = textUpTo(1000)
+
+export const between =
+  (min: number, max: number): Check<number> =>
+  (value): value is number =>
+    typeof value === 'number' && value >= min && value <= max
+
+export const wholeBetween =
+  (min: number, max: number): Check<number> =>
+  (value): value is number =>
+    count(value) && value >= min && value <= max
 
 export const finite = (value: unknown): value is number => Number.isFinite(value)
 

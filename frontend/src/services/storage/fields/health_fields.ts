@@ -3,36 +3,37 @@ import { PREVENTIVE_KINDS, type PreventiveItem } from '@/src/domain/health/preve
 import type { Vaccination } from '@/src/domain/health/vaccination.domain'
 import type { Vet } from '@/src/domain/health/vet.domain'
 import type { WeightEntry } from '@/src/domain/health/weight.domain'
-import { count, finite, keyOf, maybe, orElse, text, type Fields } from './checks'
+import { between, keyOf, maybe, notes, orElse, text, textUpTo, wholeBetween } from './checks'
+import type { Fields } from './checks'
 
 const ofCat = { id: text, catId: text }
 
-export const WEIGHT_FIELDS: Fields<WeightEntry> = { ...ofCat, date: isDay, kg: finite }
+export const WEIGHT_FIELDS: Fields<WeightEntry> = { ...ofCat, date: isDay, kg: between(0.1, 20) }
 
 export const VACCINATION_FIELDS: Fields<Vaccination> = {
   ...ofCat,
-  name: orElse(text, 'Vaccine'),
+  name: orElse(textUpTo(60), 'Vaccine'),
   givenOn: maybe(isDay),
-  clinic: maybe(text),
+  clinic: maybe(textUpTo(80)),
   nextDueOn: maybe(isDay),
-  notes: maybe(text),
+  notes: maybe(notes),
   seriesId: maybe(text),
 }
 
 export const PREVENTIVE_FIELDS: Fields<PreventiveItem> = {
   ...ofCat,
   kind: orElse(keyOf(PREVENTIVE_KINDS), 'other'),
-  label: orElse(text, 'Treatment'),
-  intervalDays: count,
+  label: orElse(textUpTo(60), 'Treatment'),
+  intervalDays: wholeBetween(1, 730),
   lastGivenOn: maybe(isDay),
   nextDueOn: isDay,
 }
 
 export const VET_FIELDS: Fields<Vet> = {
   ...ofCat,
-  clinicName: orElse(text, 'Vet'),
-  phone: maybe(text),
-  address: maybe(text),
-  hours: maybe(text),
-  notes: maybe(text),
+  clinicName: orElse(textUpTo(80), 'Vet'),
+  phone: maybe(textUpTo(60)),
+  address: maybe(notes),
+  hours: maybe(notes),
+  notes: maybe(notes),
 }
