@@ -41,6 +41,9 @@ export function createTodoActions({ repository, offerReminders }: ActionTools) {
       ),
 
     setDone: (ref: OccurrenceRef, done: boolean) =>
-      repository.commitOptimistically(putDone(ref, done), todoHistory(repository.saved(), ref)),
+      repository.commitOptimistically(
+        putDone(ref, done, new Date()),
+        todoHistory(repository.saved(), ref),
+      ),
   }
 }

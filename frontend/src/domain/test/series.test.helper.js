@@ -59,7 +59,12 @@ export function aSeries(fields = {}) {
     edit: (...args) => series.apply(changeOccurrence(series.request(...args), newId)),
     move: (day, to, scope = 'only') => series.edit(day, scope, { startDate: to }),
     remove: (day, scope) => series.apply(dropOccurrence(series.ref(day), scope, newId)),
-    tick: (...days) => days.map((day) => series.apply(putDone(series.ref(day), true))).pop(),
+    tick: (...days) =>
+      days
+        .map((day) =>
+          series.apply(putDone(series.ref(day), true, new Date(`${dayOf(day)}T08:05:30`))),
+        )
+        .pop(),
     editEffects: (...args) => editEffects(series.records, series.request(...args), TODAY),
     deleteEffects: (day, scope) => deleteEffects(series.records, series.ref(day), scope, TODAY),
   }

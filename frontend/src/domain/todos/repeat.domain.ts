@@ -11,7 +11,7 @@ import {
   type Day,
   type Month,
 } from '../shared/date.domain'
-import { counted, WEEKDAY_NAMES } from '../shared/wording.domain'
+import { listText, WEEKDAY_NAMES } from '../shared/wording.domain'
 
 export const REPEAT_RULES = ['none', 'daily', 'weekly', 'monthly', 'interval'] as const
 export type RepeatRule = (typeof REPEAT_RULES)[number]
@@ -144,13 +144,18 @@ export const ruleOf = ({ rule, weekdays, monthDay, intervalDays, startDate }: Re
 export const sameRule = (a: Repeat, b: Repeat): boolean =>
   JSON.stringify(ruleOf(a)) === JSON.stringify(ruleOf(b))
 
-export function repeatText({ startDate, rule, weekdays, monthDay, intervalDays }: Repeat): string {
-  if (rule === 'none') return 'Once'
-  if (rule === 'daily') return 'Daily'
-  if (rule === 'monthly') return `Monthly on day ${monthDay ?? dayOfMonth(startDate)}`
-  if (rule === 'interval') return `Every ${counted(intervalDays ?? 1, 'day')}`
-  const names = WEEKDAYS_FROM_MONDAY.filter((weekday) => weekdays?.includes(weekday)).map(
-    (weekday) => WEEKDAY_NAMES[weekday].slice(0, 3),
+function weekdaysText(weekdays: number[]): string {
+  const names = WEEKDAYS_FROM_MONDAY.filter((day) => weekdays.includes(day)).map(
+    (day) => WEEKDAY_NAMES[day],
   )
-  return `Weekly on ${names.join(', ')}`
+  if (names.length === 7) return 'Daily'
+  return `Every ${names.length === 1 ? names[0] : listText(names.map((name) => name.slice(0, 3)))}`
+}
+
+export function repeatText(repeat: Repeat): string {
+  const { rule, weekdays = [], monthDay, intervalDays = 1 } = ruleOf(repeat)
+  if (rule === 'none') return 'Once'
+  if (rule === 'weekly') return weekdaysText(weekdays)
+  if (rule === 'monthly') return `Monthly on day ${monthDay}`
+  return intervalDays === 1 ? 'Daily' : `Every ${intervalDays} days`
 }

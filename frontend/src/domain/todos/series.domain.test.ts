@@ -1,5 +1,6 @@
 import { planNotifications } from '../reminders/schedule.domain'
-import { changeOccurrence, putDone } from './series.domain'
+import { changeOccurrence, locate, putDone } from './series.domain'
+import { ruleText } from './todo.domain'
 import { at } from '../test/rows.test.helper'
 import { aSeries } from '../test/series.test.helper'
 
@@ -225,7 +226,7 @@ describe('moving this and following', () => {
         .editEffects('11 Jan', 'following', { startDate: '12 Jan' }),
     ).toEqual({
       summary:
-        'Moves Mon 11 Jan to Tue 12 Jan, and the later ones with it. Its repeat becomes Weekly on Tue. It then ends on Tue 26 Jan. Earlier ones stay as they are.',
+        'Moves Mon 11 Jan to Tue 12 Jan, and the later ones with it. Its repeat becomes Every Tuesday. It then ends on Tue 26 Jan. Earlier ones stay as they are.',
       losses: ['Drops the one moved or changed for Thu 21 Jan.'],
     })
   })
@@ -265,4 +266,56 @@ test.each(['none', 'daily'])('a form opened earlier saves only what it changed (
   pill.apply(changeOccurrence(stale, () => 'unused'))
   expect(pill.list('6 Jan', '6 Jan')).toBe('6 Jan Half 20:00 ✓')
   expect(pill.form('6 Jan').notes).toBe('With food')
+})
+
+describe('a tick keeps its time', () => {
+  const doneAt = (series, day) => series.ref(day).doneAt
+
+  test.each([
+    { title: 'Half' },
+    { catId: 'mugi' },
+    { rule: 'interval', intervalDays: '2' },
+    { rule: 'weekly', weekdays: [1] },
+    { startDate: '7 Jan' },
+    { startDate: '10 Jan' },
+  ])('through %j', (typed) => {
+    const pill = aSeries({ startDate: '4 Jan' }).tick('8 Jan').edit('6 Jan', 'following', typed)
+    expect(doneAt(pill, '8 Jan')).toBe(at('2027-01-08 08:05').toISOString())
+  })
+
+  test('when it is ticked again, but not once it was unticked', () => {
+    const pill = aSeries().tick('6 Jan')
+    const put = (done) => pill.apply(putDone(pill.ref('6 Jan'), done, at('2027-01-06 21:00')))
+    expect(doneAt(put(true), '6 Jan')).toBe(at('2027-01-06 08:05').toISOString())
+    put(false)
+    expect(doneAt(put(true), '6 Jan')).toBe(at('2027-01-06 21:00').toISOString())
+  })
+})
+
+describe("a row's rule in words", () => {
+  function words(series, day) {
+    const { todo, occurrence } = locate(series.records, series.ref(day))
+    return ruleText(series.records.todos, todo, occurrence.occurrenceDate)
+  }
+
+  test.each([
+    [{}, 'Daily'],
+    [{ endDate: '30 Apr' }, 'Daily'],
+    [{ endDate: '15 Jan' }, 'Day 1 of 10'],
+    [{ rule: 'none' }, 'Once'],
+    [{ rule: 'weekly', weekdays: [3] }, 'Every Wednesday'],
+    [{ rule: 'weekly', weekdays: [0, 1, 3] }, 'Every Mon, Wed and Sun'],
+    [{ rule: 'interval', intervalDays: 3, endDate: '15 Jan' }, 'Every 3 days'],
+    [{ rule: 'monthly' }, 'Monthly on day 6'],
+  ])('%j reads %s', (fields, text) => expect(words(aSeries(fields), '6 Jan')).toBe(text))
+
+  test('a course counts on through a split and a pause', () => {
+    const course = aSeries({ endDate: '15 Jan' }).edit('8 Jan', 'following', { time: '09:00' })
+    expect(words(course, '7 Jan')).toBe('Day 2 of 10')
+    expect(words(course, '8 Jan')).toBe('Day 3 of 10')
+    course.tick('8 Jan').move('8 Jan', '12 Jan', 'following')
+    expect(words(course, '8 Jan')).toBe('Day 3 of 10')
+    expect(words(course, '12 Jan')).toBe('Day 4 of 10')
+    expect(words(course, '18 Jan')).toBe('Day 10 of 10')
+  })
 })

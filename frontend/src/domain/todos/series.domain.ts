@@ -1,10 +1,8 @@
-import { addDays, type Day } from '../shared/date.domain'
+import { addDays, MINUTE_MS, type Day } from '../shared/date.domain'
 import { fallsOn, sameRule } from './repeat.domain'
-import { mustFind, withoutId, type ChangeOf } from '../shared/rows.domain'
+import { withoutId, type ChangeOf } from '../shared/rows.domain'
 import { editFollowing, editOneOff, editOnly, type Edit } from './series_edit.domain'
 import {
-  hasOccurrences,
-  partFor,
   partOf,
   partsOf,
   rowsOfSeries,
@@ -102,14 +100,18 @@ export const putTodo =
   (records) =>
     withParts(records, [], [{ todo: { ...fields, id }, own: [] }])
 
+/** A tick's time is kept to the minute. */
+const minuteOf = (at: Date): string => new Date(+at - (+at % MINUTE_MS)).toISOString()
+
+/** Ticks or unticks. One that is ticked already keeps the time that it has. */
 export const putDone =
-  (ref: OccurrenceRef, done: boolean): TodoChange =>
+  (ref: OccurrenceRef, done: boolean, at?: Date): TodoChange =>
   (records) => {
     const { todo, occurrence } = locate(records, ref)
     if (occurrence.done === done) return records
-    const mark = exceptionFor(todo, ref.occurrenceDate, 'done')
-    if (todo.rule === 'none') return withParts(records, [], [{ todo, own: done ? [mark] : [] }])
-    const exceptions = done ? [...records.exceptions, mark] : withoutId(records.exceptions, mark.id)
+    const tick = { ...exceptionFor(todo, ref.occurrenceDate, 'done'), doneAt: at && minuteOf(at) }
+    if (todo.rule === 'none') return withParts(records, [], [{ todo, own: done ? [tick] : [] }])
+    const exceptions = done ? [...records.exceptions, tick] : withoutId(records.exceptions, tick.id)
     return { ...records, exceptions }
   }
 

@@ -160,7 +160,8 @@ export function redate(
     for (const [day, occurrence] of ticked) {
       if (!fallsOn(todo, day)) continue
       carried.add(keyOf(occurrence))
-      own.push(exceptionFor(todo, day, 'done'), ...overrideFor(todo, day, occurrence))
+      const tick = { ...exceptionFor(todo, day, 'done'), doneAt: occurrence.doneAt }
+      own.push(tick, ...overrideFor(todo, day, occurrence))
     }
     if (!ticked.has(start) && fallsOn(todo, start)) {
       own.push(...overrideFor(todo, start, { ...first, date: start }))

@@ -1,5 +1,13 @@
-import { compareText, dayIn, toDayNumber, type Day, type Time } from '../shared/date.domain'
-import { fallsOn, repeatDays, spanOf, type Repeat, type Span } from './repeat.domain'
+import {
+  compareText,
+  dayIn,
+  daysBetween,
+  toDayNumber,
+  type Day,
+  type Time,
+} from '../shared/date.domain'
+import { fallsOn, repeatDays, repeatDaysBetween, repeatText, spanOf } from './repeat.domain'
+import type { Repeat, Span } from './repeat.domain'
 
 export interface Todo extends Repeat {
   id: string
@@ -170,4 +178,23 @@ export function findOccurrence(
   }
   if (found.skipped || !fallsOn(todo, occurrenceDate)) return undefined
   return amended(todo, occurrenceDate, found)
+}
+
+/** A daily to-do that runs for longer than this is a routine, whose days nobody counts. */
+export const LONGEST_COURSE_DAYS = 92
+
+/** A row's rule in words: "Every Saturday", or "Day 3 of 10" over all the parts of a daily course. */
+export function ruleText(todos: Todo[], todo: Todo, occurrenceDate: Day): string {
+  const text = repeatText(todo)
+  if (text !== 'Daily' || !todo.endDate) return text
+  const days = new Set<Day>()
+  for (const row of todos) {
+    if (seriesKey(row) !== seriesKey(todo)) continue
+    const last = row.rule === 'none' ? row.startDate : row.endDate
+    if (!last || daysBetween(row.startDate, last) >= LONGEST_COURSE_DAYS) return text
+    if (row.rule !== 'none' && repeatText(row) !== text) return text
+    for (const day of repeatDaysBetween(row, row.startDate, last)) days.add(day)
+  }
+  if (days.size > LONGEST_COURSE_DAYS) return text
+  return `Day ${[...days].filter((day) => day <= occurrenceDate).length} of ${days.size}`
 }

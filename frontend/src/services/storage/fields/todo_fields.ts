@@ -23,7 +23,7 @@ export const TODO_FIELDS: Fields<Todo> = {
   aside: maybe(flag),
 }
 
-/** Skips and overrides. A done mark is stored as one bit, and can carry nothing else. */
+/** Skips and overrides. Ticks have a codec of their own. */
 export const EXCEPTION_FIELDS: Fields<TodoException> = {
   id: text,
   todoId: text,
