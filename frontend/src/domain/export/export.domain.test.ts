@@ -80,7 +80,7 @@ MEALS REFUSED
 - 2 Mar 2027: Dinner
 
 CURRENT ROUTINES
-- Pill: Weekly on Mon, Sun at 8:30 PM, from 1 Mar 2027, with no end date, notes: With food
+- Pill: Every Mon and Sun at 8:30 PM, from 1 Mar 2027, with no end date, notes: With food
 
 PLANNED ROUTINES
 None recorded
