@@ -105,7 +105,7 @@ export const shadow = {
   focus: `0 0 0 2px ${color.primary}`,
 } as const
 
-export const opacity = { pressed: 0.65, disabled: 0.4 } as const
+export const opacity = { shade: 0.2, pressed: 0.65, disabled: 0.4 } as const
 
 /** Text in a bar or a seven-column grid grows only this much with the phone's text size. */
 export const MAX_BAR_TEXT_SCALE = 1.5

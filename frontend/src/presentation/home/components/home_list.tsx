@@ -85,7 +85,7 @@ export const HomeList = memo(function HomeList() {
     <>
       {isFirstPaint ? null : (
         <View style={styles.mascot}>
-          <PeekingCat />
+          <PeekingCat mood="content" />
         </View>
       )}
       <FlatList
