@@ -10,7 +10,9 @@ export type CatTab = 'Profile' | 'Weight' | 'Vaccines' | 'Preventive' | 'Vet'
 
 /** What the owner was doing when the Paywall opened. It goes on once Premium is there. */
 export type Intention =
-  { next: 'add-cat' } | { next: 'add-todo' | 'export' | 'bring-back'; catId: string }
+  | { next: 'add-cat' }
+  | { next: 'add-todo' | 'export' | 'bring-back' | 'weight-chart' | 'unlock'; catId: string }
+  | { next: 'sitter-sheet'; from?: Day; to?: Day }
 
 export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined
@@ -36,6 +38,7 @@ export type StackRoutes = {
 
   SignIn: undefined
   Paywall: Intention | undefined
+  SitterSheet: { from?: Day; to?: Day }
   Privacy: undefined
 }
 

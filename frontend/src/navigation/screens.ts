@@ -10,6 +10,7 @@ import { VetEditorPage } from '@/src/presentation/health/pages/vet_editor_page'
 import { WeightEditorPage } from '@/src/presentation/health/pages/weight_editor_page'
 import { PrivacyPage } from '@/src/presentation/legal/pages/privacy_page'
 import { PaywallPage } from '@/src/presentation/premium/pages/paywall_page'
+import { SitterSheetPage } from '@/src/presentation/premium/pages/sitter_sheet_page'
 import { SignInPage } from '@/src/presentation/settings/pages/sign_in_page'
 import { UpcomingPage } from '@/src/presentation/settings/pages/upcoming_page'
 import { NewTodoPage } from '@/src/presentation/todos/pages/new_todo_page'
@@ -42,5 +43,6 @@ export const SCREENS: Screens = {
 
   SignIn: { getComponent: () => SignInPage },
   Paywall: { getComponent: () => PaywallPage },
+  SitterSheet: { getComponent: () => SitterSheetPage },
   Privacy: { getComponent: () => PrivacyPage },
 }

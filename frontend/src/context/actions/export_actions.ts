@@ -1,27 +1,48 @@
-import { catRecordText } from '@/src/domain/export/export.domain'
+import { healthRecord } from '@/src/domain/export/export.domain'
+import { letterText, openingOf, type Letter } from '@/src/domain/export/letter.domain'
+import { sheetErrors, sitterSheet, type SheetDays } from '@/src/domain/export/sitter_sheet.domain'
 import { PremiumNeeded, validGrant } from '@/src/domain/premium/premium.domain'
 import { mustFind } from '@/src/domain/shared/rows.domain'
 import { todayNow, type ActionTools } from './action_tools'
 
-export function createExportActions({
-  services: { device },
-  appState,
-  repository,
-  gate,
-}: ActionTools) {
+export function createExportActions({ services, appState, repository, gate }: ActionTools) {
+  const requirePremium = (what: string) =>
+    gate(async () => {
+      if (validGrant(repository.saved().grants, new Date())) return
+      throw new PremiumNeeded(`${what} comes with Premium.`)
+    })
+
+  const share = (letter: Letter) =>
+    services.device.shareText(
+      `${letter.title.replace(':', '')}.txt`,
+      letter.title,
+      letterText(letter),
+    )
+
+  async function readRecord(id: string): Promise<Letter> {
+    const { cats, settings } = repository.saved()
+    const cat = mustFind(cats, id, 'cat')
+    const { records, damage } = await repository.readCat(id)
+    if (damage.length > 0) {
+      throw new Error(`Not exported: ${damage[0].text} can't be read. See the notice on Home.`)
+    }
+    const { clock } = appState.getState()
+    return healthRecord(cat, records, { today: todayNow(), clock, away: settings.away })
+  }
+
   return {
+    previewRecord: (id: string) => readRecord(id).then(openingOf),
+
     async exportRecord(id: string): Promise<void> {
-      await gate(async () => {
-        if (validGrant(repository.saved().grants, new Date())) return
-        throw new PremiumNeeded('Export comes with Premium.')
-      })
-      const cat = mustFind(repository.saved().cats, id, 'cat')
-      const { records, damage } = await repository.readCat(id)
-      if (damage.length > 0) {
-        throw new Error(`Not exported: ${damage[0].text} can't be read. See the notice on Home.`)
-      }
-      const text = catRecordText(cat, records, todayNow(), appState.getState().clock)
-      await device.shareText(`${cat.name} health record.txt`, `${cat.name}: health record`, text)
+      await requirePremium('Export')
+      await share(await readRecord(id))
+    },
+
+    async shareSitterSheet(days: SheetDays): Promise<void> {
+      await requirePremium("The sitter's sheet")
+      const errors = sheetErrors(days, todayNow())
+      if (errors) throw new Error(errors.from ?? errors.to)
+      await share(sitterSheet(repository.saved(), days, todayNow(), appState.getState().clock))
     },
   }
 }

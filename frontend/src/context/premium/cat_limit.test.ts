@@ -13,7 +13,13 @@ import {
 } from '@/test/two_cats'
 
 const ALLOWED_WHEN_READ_ONLY = ['cats.setArchived', 'cats.remove']
-const WRITING_NOTHING = ['cats.exportRecord', 'cats.pickPhoto', 'cats.locatePhoto']
+const WRITING_NOTHING = [
+  'cats.exportRecord',
+  'cats.previewRecord',
+  'cats.shareSitterSheet',
+  'cats.pickPhoto',
+  'cats.locatePhoto',
+]
 const GROUPS_WITHOUT_CAT_RECORDS = [
   'backup',
   'delivery',
@@ -91,6 +97,8 @@ test('a lapse keeps every record and reminder, and gates only the export and the
   await idle()
   expect(await held()).toEqual(before)
   await expect(app.cats.exportRecord('mugi')).rejects.toThrow(PremiumNeeded)
+  const days = { from: localDay(NOW), to: localDay(NOW) }
+  await expect(app.cats.shareSitterSheet(days)).rejects.toThrow(PremiumNeeded)
   await CAT_ACTIONS['todos.add'](app, '')
 })
 

@@ -1,9 +1,13 @@
 import { addDays } from '../shared/date.domain'
-import { catRecordText } from './export.domain'
+import { healthRecord } from './export.domain'
+import { letterText } from './letter.domain'
 import { routineLines } from './export_routines.domain'
 import { doseOn } from '../health/preventive.domain'
 import { aCat, aDose, aTodo, aTreatment, recordsWith } from '../test/rows.test.helper'
 import { aSeries, TODAY } from '../test/series.test.helper'
+
+const catRecordText = (cat, records, today, clock = 24) =>
+  letterText(healthRecord(cat, records, { today, clock }))
 
 test('a record reads as a letter to a vet', () => {
   const log = (date, mealSlotId, hour, refused?) => ({
@@ -40,8 +44,8 @@ test('a record reads as a letter to a vet', () => {
     ],
     todos: [
       aTodo({ rule: 'weekly', weekdays: [0, 1], time: '20:30', notes: 'With food' }),
-      aTodo({ id: 'course', endDate: '2027-03-09' }),
-      aTodo({ id: 'errand', rule: 'none' }),
+      aTodo({ id: 'course', time: undefined, endDate: '2027-03-09' }),
+      aTodo({ id: 'errand', rule: 'none', time: undefined }),
     ],
     vets: [{ clinicName: 'Paws', phone: '555-1234' }],
   })
@@ -50,9 +54,14 @@ test('a record reads as a letter to a vet', () => {
 As of 10 Mar 2027
 
 PROFILE
-- Sex: Female
-- Neutered: Yes
-- Born: 1 May 2024 (2 years old)
+- Female, neutered, born 1 May 2024 (2 years old)
+
+CURRENT MEDICINES AND ROUTINES
+- Pill: Every Mon and Sun at 8:30 PM, from 1 Mar 2027, with no end date, notes: With food
+  3 missed
+  8 Mar 2027: missed
+  7 Mar 2027: missed
+  1 Mar 2027: missed
 
 VACCINATIONS
 - Not given yet: Rabies, planned for 1 Apr 2027
@@ -79,28 +88,27 @@ MEALS REFUSED
 - 3 Mar 2027: a meal, Dinner
 - 2 Mar 2027: Dinner
 
-CURRENT ROUTINES
-- Pill: Every Mon and Sun at 8:30 PM, from 1 Mar 2027, with no end date, notes: With food
-
-PLANNED ROUTINES
-None recorded
-
-FINISHED ROUTINES
+FINISHED MEDICINES AND ROUTINES
 - Pill: Daily, from 1 Mar 2027 to 9 Mar 2027
 
 VET
 - Paws
 - Phone: 555-1234
 
-NOT IN THIS RECORD
-- One-off to-dos, and to-dos that name no cat.
-- Which days of a routine were done, skipped or changed: routines are shown as planned.
-- Single meals that were eaten. A day with no log may still have had meals.
+ABOUT THIS RECORD
+- Nothing is recorded for: planned medicines and routines.
+- A missed dose is one that was not ticked in the app. A time is when it was ticked, unless corrected.
+- A day with no meal logged may still have had meals.
+- To-dos that name no cat, and one-offs without a time, are left out.
 `)
 })
 
 describe('routines', () => {
-  const linesOf = ({ records }) => routineLines(records, TODAY, 24)
+  const linesOf = ({ records }) => {
+    const stages = Object.entries(routineLines(records, { today: TODAY, clock: 24 }))
+    const plans = (entries) => entries.map((entry) => entry.split('\n')[0])
+    return Object.fromEntries(stages.map(([stage, entries]) => [stage, plans(entries)]))
+  }
 
   test('a dose that changes tomorrow is current until today, and planned from then', () => {
     const pill = aSeries({ title: 'Prednisolone 5 mg', startDate: '20 Dec' })

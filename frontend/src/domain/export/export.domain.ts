@@ -1,44 +1,23 @@
-import { neuteredText, SEX_NAMES, slotsOf, type Cat } from '../cats/cat.domain'
-import { compareText, monthOf, type Day, type Month } from '../shared/date.domain'
+import { SEX_NAMES, slotsOf, type Cat } from '../cats/cat.domain'
+import { compareText, monthOf, type Day } from '../shared/date.domain'
+import type { DoseContext } from './export_doses.domain'
 import { routineLines } from './export_routines.domain'
+import { groupsOf, isFilled, section, vetLines, type Letter, type Line } from './letter.domain'
 import { PREVENTIVE_KINDS, type PreventiveItem } from '../health/preventive.domain'
 import type { CatRecords } from '../shared/records.domain'
 import { dosesNewestFirst, isGiven, latestDoses } from '../health/vaccination.domain'
 import { kgText, weightsOldestFirst } from '../health/weight.domain'
-import {
-  ageText,
-  counted,
-  dateText,
-  monthText,
-  timeText,
-  type Clock,
-} from '../shared/wording.domain'
-
-type Line = string | false | undefined
+import { ageText, counted, dateText, monthText, timeText } from '../shared/wording.domain'
 
 const joined = (...parts: Line[]): string => parts.filter(Boolean).join(', ')
 
-/** Indents the further lines of a note, so that it cannot pass for a heading. */
-const section = (heading: string, lines: Line[]): string => {
-  const filled = lines.flatMap((line) => (line ? [`- ${line.replace(/\r?\n/g, '\n  ')}`] : []))
-  return [heading.toUpperCase(), ...(filled.length > 0 ? filled : ['None recorded'])].join('\n')
-}
-
 /** One line a month: ten years of single meals would be more than Share can carry. */
 function feedingSummary({ feedings }: CatRecords): string[] {
-  const months = new Map<Month, Day[]>()
-  for (const { date, refused } of feedings) {
-    if (refused) continue
-    const days = months.get(monthOf(date))
-    if (days) days.push(date)
-    else months.set(monthOf(date), [date])
-  }
-  return [...months]
-    .sort(([a], [b]) => (a < b ? 1 : -1))
-    .map(
-      ([month, days]) =>
-        `${monthText(month)}: ${counted(days.length, 'meal')} on ${counted(new Set(days).size, 'day')}`,
-    )
+  const eaten = feedings.flatMap(({ date, refused }) => (refused ? [] : date))
+  return groupsOf(eaten.sort().reverse(), monthOf).map(
+    (days) =>
+      `${monthText(monthOf(days[0]))}: ${counted(days.length, 'meal')} on ${counted(new Set(days).size, 'day')}`,
+  )
 }
 
 function refusedMeals({ feedings, mealSlots }: CatRecords): string[] {
@@ -66,75 +45,69 @@ function preventiveText(item: PreventiveItem, { doses }: CatRecords): string {
   return `${summary}\n${days.length > 0 ? `Given: ${days.map(dateText).join(', ')}` : 'No dose recorded'}`
 }
 
-const LEFT_OUT = [
-  'One-off to-dos, and to-dos that name no cat.',
-  'Which days of a routine were done, skipped or changed: routines are shown as planned.',
-  'Single meals that were eaten. A day with no log may still have had meals.',
+function vaccinationLines({ vaccinations }: CatRecords, catId: string): string[] {
+  const live = latestDoses(vaccinations)
+  return [...live.filter((dose) => !isGiven(dose)), ...dosesNewestFirst(vaccinations, catId)].map(
+    (dose) =>
+      joined(
+        `${dose.givenOn ? dateText(dose.givenOn) : 'Not given yet'}: ${dose.name}`,
+        dose.clinic && `at ${dose.clinic}`,
+        live.includes(dose) &&
+          dose.nextDueOn &&
+          `${dose.givenOn ? 'next due' : 'planned for'} ${dateText(dose.nextDueOn)}`,
+        dose.notes && `notes: ${dose.notes}`,
+      ),
+  )
+}
+
+const profileText = ({ breed, sex, neutered, birthday }: Cat, today: Day): string =>
+  joined(
+    sex === 'unknown' ? 'Sex unknown' : SEX_NAMES[sex],
+    neutered !== undefined && (neutered ? 'neutered' : 'not neutered'),
+    breed,
+    birthday && `born ${dateText(birthday)} (${ageText(birthday, today)} old)`,
+  )
+
+const CAVEATS = [
+  'A missed dose is one that was not ticked in the app. A time is when it was ticked, unless corrected.',
+  'A day with no meal logged may still have had meals.',
+  'To-dos that name no cat, and one-offs without a time, are left out.',
 ]
 
 /** A record fit to send to a vet. `records` holds this cat's rows only. */
-export function catRecordText(
-  cat: Cat,
-  records: CatRecords,
-  today: Day,
-  clock: Clock = 24,
-): string {
-  const routines = routineLines(records, today, clock)
-  const [vet] = records.vets
-  const live = latestDoses(records.vaccinations)
+export function healthRecord(cat: Cat, records: CatRecords, context: DoseContext): Letter {
+  const { today, clock } = context
+  const routines = routineLines(records, context, cat.archived)
+  const weights = weightsOldestFirst(records.weights, cat.id).reverse()
   const sections = [
-    `${cat.name}: health record\nAs of ${dateText(today)}`,
-    section('Profile', [
-      cat.breed && `Breed: ${cat.breed}`,
-      `Sex: ${SEX_NAMES[cat.sex]}`,
-      `Neutered: ${neuteredText(cat.neutered)}`,
-      cat.birthday && `Born: ${dateText(cat.birthday)} (${ageText(cat.birthday, today)} old)`,
-    ]),
+    section('PROFILE', [profileText(cat, today)]),
+    section('CURRENT MEDICINES AND ROUTINES', routines.current),
+    section('PLANNED MEDICINES AND ROUTINES', routines.planned),
+    section('VACCINATIONS', vaccinationLines(records, cat.id)),
     section(
-      'Vaccinations',
-      [
-        ...live.filter((dose) => !isGiven(dose)),
-        ...dosesNewestFirst(records.vaccinations, cat.id),
-      ].map((dose) =>
-        joined(
-          `${dose.givenOn ? dateText(dose.givenOn) : 'Not given yet'}: ${dose.name}`,
-          dose.clinic && `at ${dose.clinic}`,
-          live.includes(dose) &&
-            dose.nextDueOn &&
-            `${dose.givenOn ? 'next due' : 'planned for'} ${dateText(dose.nextDueOn)}`,
-          dose.notes && `notes: ${dose.notes}`,
-        ),
-      ),
-    ),
-    section(
-      'Preventive care',
+      'PREVENTIVE CARE',
       records.preventiveItems.map((item) => preventiveText(item, records)),
     ),
     section(
-      'Weight',
-      weightsOldestFirst(records.weights, cat.id)
-        .reverse()
-        .map(({ date, kg }) => `${dateText(date)}: ${kgText(kg)}`),
+      'WEIGHT',
+      weights.map(({ date, kg }) => `${dateText(date)}: ${kgText(kg)}`),
     ),
     section(
-      'Meal times',
+      'MEAL TIMES',
       slotsOf(records.mealSlots, cat.id).map(
         ({ time, label }) => `${timeText(time, clock)} ${label}`,
       ),
     ),
-    section('Meals logged', feedingSummary(records)),
-    section('Meals refused', refusedMeals(records)),
-    section('Current routines', routines.current),
-    section('Planned routines', routines.planned),
-    section('Finished routines', routines.finished),
-    section('Vet', [
-      vet?.clinicName,
-      vet?.phone && `Phone: ${vet.phone}`,
-      vet?.address && `Address: ${vet.address}`,
-      vet?.hours && `Hours: ${vet.hours}`,
-      vet?.notes && `Notes: ${vet.notes}`,
-    ]),
-    section('Not in this record', LEFT_OUT),
+    section('MEALS LOGGED', feedingSummary(records)),
+    section('MEALS REFUSED', refusedMeals(records)),
+    section('FINISHED MEDICINES AND ROUTINES', routines.finished),
+    section('VET', vetLines(records.vets[0])),
   ]
-  return `${sections.join('\n\n')}\n`
+  const empty = sections.flatMap((each) => (isFilled(each) ? [] : each.heading.toLowerCase()))
+  const about = [empty.length > 0 && `Nothing is recorded for: ${empty.join(', ')}.`, ...CAVEATS]
+  return {
+    title: `${cat.name}: health record`,
+    subtitle: `As of ${dateText(today)}`,
+    sections: [...sections.filter(isFilled), section('ABOUT THIS RECORD', about)],
+  }
 }

@@ -2,7 +2,8 @@ import { addDays, compareText, type Day } from '../shared/date.domain'
 import { firstRepeatDay, lastRepeatDayBefore, repeatText } from '../todos/repeat.domain'
 import { markedOccurrences, partOf, skippedDays } from '../todos/series_parts.domain'
 import type { Part, TodoTables } from '../todos/series_parts.domain'
-import { dateText, timeText, type Clock } from '../shared/wording.domain'
+import { dateText, timeText } from '../shared/wording.domain'
+import { doseLines, type DoseContext } from './export_doses.domain'
 
 type Stage = 'current' | 'planned' | 'finished'
 
@@ -20,15 +21,16 @@ function shownSpan(part: Part): { first?: Day; last?: Day } {
   return { first: days[0], last: end && days.pop() }
 }
 
-/** A line for each part of a repeating to-do, so that a changed dose shows as two. */
+/** An entry for each part of a to-do that repeats or has a time, so that a changed dose shows as two. */
 export function routineLines(
   records: TodoTables,
-  today: Day,
-  clock: Clock,
+  context: DoseContext,
+  isArchived = false,
 ): Record<Stage, string[]> {
+  const { today, clock } = context
   const lines: Record<Stage, string[]> = { current: [], planned: [], finished: [] }
   const spans = records.todos
-    .filter(({ rule, seriesId }) => rule !== 'none' || seriesId)
+    .filter(({ rule, seriesId, time }) => rule !== 'none' || seriesId || time)
     .map((todo) => ({ todo, ...shownSpan(partOf(records, todo)) }))
     .sort((a, b) => compareText(a.first ?? '', b.first ?? ''))
   for (const { todo, first, last } of spans) {
@@ -39,9 +41,9 @@ export function routineLines(
         ? `on ${dateText(first)}`
         : `from ${dateText(first)}${last ? ` to ${dateText(last)}` : ', with no end date'}`
     const stage = first > today ? 'planned' : last && last < today ? 'finished' : 'current'
-    lines[stage].push(
-      `${todo.title}: ${first === last ? 'Once' : repeatText(todo)}${time}, ${dates}${todo.notes ? `, notes: ${todo.notes}` : ''}`,
-    )
+    const plan = `${todo.title}: ${first === last ? 'Once' : repeatText(todo)}${time}, ${dates}`
+    const doses = todo.time ? doseLines(todo, records.exceptions, first, context, isArchived) : []
+    lines[stage].push([todo.notes ? `${plan}, notes: ${todo.notes}` : plan, ...doses].join('\n'))
   }
   lines.finished.reverse()
   return lines

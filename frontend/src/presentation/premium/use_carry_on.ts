@@ -21,6 +21,9 @@ export function useCarryOn(
     const { params } = route
     app.toast({ text: greeting })
     if (params?.next === 'add-cat') return navigation.replace('CatEditor', {})
+    if (params?.next === 'sitter-sheet') {
+      return navigation.replace('SitterSheet', { from: params.from, to: params.to })
+    }
     if (params?.next === 'add-todo') {
       const date = app.appState.getState().today
       return navigation.replace('NewTodo', { date, catId: params.catId })

@@ -10,6 +10,7 @@ import { Button } from '../../components/button'
 import { ConfirmedButton, DeleteButton } from '../../components/confirmed_button'
 import * as icons from '../../components/icons'
 import { MakeFirstButton } from '../../premium/components/make_first'
+import { SitterSheetButton } from '../../premium/components/sitter_sheet_button'
 
 export function ProfileActions({ cat }: { cat: Cat }) {
   const { id, name, archived } = cat
@@ -30,6 +31,7 @@ export function ProfileActions({ cat }: { cat: Cat }) {
   return (
     <View style={styles.actions}>
       <MakeFirstButton cat={cat} />
+      {archived ? null : <SitterSheetButton />}
       <Button
         label={premium ? 'Export record' : 'Export record (Premium)'}
         icon={premium ? icons.Share2Icon : icons.LockIcon}

@@ -1,22 +1,42 @@
 import { StyleSheet } from 'react-native'
 import { color, size, space } from '@/constants/tokens'
-import { AppText } from '../../components/app_text'
+import { AppText, Heading } from '../../components/app_text'
 import { IconCircle } from '../../components/badge'
-import * as icons from '../../components/icons'
+import { CatIcon, ChartLineIcon, NotebookPenIcon, StethoscopeIcon } from '../../components/icons'
 import { Card, Fill, Row } from '../../components/layout'
 
-export function Benefits() {
-  const benefits = [
-    [icons.CatIcon, 'Unlimited cats', 'The free plan covers one.'],
-    [icons.UtensilsIcon, 'Feed all in one tap', "Every cat's meal, logged at once."],
-    [icons.ListChecksIcon, 'Care for several at once', 'Meal times, treatments and vaccines.'],
-    [icons.ChartLineIcon, 'Full weight history', 'Chart beyond the last 12 months.'],
-    [icons.Share2Icon, 'Export records', 'Share a readable text with your vet.'],
-  ] as const
+export const BENEFITS = {
+  sheet: {
+    icon: NotebookPenIcon,
+    title: "A sitter's sheet",
+    text: 'Meals, medicines and the vet in one text, for the days you are away.',
+  },
+  export: {
+    icon: StethoscopeIcon,
+    title: 'A record for the vet',
+    text: 'Export doses given and missed, vaccines and weights as one text.',
+  },
+  chart: {
+    icon: ChartLineIcon,
+    title: 'Full weight history',
+    text: 'Chart beyond the last 12 months, where a slow change shows.',
+  },
+  cats: {
+    icon: CatIcon,
+    title: 'Unlimited cats',
+    text: 'The free plan covers one. Premium covers them all, and feeds them in one tap.',
+  },
+}
+
+export type Benefit = keyof typeof BENEFITS
+
+export function Benefits({ without }: { without: Benefit }) {
+  const others = Object.values(BENEFITS).filter((benefit) => benefit !== BENEFITS[without])
   return (
-    <Card style={styles.card}>
-      {benefits.map(([icon, title, text]) => (
-        <Row key={title} style={styles.row}>
+    <Card style={styles.spaced}>
+      <Heading variant="strong">Also in Premium</Heading>
+      {others.map(({ icon, title, text }) => (
+        <Row key={title} style={styles.spaced}>
           <IconCircle icon={icon} tint={color.premium} ground={color.premiumTint} side={size.day} />
           <Fill>
             <AppText variant="label">{title}</AppText>
@@ -28,4 +48,4 @@ export function Benefits() {
   )
 }
 
-const styles = StyleSheet.create({ card: { gap: space.sm }, row: { gap: space.md } })
+const styles = StyleSheet.create({ spaced: { gap: space.md } })

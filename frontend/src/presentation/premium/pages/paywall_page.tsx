@@ -12,11 +12,10 @@ import { Button } from '../../components/button'
 import { Row } from '../../components/layout'
 import { Page, PageScroll, pageStyles } from '../../components/page'
 import { LegalLinks } from '../../legal/components/legal_links'
-import { Benefits } from '../components/benefits'
 import { BillingNotice } from '../components/billing_notice'
-import { Household } from '../components/household'
 import { LapseNotice } from '../components/lapse_notice'
 import { PACKAGE_WORDS, PackageChoice } from '../components/package_choice'
+import { PaywallLead } from '../components/paywall_lead'
 import { SandboxNotice } from '../components/sandbox_notice'
 import { TroubleNotice } from '../components/trouble_notice'
 import { useCarryOn } from '../use_carry_on'
@@ -55,14 +54,14 @@ export function PaywallPage(props: PageProps<'Paywall'>) {
     <Page title="Premium">
       <PageScroll>
         {cause && cause !== 'ended' && !outcome && !prices?.failure ? <LapseNotice /> : null}
-        <Household />
-        <Benefits />
-        {prices ? null : (
-          <ActivityIndicator color={color.primary} accessibilityLabel="Loading prices" />
-        )}
-        {chosen ? (
-          <PackageChoice packages={packages} chosenId={chosen.id} onChoose={setWantedId} />
-        ) : null}
+        <PaywallLead intention={props.route.params}>
+          {prices ? null : (
+            <ActivityIndicator color={color.primary} accessibilityLabel="Loading prices" />
+          )}
+          {chosen ? (
+            <PackageChoice packages={packages} chosenId={chosen.id} onChoose={setWantedId} />
+          ) : null}
+        </PaywallLead>
         <SandboxNotice />
         <Row wrap style={styles.others}>
           <Button

@@ -1,0 +1,93 @@
+import { isAway, type AwayPeriod } from '../settings/away.domain'
+import { dayOfMonth, localDay, localTime, monthOf, type Day } from '../shared/date.domain'
+import { dateText, monthText, timeText, type Clock } from '../shared/wording.domain'
+import { occurrencesBetween } from '../todos/todo.domain'
+import type { Occurrence, Todo, TodoException } from '../todos/todo.domain'
+import { groupsOf, runsOf } from './letter.domain'
+
+export interface DoseContext {
+  today: Day
+  clock: Clock
+  away?: AwayPeriod[]
+}
+
+const OUTCOMES = ['given', 'missed', 'skipped', 'not recorded (owner away)', 'pending'] as const
+
+type Dose = Occurrence & { outcome: (typeof OUTCOMES)[number] }
+
+/** Older doses go by month, then by year: ten years of single ones are more than Share can carry. */
+const DOSES_LISTED = 31
+const MONTHS_LISTED = 12
+
+/** Up to today, in date order. As on Home, today's dose is not missed until the day is over. */
+function dosesOf(todo: Todo, own: TodoException[], first: Day, context: DoseContext): Dose[] {
+  const { today } = context
+  const skipped = new Set(own.flatMap((row) => (row.kind === 'skipped' ? row.occurrenceDate : [])))
+  const outcomeOf = ({ done, date, occurrenceDate }: Occurrence): Dose['outcome'] => {
+    if (skipped.has(occurrenceDate)) return 'skipped'
+    if (done) return 'given'
+    if (date === today) return 'pending'
+    return isAway(context, date) ? 'not recorded (owner away)' : 'missed'
+  }
+  const unskipped = own.filter(({ kind }) => kind !== 'skipped')
+  return occurrencesBetween([todo], unskipped, first, today).map((found) => ({
+    ...found,
+    outcome: outcomeOf(found),
+  }))
+}
+
+/** "5 Jan 2027: given at 07:20" */
+function doseLine({ date, title, time, outcome, doneAt }: Dose, todo: Todo, clock: Clock): string {
+  const at = outcome === 'given' && doneAt ? new Date(doneAt) : undefined
+  const otherDay = at && localDay(at) !== date ? ` on ${dateText(localDay(at))}` : ''
+  const when = at ? `${otherDay} at ${timeText(localTime(at), clock)}` : ''
+  const retitled = title === todo.title ? '' : `, as ${title}`
+  const retimed = time && time !== todo.time ? `, planned for ${timeText(time, clock)}` : ''
+  return `${dateText(date)}: ${outcome}${when}${retitled}${retimed}`
+}
+
+const byOutcome = (doses: Dose[]) =>
+  OUTCOMES.map((outcome) => ({
+    outcome,
+    days: doses.flatMap((dose) => (dose.outcome === outcome ? dose.date : [])),
+  })).filter(({ days }) => days.length > 0)
+
+const totalsText = (doses: Dose[]): string =>
+  byOutcome(doses)
+    .map(({ outcome, days }) => `${days.length} ${outcome}`)
+    .join(', ')
+
+/** "December 2026: given on 1–6, 8; missed on 7" */
+function monthLine(doses: Dose[]): string {
+  const parts = byOutcome(doses).map(({ outcome, days }) => {
+    const runs = runsOf(days).map((run) => run.map(dayOfMonth).join('–'))
+    return `${outcome} on ${runs.join(', ')}`
+  })
+  return `${monthText(monthOf(doses[0].date))}: ${parts.join('; ')}`
+}
+
+/** "1 Jan 2025 to 30 Nov 2025: 330 given, 4 missed" */
+const yearLine = (doses: Dose[]): string =>
+  `${dateText(doses[0].date)} to ${dateText(doses[doses.length - 1].date)}: ${totalsText(doses)}`
+
+/** The totals, then what became of each dose, newest first. */
+export function doseLines(
+  todo: Todo,
+  exceptions: TodoException[],
+  first: Day,
+  context: DoseContext,
+  isArchived: boolean,
+): string[] {
+  const own = exceptions.filter(({ todoId }) => todoId === todo.id)
+  const doses = dosesOf(todo, own, first < todo.startDate ? first : todo.startDate, context)
+  // The day of archiving is not stored, and no dose was wanted after it.
+  while (isArchived && doses.length > 0 && doses.at(-1)?.outcome !== 'given') doses.pop()
+  const months = groupsOf(doses.slice(0, -DOSES_LISTED), ({ date }) => monthOf(date))
+  const years = groupsOf(months.slice(0, -MONTHS_LISTED).flat(), ({ date }) => date.slice(0, 4))
+  const lines = [
+    ...years.map(yearLine),
+    ...months.slice(-MONTHS_LISTED).map(monthLine),
+    ...doses.slice(-DOSES_LISTED).map((dose) => doseLine(dose, todo, context.clock)),
+  ].reverse()
+  return doses.length > 1 ? [totalsText(doses), ...lines] : lines
+}
