@@ -1,7 +1,7 @@
 import { v4 as newId } from 'uuid'
-import { catSchema, markArchived, putCat, usualMeals } from '@/src/domain/cats/cat.domain'
+import { catSchema, putArchived, putCat, usualMeals } from '@/src/domain/cats/cat.domain'
 import type { MealName } from '@/src/domain/cats/cat.domain'
-import { putMealTimes } from '@/src/domain/meals/meal_times.domain'
+import { copyMealTimes, putMealTimes } from '@/src/domain/meals/meal_times.domain'
 import { dropCat, type Change, type Records } from '@/src/domain/shared/records.domain'
 import { HISTORIES } from '@/src/services/storage/history_needs'
 import { todayNow, type ActionTools } from './action_tools'
@@ -41,7 +41,7 @@ export function createCatActions(tools: ActionTools) {
       const { meals: openedMeals, ...openedDetails } = opened ?? {}
       const putMeals = inOrder([
         putMealTimes(id, meals, now, openedMeals),
-        ...(options.alsoFor ?? []).map((catId) => putMealTimes(catId, withIds(meals), now)),
+        ...(options.alsoFor ?? []).map((catId) => copyMealTimes(catId, withIds(meals), now)),
       ])
       const added = typeof photo === 'object' ? await photos.keep(photo.pickedUri) : undefined
       return repository.commit((records) => {
@@ -51,7 +51,7 @@ export function createCatActions(tools: ActionTools) {
       })
     },
 
-    setArchived: (id: string, archived: boolean) => repository.commit(markArchived(id, archived)),
+    setArchived: (id: string, archived: boolean) => repository.commit(putArchived(id, archived)),
 
     /** Reads the cat's whole history first, so that Undo can bring it back. */
     remove: (id: string) =>

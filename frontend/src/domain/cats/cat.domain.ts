@@ -33,6 +33,13 @@ export interface MealSlot {
   retired?: boolean
   /** When the owner added it. Without this, it is as old as its cat. */
   addedAt?: string
+  /** What it was before each edit, oldest first, so that the past keeps its names and times. */
+  earlier?: EarlierMeal[]
+}
+
+export interface EarlierMeal extends Pick<MealSlot, 'label' | 'time' | 'retired'> {
+  /** The first day on which this no longer held. */
+  before: Day
 }
 
 export type MealName = Pick<MealSlot, 'label' | 'time'>
@@ -117,6 +124,7 @@ export function colorIndexOf(cats: Cat[], catId?: string): number {
   return free
 }
 
+/** A cat's meals as last edited. For those of one day, see `slotsOn`. */
 export const slotsOf = (slots: MealSlot[], catId: string): MealSlot[] =>
   slots.filter((slot) => slot.catId === catId && !slot.retired).sort((a, b) => a.order - b.order)
 
@@ -144,7 +152,7 @@ export const putCat =
     return { ...records, cats: upsert(cats, { ...cat, photoUri, colorIndex }) }
   }
 
-export const markArchived =
+export const putArchived =
   (catId: string, archived: boolean): CatChange =>
   (records) => ({
     ...records,

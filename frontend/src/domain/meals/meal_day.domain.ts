@@ -123,3 +123,13 @@ export function countMeals(meals: Meal[]) {
     late: count(({ late }) => late),
   }
 }
+
+/** Whether a meal is waiting now, and whether all of today's are logged. */
+export function mealStanding(cats: Cat[], records: MealRecords, now: Date) {
+  const days = cats.map((cat) => mealsNow(cat, records, now))
+  const { total, open } = countMeals(days.flatMap(({ today }) => today))
+  return {
+    isWaiting: days.some(({ current }) => current && !current.log),
+    isAllLogged: total > 0 && open === 0,
+  }
+}

@@ -1,14 +1,38 @@
 import { areTwins, haveOneName, MAX_MEAL_SLOTS, slotsOf, TOO_MANY_MEALS } from '../cats/cat.domain'
 import type { MealName, MealSlot } from '../cats/cat.domain'
-import { compareText } from '../shared/date.domain'
+import { addDays, compareText, localDay, type Day } from '../shared/date.domain'
 import { withEdits, type ChangeOf } from '../shared/rows.domain'
+import { findLog, type FeedingLog } from './feeding.domain'
 
 export type MealTime = MealName & { id: string }
+
+type Version = Pick<MealSlot, 'label' | 'time' | 'retired'>
+
+interface MealTables {
+  mealSlots: MealSlot[]
+  feedings: FeedingLog[]
+}
+
+export const byTime = (a: MealName, b: MealName): number => compareText(a.time, b.time)
+
+/** A meal with the name and time that it had on a day. It is `retired` if it was not served then. */
+export function slotOn(slot: MealSlot, day: Day): MealSlot {
+  const then = slot.earlier?.find(({ before }) => day < before)
+  return then ? { ...slot, label: then.label, time: then.time, retired: then.retired } : slot
+}
+
+/** The meals that a cat is to have on a day, in time order. */
+export const slotsOn = (slots: MealSlot[], catId: string, day: Day): MealSlot[] =>
+  slots
+    .flatMap((slot) => (slot.catId === catId ? slotOn(slot, day) : []))
+    .filter(({ retired }) => !retired)
+    .sort(byTime)
 
 export const mealTimesOf = (slots: MealSlot[], catId: string): MealTime[] =>
   slotsOf(slots, catId).map(({ id, label, time }) => ({ id, label, time }))
 
-const byId = (meals: MealTime[], id: string) => meals.find((meal) => meal.id === id)
+const byId = <Row extends { id: string }>(rows: Row[], id: string) =>
+  rows.find((row) => row.id === id)
 
 /** What a form removed, changed and added, laid over the meals as they are now. */
 function mergedMeals(current: MealTime[], opened: MealTime[], edited: MealTime[]): MealTime[] {
@@ -27,43 +51,99 @@ function mergedMeals(current: MealTime[], opened: MealTime[], edited: MealTime[]
   )
 }
 
-const LIKENESSES = [areTwins, haveOneName, (a: MealName, b: MealName) => a.time === b.time]
+const isSame = (a: Version, b: Version): boolean =>
+  a.label === b.label && a.time === b.time && !a.retired === !b.retired
 
-/** A new meal takes over the removed one that it resembles, with its logs, so none is fed twice. */
-function withEarlierIds(meals: MealTime[], slots: MealSlot[]): MealTime[] {
-  const matched = [...meals]
-  for (const isLike of LIKENESSES) {
-    matched.forEach((meal, index) => {
-      if (byId(slots, meal.id)) return
-      const earlier = slots.findLast((slot) => !byId(matched, slot.id) && isLike(slot, meal))
-      if (earlier) matched[index] = { ...meal, id: earlier.id }
+/** One meal that a save adds, alters or removes, and the first day on which that holds. */
+export interface MealEdit {
+  id: string
+  was: Version
+  next: Version
+  from: Day
+}
+
+/** The first day on which a meal may change: today, unless it is logged or an edit is waiting. */
+function firstFreeDay(slot: MealSlot, logs: FeedingLog[], today: Day): Day {
+  const isKeptOn = (day: Day) =>
+    findLog(logs, slot.id, day) || slot.earlier?.at(-1)?.before === addDays(day, 1)
+  const kept = [addDays(today, 1), today].find(isKeptOn)
+  return kept ? addDays(kept, 1) : today
+}
+
+const latest = (days: Day[]): Day => days.reduce((a, b) => (a > b ? a : b))
+
+/** What it takes to give a cat these meals. */
+export function mealEdits(records: MealTables, catId: string, wanted: MealTime[], today: Day) {
+  const slots = records.mealSlots.filter((slot) => slot.catId === catId)
+  const ofSlots = slots.map((was) => {
+    const { label, time } = byId(wanted, was.id) ?? was
+    const next = { label, time, retired: !byId(wanted, was.id) || undefined }
+    return { id: was.id, was, next, from: firstFreeDay(was, records.feedings, today) }
+  })
+  const added = wanted
+    .filter(({ id }) => !byId(slots, id))
+    .map(({ id, ...next }) => ({ id, was: { ...next, retired: true }, next, from: today }))
+
+  // A meal that takes the name of a logged one waits for it to end, so that none is fed twice.
+  const ending = ofSlots.flatMap(({ was, next, from }) => {
+    const last = slotOn(was, addDays(from, -1))
+    const wasServed = !last.retired || findLog(records.feedings, was.id, today)
+    return wasServed && (next.retired || !haveOneName(last, next)) ? { ...last, from } : []
+  })
+  return [...ofSlots, ...added]
+    .filter(({ was, next }) => !isSame(was, next))
+    .map((edit): MealEdit => {
+      const namesakes = ending.filter((meal) => haveOneName(meal, edit.next))
+      return { ...edit, from: latest([edit, ...namesakes].map(({ from }) => from)) }
     })
-  }
-  return matched
+}
+
+/** As `mealEdits`, for another cat's meals. They all start together, so a fed cat stays fed. */
+export function copyEdits(records: MealTables, catId: string, meals: MealTime[], today: Day) {
+  const own = mealTimesOf(records.mealSlots, catId)
+  const wanted = meals.map((meal) => own.find((it) => areTwins(it, meal)) ?? meal)
+  const edits = mealEdits(records, catId, wanted, today)
+  return edits.map((edit) => ({ ...edit, from: latest(edits.map(({ from }) => from)) }))
+}
+
+function edited(slot: MealSlot, { next, from }: MealEdit): MealSlot {
+  const { label, time, retired } = slotOn(slot, addDays(from, -1))
+  const earlier = (slot.earlier ?? []).filter(({ before }) => before < from)
+  if (!isSame({ label, time, retired }, next)) earlier.push({ before: from, label, time, retired })
+  return { ...slot, retired: undefined, ...next, earlier: earlier.length > 0 ? earlier : undefined }
+}
+
+function withMealEdits(slots: MealSlot[], catId: string, edits: MealEdit[], now: Date) {
+  const added = edits
+    .filter(({ id }) => !byId(slots, id))
+    .map(({ id, was, from }) => {
+      const retired = from > localDay(now) || undefined
+      return { ...was, id, catId, order: 0, addedAt: now.toISOString(), retired }
+    })
+  const all = [...slots, ...added].map((slot) => {
+    const edit = byId(edits, slot.id)
+    return edit ? edited(slot, edit) : slot
+  })
+  const live = all.filter((slot) => slot.catId === catId && !slot.retired).sort(byTime)
+  return all.map((slot) => (live.includes(slot) ? { ...slot, order: live.indexOf(slot) } : slot))
 }
 
 /** Gives a cat these meals. With `opened`, the meals that a form began with, only its edits. */
 export const putMealTimes =
-  (
-    catId: string,
-    edited: MealTime[],
-    now: Date,
-    opened?: MealTime[],
-  ): ChangeOf<{ mealSlots: MealSlot[] }> =>
+  (catId: string, meals: MealTime[], now: Date, opened?: MealTime[]): ChangeOf<MealTables> =>
   (records) => {
-    const slots = records.mealSlots.filter((slot) => slot.catId === catId)
-    const wanted = opened ? mergedMeals(mealTimesOf(slots, catId), opened, edited) : edited
+    const { mealSlots } = records
+    const wanted = opened ? mergedMeals(mealTimesOf(mealSlots, catId), opened, meals) : meals
     if (wanted.length > MAX_MEAL_SLOTS) {
       throw new Error(`${TOO_MANY_MEALS} Some were added since you opened this page.`)
     }
-    const current = withEarlierIds(wanted, slots)
-      .sort((a, b) => compareText(a.time, b.time))
-      .map((meal, order) => {
-        const live = slots.find(({ id, retired }) => id === meal.id && !retired)
-        return { ...meal, catId, order, addedAt: live ? live.addedAt : now.toISOString() }
-      })
-    const others = records.mealSlots
-      .filter((slot) => slot.catId !== catId || !byId(current, slot.id))
-      .map((slot) => (slot.catId === catId && !slot.retired ? { ...slot, retired: true } : slot))
-    return { ...records, mealSlots: [...others, ...current] }
+    const edits = mealEdits(records, catId, wanted, localDay(now))
+    return { ...records, mealSlots: withMealEdits(mealSlots, catId, edits, now) }
+  }
+
+export const copyMealTimes =
+  (catId: string, meals: MealTime[], now: Date): ChangeOf<MealTables> =>
+  (records) => {
+    const edits = copyEdits(records, catId, meals, localDay(now))
+    return { ...records, mealSlots: withMealEdits(records.mealSlots, catId, edits, now) }
   }

@@ -1,6 +1,18 @@
-import { SEX_NAMES, type Cat, type MealSlot } from '@/src/domain/cats/cat.domain'
+import { SEX_NAMES, type Cat, type EarlierMeal, type MealSlot } from '@/src/domain/cats/cat.domain'
 import { isDay, isTime } from '@/src/domain/shared/date.domain'
-import { count, flag, instant, keyOf, maybe, orElse, text, textUpTo, type Fields } from './checks'
+import {
+  count,
+  flag,
+  instant,
+  keyOf,
+  listOf,
+  maybe,
+  orElse,
+  shape,
+  text,
+  textUpTo,
+  type Fields,
+} from './checks'
 import { HOUSEHOLD } from '../keys'
 
 /** A cat's id is one part of its records' keys. */
@@ -21,6 +33,13 @@ export const CAT_FIELDS: Fields<Cat> = {
   colorIndex: maybe(count),
 }
 
+const isEarlierMeal = shape<EarlierMeal>({
+  before: isDay,
+  label: textUpTo(20),
+  time: isTime,
+  retired: maybe(flag),
+})
+
 export const MEAL_SLOT_FIELDS: Fields<MealSlot> = {
   id: text,
   catId: text,
@@ -29,4 +48,5 @@ export const MEAL_SLOT_FIELDS: Fields<MealSlot> = {
   order: orElse(count, 0),
   retired: maybe(flag),
   addedAt: maybe(instant),
+  earlier: maybe(listOf(isEarlierMeal)),
 }
