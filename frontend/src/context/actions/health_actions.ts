@@ -1,9 +1,12 @@
 import { v7 as newId } from 'uuid'
 import { kittenPlanSchema, putKittenPlan } from '@/src/domain/health/kitten.domain'
 import { mustFind, upsert, withEdits, withoutId } from '@/src/domain/shared/rows.domain'
-import { vaccinationSchema } from '@/src/domain/health/vaccination.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
+import { bookingSchema, vaccinationSchema } from '@/src/domain/health/vaccination.domain'
 import {
   dropDueDate,
+  linksOf,
+  putBooking,
   putVaccination,
   type DoseOptions,
 } from '@/src/domain/health/vaccine_doses.domain'
@@ -18,6 +21,8 @@ interface RecordRef {
   catId: string
 }
 
+type SaveOptions = DoseOptions & { seriesId?: string; afterId?: string }
+
 const weightsOf = (owner: string): HistoryNeed => ({ history: 'weights', owner })
 
 export function createHealthActions(tools: ActionTools) {
@@ -31,14 +36,24 @@ export function createHealthActions(tools: ActionTools) {
     ...createPreventiveActions(tools, offerDueReminders),
     ...createVetActions(tools),
 
-    async saveVaccination({ id, catId }: RecordRef, form: object, options: DoseOptions = {}) {
-      const after = repository.saved().vaccinations.find((row) => row.id === options.afterId)
-      const schema = vaccinationSchema(todayNow(), after?.givenOn)
+    /** A new dose starts a series, unless it names one or follows the row `afterId`. */
+    async saveVaccination({ id, catId }: RecordRef, form: object, options: SaveOptions = {}) {
+      const { opened } = options
+      const before = repository.saved().vaccinations.find((row) => row.id === options.afterId)
+      const schema = vaccinationSchema(todayNow(), { after: before?.givenOn })
       const { name, givenOn, clinic, nextDueOn, notes } = schema.validateSync(form)
-      const dose = { ...options.opened, id, catId, name, givenOn, clinic, nextDueOn, notes }
-      const undo = await repository.commit(putVaccination(dose, options, newId()))
+      const links = { ...linksOf(id, catId, opened, before), ...options }
+      const { seriesId, replaces } = links
+      const fields = { name, givenOn, clinic, nextDueOn, notes }
+      const dose = { id, catId, ...fields, seriesId, replacesId: replaces[catId] }
+      const undo = await repository.commit(putVaccination(dose, links))
       if (nextDueOn) offerDueReminders()
       return undo
+    },
+
+    async bookVaccine(doseId: string, day: Day) {
+      const { nextDueOn } = bookingSchema(todayNow()).validateSync({ nextDueOn: day })
+      return repository.commit(putBooking(doseId, nextDueOn, newId()))
     },
 
     removeVaccination: ({ id }: RecordRef) =>

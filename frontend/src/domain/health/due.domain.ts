@@ -17,7 +17,7 @@ export interface DueDate {
   cat: Cat
   name: string
   dueOn: Day
-  /** A vaccine that has a date but no dose given yet. */
+  /** An appointment for a vaccine. Each one is a due date of its own. */
   isBooked?: boolean
 }
 
@@ -44,7 +44,16 @@ export function dueDates({ cats, vaccinations, preventiveItems }: HealthRecords)
   }
   for (const { id, catId, kind, label: name, nextDueOn: dueOn } of preventiveItems) {
     const cat = active.get(catId)
-    if (cat) dates.push({ sourceType: 'preventive', sourceId: id, kind, cat, name, dueOn })
+    if (cat)
+      dates.push({
+        sourceType: 'preventive',
+        sourceId: id,
+        kind,
+        cat,
+        name,
+        dueOn,
+        isBooked: false,
+      })
   }
   return dates
 }

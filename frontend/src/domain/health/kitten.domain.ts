@@ -2,10 +2,11 @@ import { boolean, object } from 'yup'
 import type { Cat } from '../cats/cat.domain'
 import { addDays, type Day } from '../shared/date.domain'
 import { dayInput } from '../shared/input.domain'
-import { PREVENTIVE_KINDS, type PreventiveItem } from './preventive.domain'
+import { PREVENTIVE_KINDS, type PreventiveItem, type PreventiveKind } from './preventive.domain'
 import type { ChangeOf } from '../shared/rows.domain'
 import type { Vaccination } from './vaccination.domain'
-import { familyOf, weeksOld } from './vaccine_schedule.domain'
+import { weeksOld } from './care.domain'
+import { schedulesOf } from './vaccine_schedule.domain'
 
 // docs/health.md gives the source of each age and gap.
 
@@ -20,6 +21,11 @@ export const KITTEN_STEPS = {
     fromWeeks: 6,
     usual:
       'From 6 weeks old, every 3–4 weeks until at least 16 weeks, then a booster at about 6 months.',
+  },
+  felv: {
+    name: 'FeLV',
+    fromWeeks: 8,
+    usual: 'From 8 weeks old, two doses 3–4 weeks apart, and again a year later.',
   },
   rabies: {
     name: 'Rabies',
@@ -42,23 +48,25 @@ const KITTEN_WEEKS = 26
 /** Leaves time to book the vet, and for a reminder. */
 const NOTICE_DAYS = 7
 
-/** Missing once the kitten is past the usual schedule. */
-function usualDewormingDays(birthday: Day | undefined, day: Day): number | undefined {
-  const weeks = birthday ? weeksOld(birthday, day) : Infinity
-  return weeks < 9 ? 14 : weeks < 24 ? 28 : undefined
+/** A kitten is dewormed more often than a grown cat. */
+export function usualIntervalDays(kind: PreventiveKind, cat: Cat, day: Day): number {
+  const weeks = kind === 'deworm' ? weeksOld(cat, day) : Infinity
+  return weeks < 9 ? 14 : weeks < 24 ? 28 : PREVENTIVE_KINDS[kind].usualIntervalDays
 }
 
-const unrecordedSteps = (id: string, { preventiveItems, vaccinations }: KittenRecords) =>
-  KITTEN_STEP_NAMES.filter(
-    (step) =>
-      !preventiveItems.some(({ catId, kind }) => catId === id && kind === step) &&
-      !vaccinations.some(({ catId, name }) => catId === id && familyOf(name) === step),
-  )
+function unrecordedSteps(id: string, { preventiveItems, vaccinations }: KittenRecords) {
+  const isOwn = ({ catId }: { catId: string }) => catId === id
+  const recorded: string[] = [
+    ...preventiveItems.filter(isOwn).map(({ kind }) => PREVENTIVE_KINDS[kind].name),
+    ...vaccinations.filter(isOwn).flatMap(({ name }) => schedulesOf(name)),
+  ]
+  return KITTEN_STEP_NAMES.filter((step) => !recorded.includes(KITTEN_STEPS[step].name))
+}
 
 /** The usual steps that a kitten has no record of, each with its date. Empty for any other cat. */
 export function openKittenSteps(cat: Cat, records: KittenRecords, today: Day) {
   const { id, birthday } = cat
-  if (!birthday || weeksOld(birthday, today) >= KITTEN_WEEKS) return []
+  if (!birthday || weeksOld(cat, today) >= KITTEN_WEEKS) return []
   return unrecordedSteps(id, records).map((step) => {
     const earliest = addDays(birthday, 7 * KITTEN_STEPS[step].fromWeeks)
     return { step, dueOn: [earliest, addDays(today, NOTICE_DAYS)].sort()[1] }
@@ -72,7 +80,7 @@ export function kittenPlanSchema() {
       isWanted ? day.required('Choose a date.') : day.transform(() => undefined),
     ),
   })
-  return object({ fvrcp: step, rabies: step, deworm: step })
+  return object({ fvrcp: step, felv: step, rabies: step, deworm: step })
 }
 
 /** Adds the wanted steps that are still open, so saving twice adds each once. */
@@ -86,18 +94,17 @@ export const putKittenPlan =
       const { name } = KITTEN_STEPS[step]
       const row = { id: newId(), catId: cat.id, nextDueOn: dueOn }
       if (step === 'deworm') {
-        const intervalDays =
-          usualDewormingDays(cat.birthday, dueOn) ?? PREVENTIVE_KINDS.deworm.usualIntervalDays
+        const intervalDays = usualIntervalDays(step, cat, dueOn)
         preventiveItems = [...preventiveItems, { ...row, kind: step, label: name, intervalDays }]
       } else {
-        vaccinations = [...vaccinations, { ...row, name }]
+        vaccinations = [...vaccinations, { ...row, name, seriesId: row.id }]
       }
     }
     return { ...records, vaccinations, preventiveItems }
   }
 
 /** Whether a deworming still has the short interval of a younger kitten. */
-export function hasOutgrownInterval(item: PreventiveItem, { birthday }: Cat, today: Day): boolean {
-  if (item.kind !== 'deworm' || !birthday || weeksOld(birthday, today) >= 52) return false
-  return item.intervalDays < (usualDewormingDays(birthday, today) ?? 30)
-}
+export const hasOutgrownInterval = (item: PreventiveItem, cat: Cat, today: Day): boolean =>
+  item.kind === 'deworm' &&
+  weeksOld(cat, today) < 52 &&
+  item.intervalDays < Math.min(usualIntervalDays(item.kind, cat, today), 30)

@@ -1,4 +1,4 @@
-import { nameKey } from './care_name.domain'
+import { nameKey } from './care.domain'
 import type { Day } from '../shared/date.domain'
 import { doseOn, dueAfter, followsLastDose } from './preventive.domain'
 import type { Dose, PreventiveItem } from './preventive.domain'

@@ -1,37 +1,53 @@
 import { boolean, object, string } from 'yup'
-import { nameKey } from './care_name.domain'
+import type { Cat } from '../cats/cat.domain'
 import { compareText, isDay, type Day } from '../shared/date.domain'
 import { dayInput, lineInput, notBefore, notesInput, pastDayInput } from '../shared/input.domain'
 import { dateText } from '../shared/wording.domain'
+import { nameKey, notBeforeBirth } from './care.domain'
 
+/** A dose that was given, or a booking: a row with no `givenOn`, whose day is `nextDueOn`. */
 export interface Vaccination {
   id: string
   catId: string
   name: string
-  /** Missing while the dose is only booked, for `nextDueOn`. */
   givenOn?: Day
   clinic?: string
   nextDueOn?: Day
   notes?: string
-  /** Links doses of one vaccine whatever their names. A dose without it goes by its name. */
+  /** Links the rows of one vaccine. Only rows stored by 1.1.0 or earlier lack it. */
   seriesId?: string
+  /**
+   * For a dose, the booking that it was given at. For a booking, the dose whose due date it stands
+   * in for. That row stays as it is, so deleting this one brings its date back.
+   */
+  replacesId?: string
 }
 
 export type GivenVaccination = Vaccination & { givenOn: Day }
 
-/** One cat's doses of one vaccine. */
+/** One cat's doses and bookings of one vaccine. */
 export interface VaccineSeries {
   id: string
+  name: string
   /** Oldest first, so a dose's number is its index plus one. */
   given: GivenVaccination[]
-  /** The booked dose, or else the last one given: the only one whose name and due date count. */
-  latest: Vaccination
+  /** Those that no dose has replaced, soonest first. */
+  bookings: Vaccination[]
+  /** The rows whose date is live: the bookings, and the last dose unless one stands in for it. */
+  due: Vaccination[]
 }
 
 const USUAL_VACCINES = ['FVRCP', 'Rabies', 'FeLV']
+const NO_BOOKED_DAY = 'Choose the day that it is booked for.'
 
-/** `after` is the day of the dose that this one follows. */
-export const vaccinationSchema = (today: Day, after?: Day) =>
+interface FormContext {
+  cat?: Cat
+  opened?: Vaccination
+  /** The day of the dose that this one follows. */
+  after?: Day
+}
+
+export const vaccinationSchema = (today: Day, { cat, opened, after }: FormContext = {}) =>
   object({
     name: lineInput('The name', 60).required("Enter the vaccine's name."),
     isBooked: boolean(),
@@ -40,62 +56,80 @@ export const vaccinationSchema = (today: Day, after?: Day) =>
         ? string().transform(() => undefined)
         : day
             .required('Choose the date it was given.')
+            .test(notBeforeBirth(cat, opened?.givenOn))
             .test(
               'after-last',
-              `The dose before was given on ${after && dateText(after)}. Choose that day or a later one.`,
-              (givenOn) => !isDay(givenOn) || givenOn >= (after ?? ''),
+              `The dose before was given on ${after && dateText(after)}. Choose a later day.`,
+              (givenOn) => !isDay(givenOn) || givenOn > (after ?? ''),
             ),
     ),
     clinic: lineInput('The clinic', 80),
     nextDueOn: dayInput().when('isBooked', ([isBooked], day) =>
       isBooked
-        ? day.required('Choose the day that it is booked for.')
+        ? day.required(NO_BOOKED_DAY)
         : day.test(notBefore('givenOn', "The next due date can't be before the date given.")),
     ),
     notes: notesInput(),
   })
 
+export const bookingSchema = (today: Day) =>
+  object({
+    nextDueOn: dayInput()
+      .required(NO_BOOKED_DAY)
+      .test('ahead', 'Choose today or a later day.', (day) => !isDay(day) || day >= today),
+  })
+
 export const isGiven = (dose: Vaccination): dose is GivenVaccination => !!dose.givenOn
 
-const AFTER_EVERY_DAY = '9'
+/** An old row with no link is in the series of its name. A new row joins it by storing this id. */
+export const seriesIdOf = ({ seriesId, name }: Vaccination): string =>
+  seriesId ?? `named-${nameKey(name)}`
 
-const oldestFirst = (a: Vaccination, b: Vaccination) =>
-  compareText(a.givenOn ?? AFTER_EVERY_DAY, b.givenOn ?? AFTER_EVERY_DAY)
+/** The day that it was given on, or is booked for. */
+export const dayOf = ({ givenOn, nextDueOn }: Vaccination): Day => givenOn ?? nextDueOn ?? ''
+
+const oldestFirst = (a: Vaccination, b: Vaccination) => compareText(dayOf(a), dayOf(b))
+
+const standsInFor = (booking: Vaccination, { id, givenOn, nextDueOn = '' }: GivenVaccination) =>
+  booking.replacesId === id || (dayOf(booking) > givenOn && dayOf(booking) <= nextDueOn)
+
+function seriesOf(rows: Vaccination[]): VaccineSeries {
+  const given = rows.filter(isGiven)
+  const bookings = rows.filter(
+    (row) => !isGiven(row) && !given.some(({ replacesId }) => replacesId === row.id),
+  )
+  const unbooked = given.slice(-1).filter((last) => !bookings.some((it) => standsInFor(it, last)))
+  const due = [...unbooked, ...bookings].filter(({ nextDueOn }) => nextDueOn)
+  return { id: seriesIdOf(rows[0]), name: (given.at(-1) ?? rows[0]).name, given, bookings, due }
+}
 
 /** Every cat's series, or one cat's. */
 export function vaccineSeries(vaccinations: Vaccination[], catId?: string): VaccineSeries[] {
-  const doses = vaccinations.filter((dose) => !catId || dose.catId === catId).sort(oldestFirst)
-  const found = new Map<string, VaccineSeries>()
-  for (const dose of doses) {
-    const id = dose.catId + (dose.seriesId ? `/${dose.seriesId}` : `:${nameKey(dose.name)}`)
-    const series = found.get(id) ?? { id, given: [], latest: dose }
-    if (isGiven(dose)) series.given.push(dose)
-    series.latest = dose
-    found.set(id, series)
+  const found = new Map<string, Vaccination[]>()
+  for (const row of vaccinations.filter((it) => !catId || it.catId === catId).sort(oldestFirst)) {
+    const key = `${row.catId}/${seriesIdOf(row)}`
+    found.set(key, [...(found.get(key) ?? []), row])
   }
-  return [...found.values()]
+  return [...found.values()].map(seriesOf)
 }
 
-/** Oldest first, a booked one included. */
-export const dosesIn = (series?: VaccineSeries): Vaccination[] =>
-  series ? [...new Set([...series.given, series.latest])] : []
+const lastDayOf = ({ given, bookings }: VaccineSeries) =>
+  dayOf([...given, ...bookings].slice(-1)[0])
 
-export const seriesWith = (vaccinations: Vaccination[], doseId?: string) =>
-  vaccineSeries(vaccinations).find((series) => dosesIn(series).some(({ id }) => id === doseId))
-
-/** The cat's series that goes by this name, or else one that did. */
-export function seriesNamed(vaccinations: Vaccination[], catId: string, name: string) {
-  const all = vaccineSeries(vaccinations, catId)
-  const matches = (dose: Vaccination) => nameKey(dose.name) === nameKey(name)
-  return all.find(({ latest }) => matches(latest)) ?? all.find(({ given }) => given.some(matches))
-}
-
-/** The one with the latest dose first. */
 export const seriesNewestFirst = (vaccinations: Vaccination[], catId: string): VaccineSeries[] =>
-  vaccineSeries(vaccinations, catId).sort((a, b) => oldestFirst(b.latest, a.latest))
+  vaccineSeries(vaccinations, catId).sort((a, b) => compareText(lastDayOf(b), lastDayOf(a)))
 
+export const hasName = ({ given, bookings }: VaccineSeries, name: string): boolean =>
+  [...given, ...bookings].some((row) => nameKey(row.name) === nameKey(name))
+
+/** The series that goes by this name, or else one that did. */
+export const seriesNamed = (all: VaccineSeries[], name: string): VaccineSeries | undefined =>
+  all.find((series) => nameKey(series.name) === nameKey(name)) ??
+  all.find((series) => hasName(series, name))
+
+/** The open bookings, and the doses whose due date is live. */
 export const latestDoses = (vaccinations: Vaccination[]): Vaccination[] =>
-  vaccineSeries(vaccinations).map(({ latest }) => latest)
+  vaccineSeries(vaccinations).flatMap(({ due }) => due)
 
 export const dosesNewestFirst = (vaccinations: Vaccination[], catId: string): GivenVaccination[] =>
   vaccinations

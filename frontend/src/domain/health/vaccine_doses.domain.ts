@@ -1,123 +1,133 @@
-import { nameKey } from './care_name.domain'
 import type { Cat } from '../cats/cat.domain'
-import { addDays } from '../shared/date.domain'
+import type { Day } from '../shared/date.domain'
 import { mustFind, upsert, withEdits, withoutId, type ChangeOf } from '../shared/rows.domain'
-import { dosesIn, isGiven, seriesNamed, seriesWith, type Vaccination } from './vaccination.domain'
-import { familyOf, usualNextDose, yearlyBooster, type Proposal } from './vaccine_schedule.domain'
+import { dateText } from '../shared/wording.domain'
+import { assertBorn } from './care.domain'
+import { dayOf, isGiven, seriesIdOf, seriesNamed, vaccineSeries } from './vaccination.domain'
+import type { Vaccination, VaccineSeries } from './vaccination.domain'
+import { usualNextDose, type Proposal } from './vaccine_schedule.domain'
 
 interface VaccineRecords {
   cats: Cat[]
   vaccinations: Vaccination[]
 }
 
-/** How a dose that is being saved relates to the others. */
-export interface Placing {
-  /** The dose that a new one follows. */
-  afterId?: string
-  /** The owner's answer, when a dose is named differently from the rest of its series. */
-  isSameVaccine?: boolean
-}
-
-/** A dose given this shortly before a booked day, or after it, is the one that was booked. */
-const BOOKING_REACH_DAYS = 21
-
-/** The other doses of the series that a dose is in, or was started from. */
-export const kinOf = (all: Vaccination[], id: string, afterId?: string): Vaccination[] =>
-  withoutId(dosesIn(seriesWith(all, id) ?? seriesWith(all, afterId)), id)
-
-/** A new name is a correction, unless the dose has no link and now plainly names another vaccine. */
-export function staysWithKin(all: Vaccination[], dose: Vaccination, placing: Placing): boolean {
-  const old = all.find(({ id }) => id === dose.id)
-  if (placing.isSameVaccine !== undefined) return placing.isSameVaccine
-  if (!old || old.seriesId || nameKey(old.name) === nameKey(dose.name)) return true
-  const [was, is] = [familyOf(old.name), familyOf(dose.name)]
-  return !(was && is && was !== is) && !seriesNamed(all, dose.catId, dose.name)
-}
-
-/** The other doses of the series that it will be in once it is saved. */
-function companions(all: Vaccination[], dose: Vaccination, placing: Placing) {
-  const kin = kinOf(all, dose.id, placing.afterId)
-  if (kin.length > 0 && staysWithKin(all, dose, placing)) return { others: kin, isByName: false }
-  const named = seriesNamed(withoutId(all, dose.id), dose.catId, dose.name)
-  return { others: dosesIn(named), isByName: true }
-}
-
-const replacesBooking = (dose: Vaccination, other: Vaccination, { afterId }: Placing): boolean =>
-  !other.givenOn &&
-  (other.id === afterId ||
-    !dose.givenOn ||
-    !other.nextDueOn ||
-    dose.givenOn >= addDays(other.nextDueOn, -BOOKING_REACH_DAYS))
-
-/** `newLink` is an unused id, for a series that is linked for the first time. */
-export function withDose(all: Vaccination[], dose: Vaccination, placing: Placing, newLink: string) {
-  const old = all.find(({ id }) => id === dose.id)
-  if (old && nameKey(old.name) === nameKey(dose.name) && placing.isSameVaccine !== false) {
-    return upsert(all, { ...dose, seriesId: old.seriesId })
-  }
-  const { others, isByName } = companions(all, dose, placing)
-  const seriesId = others[0]?.seriesId ?? (isByName ? undefined : newLink)
-  const linked = all.flatMap((row) => {
-    if (!others.includes(row)) return [row]
-    if (!old && replacesBooking(dose, row, placing)) return []
-    return [row.seriesId === seriesId ? row : { ...row, seriesId }]
-  })
-  return upsert(linked, { ...dose, seriesId })
-}
-
-/** None for a booked dose, or for one that is added behind a later one. */
-export function proposalFor(
-  { cats, vaccinations }: VaccineRecords,
-  dose: Vaccination,
-  placing: Placing,
-): Proposal | undefined {
-  const { others } = companions(vaccinations, dose, placing)
-  const earlier = others.filter(isGiven)
-  if (!isGiven(dose) || earlier.some(({ givenOn }) => givenOn > dose.givenOn)) return undefined
-  const usual = usualNextDose(dose, earlier, cats.find(({ id }) => id === dose.catId)?.birthday)
-  const wasBooked = others.length > 0 || vaccinations.some(({ id }) => id === dose.id)
-  return usual ?? (wasBooked ? yearlyBooster(dose.givenOn) : undefined)
-}
-
-export interface Sharing {
-  alsoFor?: string[]
-  /** The due date is the proposed one, so each further cat gets its own. */
-  isUsualDue?: boolean
-}
-
-/** The same dose for another cat, following that cat's own dose of the vaccine. */
-export function doseFor(
-  records: VaccineRecords,
-  catId: string,
-  dose: Vaccination,
-  { afterId, isUsualDue }: Placing & Sharing,
-) {
-  const followed = records.vaccinations.find(({ id }) => id === afterId)
-  const series = followed && seriesNamed(records.vaccinations, catId, followed.name)
-  const placing: Placing = { afterId: series?.latest.id }
-  const copy = { ...dose, id: `${dose.id}-${catId}`, catId }
-  const own = isUsualDue ? proposalFor(records, copy, placing) : undefined
-  return { dose: { ...copy, nextDueOn: own?.dueOn ?? dose.nextDueOn }, placing }
-}
-
-export interface DoseOptions extends Placing, Sharing {
+export interface DoseOptions {
   /** The dose as its editor first showed it. */
   opened?: Vaccination
+  alsoFor?: string[]
+  /** By cat, the `replacesId` of the row that it gets. */
+  replaces?: Record<string, string | undefined>
 }
 
+/** The row that one cat gets from a save. */
+export interface DosePlan {
+  cat: Cat
+  dose: Vaccination
+  /** The other rows of its series. */
+  series?: VaccineSeries
+  /** The series has a later dose, so this one's due date does not count. */
+  isPast: boolean
+  /** The series already has a dose, or a booking, on that day. */
+  isRepeat: boolean
+  proposal?: Proposal
+}
+
+/** The links that a form starts with. `before` is the row whose button opened it. */
+export function linksOf(id: string, catId: string, opened?: Vaccination, before?: Vaccination) {
+  const model = opened ?? before
+  const replacesId = before && !isGiven(before) ? before.id : opened?.replacesId
+  return { seriesId: model ? seriesIdOf(model) : id, replaces: { [catId]: replacesId } }
+}
+
+function planOf(cat: Cat, dose: Vaccination, series?: VaccineSeries): DosePlan {
+  const { given = [], bookings = [] } = series ?? {}
+  const isPast = isGiven(dose) && given.some(({ givenOn }) => givenOn > dose.givenOn)
+  const isRepeat = (isGiven(dose) ? given : bookings).some((row) => dayOf(row) === dayOf(dose))
+  const proposal = isGiven(dose) && !isPast ? usualNextDose(dose, given, cat) : undefined
+  return { cat, dose, series, isPast, isRepeat, proposal }
+}
+
+/** The form's own cat first. A further cat on another schedule gets the date of its own. */
+export function planDoses(records: VaccineRecords, dose: Vaccination, options: DoseOptions) {
+  const { alsoFor = [], replaces = {} } = options
+  const catOf = (catId: string) => mustFind(records.cats, catId, 'cat')
+  const seriesBeside = (id: string, catId: string) =>
+    vaccineSeries(withoutId(records.vaccinations, id), catId)
+
+  const own = seriesBeside(dose.id, dose.catId).find(({ id }) => id === seriesIdOf(dose))
+  const first = planOf(catOf(dose.catId), dose, own)
+  const further = alsoFor.map((catId): DosePlan => {
+    const id = `${dose.id}-${catId}`
+    const all = seriesBeside(id, catId)
+    const series = seriesNamed(all, dose.name) ?? (own && seriesNamed(all, own.name))
+    const copy = { ...dose, id, catId, seriesId: series?.id ?? id, replacesId: replaces[catId] }
+    const plan = planOf(catOf(catId), copy, series)
+    const { proposal } = plan
+    if (!proposal || proposal.dueOn === first.proposal?.dueOn) return plan
+    return { ...plan, dose: { ...copy, nextDueOn: proposal.dueOn } }
+  })
+  return [first, ...further]
+}
+
+/** The rows that the owner may let it replace: a dose's open bookings, a booking's nearer due date. */
+export function replaceableBy({ dose, series, isPast }: DosePlan): Vaccination[] {
+  const isChosen = ({ id }: Vaccination) => id === dose.replacesId
+  if (isGiven(dose)) return series?.bookings.filter((row) => !isPast || isChosen(row)) ?? []
+  const last = series?.given.at(-1)
+  return last?.nextDueOn && last.nextDueOn < dayOf(dose) ? [last] : []
+}
+
+/** "the booking for 20 Jan 2027" */
+export const dueRowText = (row: Vaccination): string =>
+  `the ${row.givenOn ? 'due date of' : 'booking for'} ${dateText(row.nextDueOn as Day)}`
+
+/** The other rows whose date ends, and those whose date comes back, if `dose` becomes `next`. */
+export function dueChanges(vaccinations: Vaccination[], dose: Vaccination, next?: Vaccination) {
+  const changed = next ? upsert(vaccinations, next) : withoutId(vaccinations, dose.id)
+  const [before, after] = [vaccinations, changed].map((rows) =>
+    vaccineSeries(rows, dose.catId).flatMap(({ due }) => withoutId(due, dose.id)),
+  )
+  return {
+    ended: before.filter((row) => !after.includes(row)),
+    revived: after.filter((row) => !before.includes(row)),
+  }
+}
+
+/** Writes one row for each cat, and never another row. */
 export const putVaccination =
-  (typed: Vaccination, options: DoseOptions, newLink: string): ChangeOf<VaccineRecords> =>
+  (typed: Vaccination, options: DoseOptions): ChangeOf<VaccineRecords> =>
   (records) => {
-    const { opened, alsoFor = [] } = options
-    const dose = opened
-      ? withEdits(mustFind(records.vaccinations, typed.id, 'vaccine'), opened, typed)
-      : typed
-    const doses = alsoFor.map((catId) => doseFor(records, catId, dose, options))
-    const vaccinations = [{ dose, placing: options }, ...doses].reduce(
-      (all, next) => withDose(all, next.dose, next.placing, newLink),
-      records.vaccinations,
-    )
+    const { opened } = options
+    const stored = opened && mustFind(records.vaccinations, typed.id, 'vaccine')
+    const dose = stored ? withEdits(stored, opened, typed) : typed
+    const [first, ...further] = planDoses(records, dose, options)
+    const plans = [first, ...further.filter(({ isRepeat }) => !isRepeat)]
+    if (!stored || dayOf(stored) !== dayOf(dose)) {
+      if (first.isRepeat) {
+        const what = isGiven(dose) ? 'recorded' : 'booked'
+        throw new Error(`A dose is already ${what} for ${dateText(dayOf(dose))}.`)
+      }
+      for (const { cat } of plans) assertBorn(cat, dose.givenOn)
+    }
+    const vaccinations = plans.map((plan) => plan.dose).reduce(upsert, records.vaccinations)
     return { ...records, vaccinations }
+  }
+
+/** Books the dose after this one, in place of its due date. A booking is moved to the day. */
+export const putBooking =
+  (doseId: string, nextDueOn: Day, newId: string): ChangeOf<VaccineRecords> =>
+  (records) => {
+    const { vaccinations } = records
+    const dose = mustFind(vaccinations, doseId, 'vaccine')
+    const { catId, name, clinic } = dose
+    const seriesId = seriesIdOf(dose)
+    const bookings = vaccineSeries(vaccinations, catId).find(({ id }) => id === seriesId)?.bookings
+    const sameDay = bookings?.find((row) => row.nextDueOn === nextDueOn)
+    const booking = isGiven(dose)
+      ? { id: newId, catId, name, clinic, nextDueOn, seriesId, ...sameDay, replacesId: doseId }
+      : { ...dose, nextDueOn }
+    return { ...records, vaccinations: upsert(vaccinations, booking) }
   }
 
 /** Ends a vaccine's due date without a dose. */

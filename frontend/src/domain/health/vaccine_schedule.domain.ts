@@ -1,5 +1,6 @@
-import { nameKey } from './care_name.domain'
-import { addDays, addMonths, daysBetween, type Day } from '../shared/date.domain'
+import type { Cat } from '../cats/cat.domain'
+import { addDays, addMonths, compareText, daysBetween, type Day } from '../shared/date.domain'
+import { weeksOld } from './care.domain'
 import type { GivenVaccination } from './vaccination.domain'
 
 // docs/health.md gives the source of each age and gap.
@@ -16,8 +17,16 @@ export interface Proposal {
   reason: string
 }
 
-const FAMILIES = { fvrcp: /rcp|tricat/, rabies: /rabi/, felv: /felv|leuk/ }
-type Family = keyof typeof FAMILIES
+const SCHEDULE_WORDS = {
+  FVRCP: /^(fvrcp|rcp|tricat|fpv|panleu[ck]opa?enia)$/,
+  Rabies: /^rabies$/,
+  FeLV: /^(felv|leu[ck]a?emia)$/,
+}
+type Schedule = keyof typeof SCHEDULE_WORDS
+const SCHEDULES = Object.keys(SCHEDULE_WORDS) as Schedule[]
+
+const NEUTRAL_WORD =
+  /^(and|booster|dose|shot|vaccine|feline|nobivac|purevax|trio|\d(st|nd|rd|th)?)$/
 
 const LAST_KITTEN_DOSE_WEEKS = 16
 /** A dose from this age on is the six-month booster, even if it comes a little early. */
@@ -26,60 +35,66 @@ const YEAR_WEEKS = 52
 /** A longer gap is meant as whole years. */
 const NEARLY_A_YEAR_DAYS = 330
 
-export const familyOf = (name: string): Family | undefined =>
-  (Object.keys(FAMILIES) as Family[]).find((family) => FAMILIES[family].test(nameKey(name)))
+/** The schedules that a name means for certain. One unknown word, as in "FeLV test", leaves none. */
+export function schedulesOf(name: string): Schedule[] {
+  const words =
+    name
+      .normalize('NFKC')
+      .toLowerCase()
+      .match(/[^\s+&/,.()#-]+/g) ?? []
+  const meant = words
+    .filter((word) => !NEUTRAL_WORD.test(word))
+    .map((word) => SCHEDULES.find((schedule) => SCHEDULE_WORDS[schedule].test(word)))
+  return meant.includes(undefined) ? [] : SCHEDULES.filter((schedule) => meant.includes(schedule))
+}
 
-export const weeksOld = (birthday: Day, day: Day): number => daysBetween(birthday, day) / 7
+function sameGap(givenOn: Day, previous?: GivenVaccination): Proposal | undefined {
+  const gap = previous?.nextDueOn ? daysBetween(previous.givenOn, previous.nextDueOn) : 0
+  const reason = 'The same gap as last time.'
+  if (gap < NEARLY_A_YEAR_DAYS) return gap ? { dueOn: addDays(givenOn, gap), reason } : undefined
+  return { dueOn: addMonths(givenOn, 12 * Math.round(gap / 365)), reason }
+}
 
-export const yearlyBooster = (givenOn: Day): Proposal => ({
-  dueOn: DOSE_GAPS['1 year'](givenOn),
-  reason: 'Boosters are usually 1 to 3 years apart.',
-})
-
-function forKitten(family: Family, givenOn: Day, earlier: GivenVaccination[], birthday: Day) {
-  const after = (gap: DoseGap, reason: string): Proposal => ({
+function bySchedule(schedule: Schedule, givenOn: Day, earlier: GivenVaccination[], cat: Cat) {
+  const after = (gap: DoseGap, rule: string): Proposal => ({
     dueOn: DOSE_GAPS[gap](givenOn),
-    reason,
+    reason: `${schedule} schedule: ${rule}.`,
   })
-  const weeks = weeksOld(birthday, givenOn)
+  const yearly = after('1 year', 'a booster a year later')
+  const weeks = weeksOld(cat, givenOn)
   const previous = earlier.at(-1)
-  if (family === 'fvrcp' && weeks < LAST_KITTEN_DOSE_WEEKS) {
-    return after('4 weeks', 'Kittens usually have it every 3–4 weeks until at least 16 weeks old.')
+  if (!cat.birthday || weeks >= YEAR_WEEKS) {
+    const repeated = sameGap(givenOn, previous)
+    const isOutgrown = !repeated || (cat.birthday && repeated.dueOn < yearly.dueOn)
+    return previous && (isOutgrown ? yearly : repeated)
   }
-  if (family !== 'rabies' && !previous) {
-    return after('4 weeks', 'A second dose usually follows 3–4 weeks after the first.')
+  if (schedule === 'FVRCP' && weeks < LAST_KITTEN_DOSE_WEEKS) {
+    return after('4 weeks', 'every 3–4 weeks until at least 16 weeks old')
   }
-  if (family === 'fvrcp' && weeks < BOOSTER_WEEKS) {
-    const [, dueOn] = [addMonths(birthday, 6), DOSE_GAPS['4 weeks'](givenOn)].sort()
-    return { dueOn, reason: 'The kitten doses are usually boosted at about 6 months old.' }
+  if (schedule !== 'Rabies' && !previous) return after('4 weeks', 'a second dose 3–4 weeks later')
+  if (schedule !== 'FVRCP') return yearly
+  if (weeks < BOOSTER_WEEKS) {
+    const booster = after('4 weeks', 'a booster at about 6 months old')
+    return { ...booster, dueOn: [addMonths(cat.birthday, 6), booster.dueOn].sort()[1] }
   }
-  return family === 'fvrcp' && earlier.length > 1
-    ? after('3 years', 'After the booster it is usually given every 3 years.')
-    : after('1 year', 'A booster usually follows a year later.')
+  return earlier.length > 1 ? after('3 years', 'every 3 years after the booster') : yearly
 }
 
 /**
- * The next due date to offer. `earlier` is the series so far, oldest first. An adult's first record
- * has none: only the vet knows whether that vaccine lasts one year or three.
+ * The next due date to offer: for a combination, the earliest. `earlier` is the series so far, oldest
+ * first. An adult's first record has none, since only the vet knows if it lasts one year or three.
  */
 export function usualNextDose(
   { name, givenOn }: Pick<GivenVaccination, 'name' | 'givenOn'>,
   earlier: GivenVaccination[],
-  birthday?: Day,
+  cat: Cat,
 ): Proposal | undefined {
-  const previous = earlier.at(-1)
-  const family = familyOf(name) ?? (previous && familyOf(previous.name))
-  if (family && birthday && weeksOld(birthday, givenOn) < YEAR_WEEKS) {
-    return forKitten(family, givenOn, earlier, birthday)
-  }
-  if (!previous) return undefined
-  const gap = daysBetween(previous.givenOn, previous.nextDueOn ?? previous.givenOn)
-  const reason = 'This is the same gap as last time.'
-  if (gap >= NEARLY_A_YEAR_DAYS) {
-    return { dueOn: addMonths(givenOn, 12 * Math.round(gap / 365)), reason }
-  }
-  const hasOutgrownGap = family && birthday
-  return gap > 0 && !hasOutgrownGap
-    ? { dueOn: addDays(givenOn, gap), reason }
-    : yearlyBooster(givenOn)
+  const proposals = schedulesOf(name).map((schedule) => {
+    const mayHold = (named: Schedule[]) => named.length === 0 || named.includes(schedule)
+    const own = earlier.filter((dose) => mayHold(schedulesOf(dose.name)))
+    return bySchedule(schedule, givenOn, own, cat)
+  })
+  if (proposals.length === 0) return sameGap(givenOn, earlier.at(-1))
+  if (!proposals.every((proposal) => !!proposal)) return undefined
+  return proposals.sort((a, b) => compareText(a.dueOn, b.dueOn))[0]
 }

@@ -1,95 +1,81 @@
-import { useState } from 'react'
-import { useShallow } from 'zustand/shallow'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { nameKey } from '@/src/domain/health/care_name.domain'
-import { isDay, type Day } from '@/src/domain/shared/date.domain'
-import {
-  latestDoses,
-  vaccinationSchema,
-  type Vaccination,
-} from '@/src/domain/health/vaccination.domain'
-import * as doses from '@/src/domain/health/vaccine_doses.domain'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import * as vaccines from '@/src/domain/health/vaccination.domain'
+import { linksOf, planDoses } from '@/src/domain/health/vaccine_doses.domain'
+import { isDay } from '@/src/domain/shared/date.domain'
+import { withoutId } from '@/src/domain/shared/rows.domain'
 import { useEditor, useOpenedRecord, useRecordId } from '@/src/hooks/use_editor'
 import type { StackRoutes } from '@/src/navigation/routes'
-import { ruleBetween, type DueRule } from './components/vaccine_dates'
 
 /** The vaccine form, and what saving it as it stands would do. */
-export function useVaccineEditor(params: StackRoutes['VaccineEditor'], today: Day) {
+export function useVaccineEditor(params: StackRoutes['VaccineEditor'], cat: Cat) {
   const { catId, afterId } = params
   const app = useApp()
   const id = useRecordId(params.id)
-  const records = useAppState(
-    useShallow(({ records: { cats, vaccinations } }) => ({ cats, vaccinations })),
-  )
-  const [opened, before] = useOpenedRecord(({ vaccinations }) =>
-    [id, afterId].map((wanted) => vaccinations.find((row) => row.id === wanted)),
+  const apartId = useRecordId()
+  const today = useAppState((state) => state.today)
+  const cats = useAppState(({ records }) => records.cats)
+  const vaccinations = useAppState(({ records }) => records.vaccinations)
+  const [opened, before] = useOpenedRecord((records) =>
+    [id, afterId].map((wanted) => records.vaccinations.find((row) => row.id === wanted)),
   )
   const vet = useOpenedRecord(({ vets }) => vets.find((row) => row.catId === catId))
-  const [rule, setRule] = useState<DueRule>(
-    opened ? ruleBetween(opened.givenOn, opened.nextDueOn) : 'usual',
-  )
-
   const model = opened ?? before
-  const first = { id, catId, name: model?.name ?? '', givenOn: opened?.givenOn ?? today }
+  const links = linksOf(apartId, catId, opened, before)
+  const others = vaccines.vaccineSeries(withoutId(vaccinations, id), catId)
+
+  const blank = {
+    name: model?.name ?? '',
+    isBooked: !!opened && !opened.givenOn,
+    givenOn: opened?.givenOn ?? today,
+    clinic: (opened ? opened.clinic : (before?.clinic ?? vet?.clinicName)) ?? '',
+    nextDueOn: opened?.nextDueOn ?? '',
+    notes: (opened || !before?.givenOn ? model?.notes : undefined) ?? '',
+    alsoFor: [] as string[],
+    replaces: links.replaces,
+    /** Set once the owner has chosen. */
+    seriesId: undefined as string | undefined,
+  }
+
+  /** The series to choose from. A new dose starts on the one of its name, which the form shows. */
+  function seriesChoice(values: typeof blank) {
+    const own = others.find((series) => series.id === links.seriesId)
+    const named = vaccines.seriesNamed(others, values.name)
+    const isPlain = own && vaccines.hasName(own, values.name)
+    const offered = isPlain ? [] : others.filter((series) => series === own || series === named)
+    const apart = own ? apartId : links.seriesId
+    const choices = offered.map((series) => ({ value: series.id, label: series.name }))
+    if (choices.length > 0) choices.push({ value: apart, label: 'A separate vaccine' })
+    const chosen = choices.find(({ value }) => value === values.seriesId)?.value
+    return { choices, seriesId: chosen ?? (named && !model ? named.id : links.seriesId) }
+  }
+
+  function plansOf(values: typeof blank) {
+    const dose = {
+      id,
+      catId,
+      name: values.name,
+      givenOn: values.isBooked ? undefined : isDay(values.givenOn) ? values.givenOn : today,
+      nextDueOn: isDay(values.nextDueOn) ? values.nextDueOn : undefined,
+      seriesId: seriesChoice(values).seriesId,
+      replacesId: values.replaces[catId],
+    }
+    const alsoFor = values.alsoFor.filter((other) => cats.some((it) => it.id === other))
+    return planDoses({ cats, vaccinations }, dose, { ...values, alsoFor })
+  }
+
   const editor = useEditor({
-    schema: vaccinationSchema(today, before?.givenOn),
-    initialValues: {
-      name: first.name,
-      isBooked: !!opened && !opened.givenOn,
-      givenOn: first.givenOn,
-      clinic: (opened ? opened.clinic : (before?.clinic ?? vet?.clinicName)) ?? '',
-      nextDueOn:
-        (opened ? opened.nextDueOn : doses.proposalFor(records, first, { afterId })?.dueOn) ?? '',
-      notes: (opened || !before?.givenOn ? model?.notes : undefined) ?? '',
-      alsoFor: [] as string[],
-      isSameVaccine: undefined as boolean | undefined,
+    schema: vaccines.vaccinationSchema(today, { cat, opened, after: before?.givenOn }),
+    initialValues: opened
+      ? blank
+      : { ...blank, nextDueOn: plansOf(blank)[0].proposal?.dueOn ?? '' },
+    onSubmit(values, finish) {
+      const { alsoFor, replaces } = values
+      const { seriesId } = seriesChoice(values)
+      const options = { opened, afterId, alsoFor, replaces, seriesId }
+      return finish(() => app.health.saveVaccination({ id, catId }, values, options))
     },
-    onSubmit: (values, finish) =>
-      finish(() => app.health.saveVaccination({ id, catId }, values, optionsOf(values))),
   })
-
-  function optionsOf(values: { alsoFor: string[]; isSameVaccine?: boolean }): doses.DoseOptions {
-    const { alsoFor, isSameVaccine } = values
-    return { opened, afterId, alsoFor, isSameVaccine, isUsualDue: rule === 'usual' }
-  }
-
   const { values } = editor.form
-  const options = optionsOf(values)
-  const { vaccinations } = records
-  const typed: Vaccination = {
-    id,
-    catId,
-    name: values.name,
-    givenOn: values.isBooked ? undefined : isDay(values.givenOn) ? values.givenOn : today,
-    nextDueOn: isDay(values.nextDueOn) ? values.nextDueOn : undefined,
-  }
-  const kin = doses.kinOf(vaccinations, id, afterId)
-  const isRenamed = !!model && nameKey(model.name) !== nameKey(typed.name)
-  const isNamedApart = kin.every(({ name }) => nameKey(name) !== nameKey(typed.name))
-  return {
-    editor,
-    id,
-    opened,
-    before,
-    rule,
-    setRule,
-    proposal: doses.proposalFor(records, typed, options),
-    isLatest: latestDoses(doses.withDose(vaccinations, typed, options, id)).some(
-      (dose) => dose.id === id,
-    ),
-    /** Present when the name alone would not keep the dose in its series. */
-    link:
-      kin.length > 0 && (isRenamed || opened) && isNamedApart
-        ? {
-            name: kin[kin.length - 1].name,
-            isKept: doses.staysWithKin(vaccinations, typed, options),
-          }
-        : undefined,
-    further: records.cats
-      .filter((cat) => values.alsoFor.includes(cat.id))
-      .map((cat) => ({
-        cat,
-        dueOn: doses.doseFor(records, cat.id, typed, options).dose.nextDueOn,
-      })),
-  }
+  return { editor, opened, before, plans: plansOf(values), choices: seriesChoice(values).choices }
 }

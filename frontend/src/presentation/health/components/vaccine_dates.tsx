@@ -1,5 +1,8 @@
 import { useFormikContext } from 'formik'
-import { isDay, type Day } from '@/src/domain/shared/date.domain'
+import { useState } from 'react'
+import { useAppState } from '@/src/context/app_context'
+import type { Vaccination } from '@/src/domain/health/vaccination.domain'
+import { isDay } from '@/src/domain/shared/date.domain'
 import { DOSE_GAPS, type DoseGap, type Proposal } from '@/src/domain/health/vaccine_schedule.domain'
 import { AppText } from '../../components/app_text'
 import { Chip } from '../../components/chip'
@@ -8,13 +11,11 @@ import { Row } from '../../components/layout'
 import { useFollowingDue } from '../use_following_due'
 
 /** Where the due date comes from. Unless it is set by hand, it moves with the date given. */
-export type DueRule = DoseGap | 'usual' | 'hand'
+type DueRule = DoseGap | 'usual' | 'hand'
 
 interface Props {
-  today: Day
+  opened?: Vaccination
   canBook: boolean
-  rule: DueRule
-  onRule(rule: DueRule): void
   proposal?: Proposal
 }
 
@@ -24,8 +25,8 @@ const STATES = [
   { value: true, label: 'Booked' },
 ]
 
-export const ruleBetween = (givenOn?: Day, dueOn?: Day): DueRule =>
-  GAPS.find((gap) => givenOn && DOSE_GAPS[gap](givenOn) === dueOn) ?? 'hand'
+const ruleOf = ({ givenOn, nextDueOn }: Vaccination): DueRule =>
+  GAPS.find((gap) => givenOn && DOSE_GAPS[gap](givenOn) === nextDueOn) ?? 'hand'
 
 function dueBy(rule: DueRule, givenOn: string, proposal?: Proposal) {
   if (rule === 'hand' || !isDay(givenOn)) return {}
@@ -37,7 +38,9 @@ function dueBy(rule: DueRule, givenOn: string, proposal?: Proposal) {
   }
 }
 
-export function VaccineDates({ today, canBook, rule, onRule, proposal }: Props) {
+export function VaccineDates({ opened, canBook, proposal }: Props) {
+  const today = useAppState((state) => state.today)
+  const [rule, setRule] = useState<DueRule>(opened ? ruleOf(opened) : 'usual')
   const form = useFormikContext<{ isBooked: boolean; givenOn: string; nextDueOn: string }>()
   const { isBooked, givenOn } = form.values
   const { dueOn, why } = isBooked ? {} : dueBy(rule, givenOn, proposal)
@@ -45,8 +48,8 @@ export function VaccineDates({ today, canBook, rule, onRule, proposal }: Props) 
 
   function changeState(willBeBooked: boolean) {
     if (willBeBooked === isBooked) return
-    onRule('usual')
-    void form.setFieldValue('nextDueOn', form.initialValues.nextDueOn, false)
+    setRule('usual')
+    void form.setFieldValue('nextDueOn', '', false)
   }
 
   return (
@@ -69,7 +72,7 @@ export function VaccineDates({ today, canBook, rule, onRule, proposal }: Props) 
             label="Next due date"
             mode="date"
             optional
-            onChanged={() => onRule('hand')}
+            onChanged={() => setRule('hand')}
           />
           {why ? <AppText variant="small">{why}</AppText> : null}
           {readOnly ? null : (
@@ -79,7 +82,7 @@ export function VaccineDates({ today, canBook, rule, onRule, proposal }: Props) 
                   key={gap}
                   label={gap}
                   aria-label={`Due ${gap} after this dose`}
-                  onPress={() => onRule(gap)}
+                  onPress={() => setRule(gap)}
                 />
               ))}
             </Row>

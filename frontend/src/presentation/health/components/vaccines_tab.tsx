@@ -4,7 +4,7 @@ import { seriesNewestFirst } from '@/src/domain/health/vaccination.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { KittenOffer } from './kitten_offer'
 import { RecordList } from './record_list'
-import { VaccineCard } from './vaccine_card'
+import { VaccineCards } from './vaccine_card'
 
 export function VaccinesTab({ cat, locked }: CatTabProps) {
   const navigation = useNavigation()
@@ -24,7 +24,7 @@ export function VaccinesTab({ cat, locked }: CatTabProps) {
         title: 'No vaccines yet',
         text: 'Record one that was given or is booked, and you will be reminded in time.',
       }}
-      renderCard={(series) => <VaccineCard cat={cat} locked={locked} series={series} />}
+      renderCard={(series) => <VaccineCards cat={cat} locked={locked} series={series} />}
     />
   )
 }

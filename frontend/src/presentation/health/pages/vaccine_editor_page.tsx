@@ -1,35 +1,37 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { dateText } from '@/src/domain/shared/wording.domain'
-import { useCat, useLockedCat } from '@/src/hooks/use_cats'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import { useCat } from '@/src/hooks/use_cats'
 import type { PageProps } from '@/src/navigation/routes'
-import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { DeleteButton } from '../../components/confirmed_button'
 import { AlsoForField } from '../../components/form/also_for_field'
 import { TextField } from '../../components/form/fields'
 import { FormPage } from '../../components/form/form_page'
 import { GonePage } from '../../components/gone_page'
-import { SyringeIcon } from '../../components/icons'
-import { SwitchRow } from '../../components/switch_row'
+import { BellOffIcon, SyringeIcon } from '../../components/icons'
 import { ReminderHint } from '../components/reminder_hint'
 import { VaccineDates } from '../components/vaccine_dates'
-import { VaccineNames } from '../components/vaccine_names'
+import { SeriesChoice, VaccineNames } from '../components/vaccine_names'
+import { dueChangesText, VaccineOutcome } from '../components/vaccine_outcome'
 import { useVaccineEditor } from '../use_vaccine_editor'
 
-export function VaccineEditorPage({ route: { params }, navigation }: PageProps<'VaccineEditor'>) {
+type Props = PageProps<'VaccineEditor'>
+
+export function VaccineEditorPage(props: Props) {
+  const cat = useCat(props.route.params.catId)
+  return cat ? <VaccineEditor {...props} cat={cat} /> : <GonePage title="Vaccine" />
+}
+
+function VaccineEditor({ route: { params }, navigation, cat }: Props & { cat: Cat }) {
   const { catId } = params
   const app = useApp()
-  const cat = useCat(catId)
-  const locked = !!useLockedCat(catId)
-  const today = useAppState((state) => state.today)
-  const { editor, id, opened, before, rule, setRule, proposal, isLatest, link, further } =
-    useVaccineEditor(params, today)
+  const vaccinations = useAppState(({ records }) => records.vaccinations)
+  const { editor, opened, before, plans, choices } = useVaccineEditor(params, cat)
+  const [plan, ...further] = plans
+  const { id, seriesId } = plan.dose
 
-  if (!cat || (params.id && !opened)) return <GonePage title="Vaccine" />
+  if (params.id && !opened) return <GonePage title="Vaccine" />
   const { form } = editor
-  const otherDates = further.flatMap(({ cat: { name }, dueOn }) =>
-    dueOn && dueOn !== form.values.nextDueOn ? `${name}: next due ${dateText(dueOn)}.` : [],
-  )
   return (
     <FormPage
       title={`${opened ? 'Edit' : 'New'} vaccine · ${cat.name}`}
@@ -38,17 +40,26 @@ export function VaccineEditorPage({ route: { params }, navigation }: PageProps<'
       actions={
         opened && (
           <>
-            {isLatest && !form.dirty ? (
+            {plan.isPast || form.dirty ? null : (
               <Button
                 label={opened.givenOn ? 'Record next dose' : 'Record dose'}
                 icon={SyringeIcon}
                 look="outlined"
                 onPress={() => navigation.replace('VaccineEditor', { catId, afterId: id })}
               />
+            )}
+            {opened.givenOn && opened.nextDueOn && !plan.isPast && !form.dirty ? (
+              <Button
+                label="End due date"
+                icon={BellOffIcon}
+                look="plain"
+                onPress={() => editor.finish(() => app.health.endVaccineDue(id))}
+              />
             ) : null}
             <DeleteButton
-              label="Delete vaccine"
-              title={`Delete this ${opened.name} record?`}
+              label={opened.givenOn ? 'Delete vaccine' : 'Delete booking'}
+              title={`Delete this ${opened.name} ${opened.givenOn ? 'dose' : 'booking'}?`}
+              text={dueChangesText(vaccinations, opened)}
               onConfirm={() => editor.remove(() => app.health.removeVaccination(opened))}
             />
           </>
@@ -56,29 +67,21 @@ export function VaccineEditorPage({ route: { params }, navigation }: PageProps<'
       }
     >
       <TextField name="name" label="Vaccine name" input={{ autoCorrect: false }} />
-      <VaccineNames catId={catId} />
-      {link ? (
-        <SwitchRow
-          label={`Counts as a dose of ${link.name}`}
-          value={link.isKept}
-          disabled={locked}
-          onChange={(isSame) => void form.setFieldValue('isSameVaccine', isSame, false)}
-        />
-      ) : null}
-      <VaccineDates
-        today={today}
-        canBook={opened ? !opened.givenOn : !before}
-        rule={rule}
-        onRule={setRule}
-        proposal={proposal}
-      />
+      {before || (opened && opened.name === form.values.name) ? null : (
+        <VaccineNames catId={catId} />
+      )}
+      <SeriesChoice choices={choices} chosen={seriesId} />
+      <VaccineDates opened={opened} canBook={!opened && !before} proposal={plan.proposal} />
+      <VaccineOutcome plan={plan} />
       {opened ? null : <AlsoForField catId={catId} />}
-      {otherDates.length > 0 ? <AppText variant="small">{otherDates.join('\n')}</AppText> : null}
+      {further.map((other) => (
+        <VaccineOutcome key={other.cat.id} plan={other} isFurther />
+      ))}
       <ReminderHint
         sourceId={id}
         catId={catId}
         dueOn={form.values.nextDueOn}
-        isSuperseded={!isLatest}
+        isSuperseded={plan.isPast}
       />
       <TextField name="clinic" label="Clinic" optional />
       <TextField name="notes" label="Notes" optional input={{ multiline: true }} />

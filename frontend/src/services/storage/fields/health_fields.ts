@@ -18,6 +18,7 @@ export const VACCINATION_FIELDS: Fields<Vaccination> = {
   nextDueOn: maybe(isDay),
   notes: maybe(notes),
   seriesId: maybe(text),
+  replacesId: maybe(text),
 }
 
 export const PREVENTIVE_FIELDS: Fields<PreventiveItem> = {
