@@ -13,6 +13,8 @@ interface DialogProps {
   text?: string
   destructive?: boolean
   cancelLabel?: string
+  /** Going back is the safe answer, so it is the filled button. */
+  isCancelMain?: boolean
   onCancel(): void
 }
 
@@ -44,7 +46,11 @@ export function Dialog(props: DialogProps & { children: ReactNode }) {
             ) : null}
           </View>
           {children}
-          <Button label={cancelLabel} look="plain" onPress={onCancel} />
+          <Button
+            label={cancelLabel}
+            look={props.isCancelMain ? 'filled' : 'plain'}
+            onPress={onCancel}
+          />
         </View>
       </ScrollView>
     </Overlay>
@@ -61,7 +67,7 @@ export function ConfirmDialog({ confirmLabel, onConfirm, ...dialog }: ConfirmPro
     <Dialog {...dialog}>
       <Button
         label={confirmLabel}
-        look={dialog.destructive ? 'danger' : 'filled'}
+        look={dialog.isCancelMain ? 'plain' : dialog.destructive ? 'danger' : 'filled'}
         onPress={onConfirm}
       />
     </Dialog>

@@ -58,14 +58,20 @@ export const whenNeeded =
       )
   }
 
-/** Also each cat's latest month, which says when it was last fed. */
-export const feedingMonths: LoadPolicy = (view) => {
+/** Also each cat's months back to the last in which it ate, which says when it was last fed. */
+export const feedingMonths: LoadPolicy = (view, { feedings }) => {
   const needed = whenNeeded('feedings')(view)
   const thisMonth = monthOf(view.today)
   return (owner, months) => {
-    let latest = ''
-    for (const month of months) if (month > latest && month <= thisMonth) latest = month
-    return needed(owner, months).concat(latest || [])
+    const newestFirst = months
+      .filter((month) => month <= thisMonth)
+      .sort()
+      .reverse()
+    const last = newestFirst.findIndex((month) => {
+      const logs = feedings.filter(({ catId, date }) => catId === owner && date.startsWith(month))
+      return logs.length === 0 || logs.some(({ refused }) => !refused)
+    })
+    return needed(owner, months).concat(last < 0 ? newestFirst : newestFirst.slice(0, last + 1))
   }
 }
 
