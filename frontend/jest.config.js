@@ -3,6 +3,7 @@ const untranspiled =
 
 const shared = {
   moduleNameMapper: { '^@/(.*)$': '<rootDir>/$1' },
+  modulePathIgnorePatterns: ['<rootDir>/.builds/'],
   transformIgnorePatterns: [`/node_modules/(?!(${untranspiled}))`],
 }
 
@@ -24,6 +25,14 @@ module.exports = {
       displayName: 'node',
       testEnvironment: '<rootDir>/test/time_zone_environment.js',
       testMatch: ['<rootDir>/{src,test}/**/*.test.ts'],
+      testPathIgnorePatterns: ['<rootDir>/test/bundle/'],
+    },
+    {
+      ...shared,
+      displayName: 'bundle',
+      testEnvironment: '<rootDir>/test/time_zone_environment.js',
+      testMatch: ['<rootDir>/test/bundle/*.test.ts'],
+      globalSetup: '<rootDir>/test/bundle/export_first.ts',
     },
     phone('ios'),
     phone('android'),
