@@ -61,6 +61,15 @@ export const catColors = [
   { fur: '#4DBDC0', tint: '#12636A', ground: '#DDF5F5' },
 ] as const
 
+/** The reminder time's slider. Decoration only. */
+export const sky = {
+  /** From dawn to nightfall. */
+  day: ['#F7B9A6', '#FBDDB5', '#A5D5F2', '#7DBDE6', '#F4BE98', '#A386BF', '#34497F'],
+  sun: '#FFC83D',
+  moon: '#FFF3C4',
+  haze: 'rgba(255, 255, 255, 0.45)',
+} as const
+
 export const font = {
   regular: 'Prompt_400Regular',
   medium: 'Prompt_500Medium',

@@ -12,6 +12,7 @@ import { createLifecycle } from './lifecycle'
 import { createPremiumStatus, type PremiumStatus } from './premium/premium_status'
 import { createRecoveryActions } from './backup/recovery_actions'
 import { createRepository } from './repository'
+import { createReminderActions } from './reminders/reminder_actions'
 import { createReminderScheduler } from './reminders/reminder_scheduler'
 import { createSettingsActions } from './actions/settings_actions'
 import { createTodoActions } from './actions/todo_actions'
@@ -24,10 +25,11 @@ export function createApp(services: Services) {
   const appState = createAppState(new Date(), device.clock())
   const report = reporter(appState, services.logFailure)
   const repository = createRepository(services, appState, (task) => premium.gate(task))
-  const reminders = createReminderScheduler(services, appState, repository)
+  const scheduler = createReminderScheduler(services, appState, repository)
   const premium: PremiumStatus = createPremiumStatus(services, appState, repository)
-  const offerReminders = () => void reminders.askPermission().catch(report)
+  const offerReminders = () => void scheduler.askPermission().catch(report)
   const tools: ActionTools = { services, appState, repository, gate: premium.gate, offerReminders }
+  const reminders = { ...scheduler, ...createReminderActions(tools) }
 
   return {
     appState,

@@ -5,13 +5,14 @@ import { WORKING_KEYS } from '@/src/services/storage/keys'
 import { messageOf, reporter, type AppStateApi } from './app_state'
 import type { PremiumStatus } from './premium/premium_status'
 import type { Repository } from './repository'
+import type { ReminderActions } from './reminders/reminder_actions'
 import type { ReminderScheduler } from './reminders/reminder_scheduler'
 
 interface Parts {
   services: Services
   appState: AppStateApi
   repository: Repository
-  reminders: ReminderScheduler
+  reminders: ReminderScheduler & ReminderActions
   premium: PremiumStatus
 }
 
@@ -50,7 +51,7 @@ export function createLifecycle({ services, appState, repository, reminders, pre
     const isNewDay = today !== before.today
     if (isNewDay) await repository.reshow().catch(reporter(appState, services.logFailure))
     if (reason === 'return' || now < before.now) {
-      await Promise.all([reminders.handlePresses(), reminders.handOverAgain()])
+      await Promise.all([reminders.handlePresses(), reminders.rescheduleAll()])
     } else if (isNewDay || hasTravelled || clock !== before.clock || reminders.isBehind(now)) {
       await reminders.refresh()
     }

@@ -1,91 +1,119 @@
 import { Mutex } from 'async-mutex'
-import { PremiumNeeded } from '@/src/domain/premium/premium.domain'
-import { findItem, findOwed } from '@/src/domain/reminders/reminder_item.domain'
-import type { ReminderItem, ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
-import * as marks from '@/src/domain/reminders/reminder_mark.domain'
-import { nextReminderText } from '@/src/domain/reminders/reminder_wording.domain'
+import * as answers from '@/src/domain/reminders/reminder_answer.domain'
+import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
+import { careItems } from '@/src/domain/reminders/reminder_item.domain'
+import type * as items from '@/src/domain/reminders/reminder_item.domain'
+import { findItem, findOwed } from '@/src/domain/reminders/reminder_kinds.domain'
+import { localDay, type Day } from '@/src/domain/shared/date.domain'
+import { dayText } from '@/src/domain/shared/wording.domain'
 import { putDone } from '@/src/domain/todos/series.domain'
-import type { NotificationPress, Notifier } from '@/src/services/notifier/notifier'
-import type { Services } from '@/src/services/services'
-import { reporter, type AppStateApi } from '../app_state'
-import type { Repository } from '../repository'
+import type { NotificationPress } from '@/src/services/notifier/notifier'
+import type { ActionTools } from '../actions/action_tools'
+import { createFeedingActions } from '../actions/feeding_actions'
+import { createHealthActions } from '../actions/health_actions'
 import { todoHistory } from '../actions/todo_history'
+import { reporter } from '../app_state'
+import type { Undo } from '../repository'
+import { removeFromTray } from './reminder_scheduler'
+import { planInput } from './reminder_state'
+
+export type ReminderActions = ReturnType<typeof createReminderActions>
 
 const PRESSED_SNOOZE_MINUTES = 15
 
-export async function removeFromTray(notifier: Notifier, isOver: (ref: ReminderRef) => boolean) {
-  for (const { osId, target } of await notifier.listTray()) {
-    if (target && isOver(target)) await notifier.removeFromTray(osId)
-  }
-}
-
 /** What the owner can do about a reminder, on its sheet or on the notification itself. */
-export function createReminderActions(
-  { notifier, logFailure }: Services,
-  appState: AppStateApi,
-  repository: Repository,
-  askPermission: () => Promise<void>,
-) {
+export function createReminderActions(tools: ActionTools) {
+  const { services, appState, repository, offerReminders } = tools
+  const { notifier, logFailure } = services
+  const report = reporter(appState, logFailure)
+  const [health, feeding] = [createHealthActions(tools), createFeedingActions(tools)]
   const pressQueue = new Mutex()
+  const saved = () => planInput(repository.saved(), appState.getState(), new Date())
 
-  async function saveMark(item: ReminderItem, answer: marks.ReminderAnswer) {
-    const id = marks.markIdOf(item)
-    const undo = await repository.commit(marks.putMark(id, marks.markFor(item, answer, new Date())))
-    const isAboutItem = (ref: ReminderRef) => {
-      const other = findItem(repository.saved(), ref)
-      return !!other && marks.markIdOf(other) === id
+  function confirm(text: string, undo: Undo): Undo {
+    appState.setState({ toast: { text, undo } })
+    return undo
+  }
+
+  async function store(item: items.ReminderItem, answer: answers.Answer, at = new Date()) {
+    const undo = await repository.commit(answers.putAnswer(item, answer, at))
+    const isAboutItem = (ref: items.ReminderRef) => {
+      const other = findItem(saved(), ref)
+      return !!other && answers.answerIdOf(other) === answers.answerIdOf(item)
     }
     await removeFromTray(notifier, isAboutItem).catch(logFailure)
     return undo
   }
 
-  /** Stores a snooze, a "Got it" or a dismissal, and says what follows from it. */
-  async function answer(item: ReminderItem, given: marks.ReminderAnswer): Promise<void> {
-    const undo = await saveMark(item, given)
-    const { clock, permission } = appState.getState()
-    const next = nextReminderText(item, { ...repository.saved(), clock, permission }, new Date())
-    appState.setState({ toast: { text: `${item.title}. ${next}`, undo } })
-    if (given.kind === 'snoozed') askPermission().catch(logFailure)
+  /** Stores the answer, and says when the next reminder comes. */
+  async function answer(item: items.ReminderItem, given: answers.Answer, at?: Date) {
+    const undo = await store(item, given, at)
+    if (given !== answers.STOP) offerReminders()
+    return confirm(`${item.title}. ${reminderHint(item, saved(), new Date()).text}`, undo)
   }
 
-  async function tick({ sourceId: todoId, date: occurrenceDate = '', title }: ReminderItem) {
-    const ref = { todoId, occurrenceDate }
-    const undo = await repository.commit(putDone(ref, true), todoHistory(repository.saved(), ref))
-    appState.setState({ toast: { text: `Done: ${title}`, undo } })
+  async function tick({ sourceId, occurrenceDate, title }: items.TodoItem, at = new Date()) {
+    const ref = { todoId: sourceId, occurrenceDate }
+    const needs = todoHistory(repository.saved(), ref)
+    return confirm(`Done: ${title}`, await repository.commit(putDone(ref, true, at), needs))
   }
 
-  async function handle({ action, target, pressedAt }: NotificationPress): Promise<void> {
-    const showSheet = () => appState.setState({ tappedReminder: target })
+  async function feed({ meals, title }: items.MealItem, at = new Date()) {
+    const refs = meals.map(({ slot, date }) => ({ mealSlotId: slot.id, date }))
+    return confirm(`Fed: ${title}`, await feeding.feedAll(refs, at))
+  }
+
+  /** The appointment also reminds on its day, since it may be too near for the lead time. */
+  async function book(item: items.CareItem, day: Day) {
+    const known = new Set(repository.saved().vaccinations.map(({ id }) => id))
+    const undo = await health.bookVaccine(item.sourceId, day)
+    const booking = careItems(saved()).find(
+      ({ isBooked, sourceId }) => isBooked && !known.has(sourceId),
+    )
+    if (booking) await store(booking, answers.ON_THE_DAY)
+    return confirm(`${item.title} is booked for ${dayText(day, localDay(new Date()))}.`, undo)
+  }
+
+  async function handle({ action, target, pressedAt }: NotificationPress): Promise<unknown> {
+    const showSheet = (startsDose?: boolean) =>
+      appState.setState({ tappedReminder: { ...target, startsDose } })
     const now = new Date()
-    const askedAt = new Date(Math.min(pressedAt, +now))
-    const item = findOwed(repository.saved(), target)
+    const at = new Date(Math.min(pressedAt, +now))
+    const records = saved()
+    const item = findOwed(records, target)
     // The sheet says what has become of it.
     if (!item) return showSheet()
-    switch (action) {
-      case 'open':
-        showSheet()
-        if (item.sourceType !== 'todo') await saveMark(item, { kind: 'settled' })
-        return
-      case 'done':
-        return tick(item).catch((error: unknown) => {
-          if (!(error instanceof PremiumNeeded)) throw error
-          showSheet()
-        })
-      case 'snooze':
-        return answer(item, marks.snoozeFor(PRESSED_SNOOZE_MINUTES, askedAt, now))
-      case 'got-it':
-        return answer(item, { kind: 'settled' })
-      case 'tomorrow':
-        return answer(item, marks.snoozeToTomorrow(askedAt))
+    const isLocked = records.lockedCatIds.includes(item.catId ?? '')
+    const isReplayed = Date.parse(answers.answerTo(item, records, now)?.at ?? '') >= +at
+    const reply = (given: answers.Answer) => isReplayed || answer(item, given, at)
+
+    if (item.sourceType === 'meal') return action === 'fed' ? feed(item, at) : showSheet()
+    if (item.sourceType === 'todo') {
+      if (action === 'snooze') return reply(answers.inMinutes(PRESSED_SNOOZE_MINUTES, at, now))
+      return action === 'done' && !isLocked ? tick(item, at) : showSheet()
     }
+    if (action === 'on-the-day') return reply(answers.ON_THE_DAY)
+    if (action === 'tomorrow') return reply(answers.inDays(1, at))
+    if (action === 'in-a-week') return reply(answers.inDays(7, at))
+
+    const isGiven = action === 'given' && !isLocked
+    // A vaccine's dose needs its form, for the next due date.
+    if (!isGiven || item.sourceType === 'vaccine') showSheet(isGiven)
+    if (!isReplayed) await store(item, answers.defaultAnswer(item, at), at)
+    if (!isGiven || item.sourceType === 'vaccine') return
+    return health
+      .markGiven(item.sourceId, { givenOn: localDay(at) })
+      .then((undo) => confirm(`Given: ${item.title}`, undo), report)
   }
 
   return {
     answer,
     tick,
+    feed,
+    book,
 
-    setMuted: (catId: string, muted: boolean) =>
-      repository.commitOptimistically(marks.putMute(catId, muted, new Date())),
+    setMuted: (catId: string, isMuted: boolean) =>
+      repository.commitOptimistically(answers.putMute(catId, isMuted, new Date())),
 
     /**
      * Call once the records are open. A press is let go only after its effect is stored, and
@@ -94,12 +122,7 @@ export function createReminderActions(
     handlePresses: (): Promise<void> =>
       pressQueue.runExclusive(async () => {
         for (const press of notifier.waitingPresses()) {
-          try {
-            await handle(press)
-            notifier.acknowledgePress(press.id)
-          } catch (error) {
-            reporter(appState, logFailure)(error)
-          }
+          await handle(press).then(() => notifier.acknowledgePress(press.id), report)
         }
       }),
   }

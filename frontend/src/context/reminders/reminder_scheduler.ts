@@ -1,38 +1,30 @@
 import { Mutex } from 'async-mutex'
 import { localDay, type Day } from '@/src/domain/shared/date.domain'
-import { validGrant, writableOnPlan } from '@/src/domain/premium/premium.domain'
-import type { Records } from '@/src/domain/shared/records.domain'
 import {
   isDealtWith,
   notificationId,
   TEST_REMINDER_ID,
   wakeUpDay,
 } from '@/src/domain/reminders/reminder_log.domain'
-import { liveMarks } from '@/src/domain/reminders/reminder_mark.domain'
+import { withoutMutesBut } from '@/src/domain/reminders/reminder_answer.domain'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import { tablesRead } from '@/src/domain/reminders/reminder_kinds.domain'
 import { planReminders } from '@/src/domain/reminders/schedule.domain'
 import type { Services } from '@/src/services/services'
+import type { Notifier } from '@/src/services/notifier/notifier'
 import type { AppStateApi } from '../app_state'
-import { createReminderActions, removeFromTray } from './reminder_actions'
-import { createHandover } from './reminder_handover'
+import { createOsSchedule } from './os_schedule'
+import { planInput } from './reminder_state'
 import type { Repository } from '../repository'
 
 export type ReminderScheduler = ReturnType<typeof createReminderScheduler>
 
 const TEST_DELAY_MS = 3000
-const PLAN_TABLES: (keyof Records)[] = [
-  'cats',
-  'vaccinations',
-  'preventiveItems',
-  'todos',
-  'exceptions',
-  'settings',
-  'reminderMarks',
-]
 
-function withLiveMarks(records: Records, now: Date): Records {
-  const writable = writableOnPlan(records.cats, !!validGrant(records.grants, now))
-  const locked = records.cats.map(({ id }) => id).filter((id) => !writable.includes(id))
-  return { ...records, reminderMarks: liveMarks(records, locked, now) }
+export async function removeFromTray(notifier: Notifier, isOver: (ref: ReminderRef) => boolean) {
+  for (const { osId, target } of await notifier.listTray()) {
+    if (target && isOver(target)) await notifier.removeFromTray(osId)
+  }
 }
 
 /** Keeps the OS's pending notifications equal to the plan, and its tray free of what is over. */
@@ -43,34 +35,32 @@ export function createReminderScheduler(
 ) {
   const { notifier, device } = services
   const queue = new Mutex()
-  const handover = createHandover(services)
-  let plannedFrom: Records | undefined
+  const os = createOsSchedule(services)
+  let plannedFrom: ReturnType<typeof planInput> | undefined
   let waiting: Promise<boolean> | undefined
   let usedOn: Day | undefined
-  let distrustAfter = Infinity
+  let resendAfter = Infinity
 
   async function reconcile() {
     const permission = await notifier.getPermission()
     const now = new Date()
-    plannedFrom = repository.saved()
-    const records = withLiveMarks(plannedFrom, now)
-    const hasDeadMarks = records.reminderMarks !== plannedFrom.reminderMarks
+    const records = (plannedFrom = planInput(repository.saved(), appState.getState(), now))
     const openBy = notifier.mayHibernate ? wakeUpDay(records.scheduled, usedOn, now) : undefined
-    const plan = planReminders({ ...records, clock: appState.getState().clock, openBy }, now)
+    const plan = planReminders({ ...records, openBy }, now)
     const isPermitted = permission === 'granted'
     appState.setState({ permission })
-    if (+now > distrustAfter) {
-      distrustAfter = Infinity
-      handover.distrust()
+    if (+now > resendAfter) {
+      resendAfter = Infinity
+      os.resendAll()
     }
 
-    const refusals = await handover.carryOut(
+    const refusals = await os.bringTo(
       isPermitted ? plan : { notifications: [] },
       records,
       now,
       async (scheduled) => void (await repository.commit((current) => ({ ...current, scheduled }))),
     )
-    const isHeld = plan.notifications.map((entry) => handover.holds(notificationId(entry)))
+    const isHeld = plan.notifications.map((entry) => os.holds(notificationId(entry)))
     const refusedFrom = plan.notifications[isHeld.indexOf(false)]?.fireAt
     const { leftOutFrom = refusedFrom } = plan
     appState.setState({
@@ -78,7 +68,6 @@ export function createReminderScheduler(
       leftOutFrom: refusedFrom < leftOutFrom ? refusedFrom : leftOutFrom,
     })
     await removeFromTray(notifier, (target) => isDealtWith(records, target, now))
-    if (hasDeadMarks) await repository.commit((current) => withLiveMarks(current, new Date()))
     if (refusals.length > 0) throw refusals[0]
     return !isPermitted && isHeld.length > 0 ? 'no-permission' : undefined
   }
@@ -97,12 +86,17 @@ export function createReminderScheduler(
     }))
 
   repository.onSaved(() => {
-    const [last, saved] = [plannedFrom, repository.saved()]
+    const last = plannedFrom
     if (!last) return
-    // Premium's return ends a mute.
-    const mayUnmute =
-      saved.grants !== last.grants && saved.reminderMarks.some(({ kind }) => kind === 'muted')
-    if (mayUnmute || PLAN_TABLES.some((table) => saved[table] !== last[table])) void refresh()
+    const saved = planInput(repository.saved(), appState.getState(), new Date())
+    const { lockedCatIds } = saved
+    const haveLocksChanged = `${lockedCatIds}` !== `${last.lockedCatIds}`
+    if (haveLocksChanged && saved.grants !== last.grants) {
+      plannedFrom = { ...last, lockedCatIds }
+      repository.commit(withoutMutesBut(lockedCatIds)).catch(services.logFailure)
+    }
+    const isChanged = tablesRead(saved.settings).some((table) => saved[table] !== last[table])
+    if (haveLocksChanged || isChanged) void refresh()
   })
 
   async function askPermission(): Promise<void> {
@@ -111,15 +105,14 @@ export function createReminderScheduler(
   }
 
   /** The OS cannot be asked what it holds, and a clock that ran ahead may have emptied it. */
-  function handOverAgain(): Promise<boolean> {
-    distrustAfter = -Infinity
+  function rescheduleAll(): Promise<boolean> {
+    resendAfter = -Infinity
     return refresh()
   }
 
   return {
-    ...createReminderActions(services, appState, repository, askPermission),
     refresh,
-    handOverAgain,
+    rescheduleAll,
     askPermission,
 
     /** Holds refreshes back, as until the first screen can be drawn. Returns the release. */
@@ -134,7 +127,7 @@ export function createReminderScheduler(
     /** Whether a reminder has fired, or something is owed, since the last refresh. */
     isBehind(now: Date): boolean {
       const { upcoming, remindersHeldBack } = appState.getState()
-      return +now > distrustAfter || upcoming[0]?.fireAt <= now || remindersHeldBack === 'failed'
+      return +now > resendAfter || upcoming[0]?.fireAt <= now || remindersHeldBack === 'failed'
     },
 
     /** Says whether it was sent. Without permission it is not, and the permission's notice shows. */
@@ -144,7 +137,7 @@ export function createReminderScheduler(
       const fireAt = new Date(Date.now() + TEST_DELAY_MS)
       await notifier.schedule(TEST_REMINDER_ID, fireAt, 'Test reminder', 'Reminders are working.')
       // As a 65th it may have pushed another one out.
-      distrustAfter = +fireAt
+      resendAfter = +fireAt
       return true
     },
   }

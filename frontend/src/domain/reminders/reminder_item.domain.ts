@@ -1,55 +1,100 @@
-import type { Day, Time } from '../shared/date.domain'
 import { dueDates, type DueDate, type HealthRecords } from '../health/due.domain'
+import { mealsOfDay, type Meal } from '../meals/meal_day.domain'
+import { addDays, instantAt, type Day, type Time } from '../shared/date.domain'
+import type { Records } from '../shared/records.domain'
+import { listText } from '../shared/wording.domain'
 import { findInSeries } from '../todos/series.domain'
-import { seriesKey, type Occurrence, type Todo, type TodoException } from '../todos/todo.domain'
+import { seriesKey, type Occurrence, type Todo } from '../todos/todo.domain'
 
-export const SOURCE_TYPES = ['vaccine', 'preventive', 'todo'] as const
-export type SourceType = (typeof SOURCE_TYPES)[number]
+export const REMINDER_TYPES = ['vaccine', 'preventive', 'todo', 'meal'] as const
+export type ReminderType = (typeof REMINDER_TYPES)[number]
+/** The types whose item is one record. */
+export type SourceType = Exclude<ReminderType, 'meal'>
 
-/** Names a due date, or one occurrence of a to-do. */
+/** Names an item in a notification, a route or a stored row, which fixes these field names. */
 export interface ReminderRef {
-  sourceType: SourceType
+  sourceType: ReminderType
+  /** For a meal, its time. */
   sourceId: string
-  /** A to-do's original occurrence date. */
+  /** The item's `occurrenceDate`. */
   date?: Day
-  /** The due date; for a to-do its date and time. Once that changes, it is a new reminder. */
+  /** The item's `dueKey`. */
   dueOn?: string
 }
 
-/** Something to be reminded of, as the records have it now. */
-export interface ReminderItem extends ReminderRef {
-  dueOn: string
+interface Item {
+  sourceId: string
   /** The source's id, except that the parts of a split series share one. */
   seriesId: string
-  kind: 'todo' | DueDate['kind']
-  /** With its cat's name. */
+  /** Which one of a repeating source. A move does not change it. */
+  occurrenceDate?: Day
+  /** The day on which it is due, after any move. */
+  dueDay: Day
+  /** When it is due, as text. Once this changes, earlier answers no longer count. */
+  dueKey: string
   title: string
   catId?: string
-  day: Day
   time?: Time
   done?: boolean
 }
 
-export interface ItemRecords extends HealthRecords {
-  todos: Todo[]
-  exceptions: TodoException[]
+export interface CareItem extends Item {
+  sourceType: DueDate['sourceType']
+  kind: DueDate['kind']
+  isBooked?: boolean
+}
+
+export interface TodoItem extends Item {
+  sourceType: 'todo'
+  kind: 'todo'
+  occurrenceDate: Day
+  hasReminder: boolean
+  repeats: boolean
+}
+
+/** The unlogged meals of all the cats that share a time. */
+export interface MealItem extends Item {
+  sourceType: 'meal'
+  kind: 'feeding'
+  time: Time
+  meals: Meal[]
+}
+
+/** Something to be reminded of, as the records have it now. */
+export type ReminderItem = CareItem | TodoItem | MealItem
+
+export interface ReminderRecords
+  extends
+    HealthRecords,
+    Pick<Records, 'todos' | 'exceptions' | 'settings'>,
+    Partial<Pick<Records, 'mealSlots' | 'feedings' | 'reminderMarks' | 'scheduled'>> {
+  /** The cats that the plan keeps read-only. */
+  lockedCatIds?: string[]
 }
 
 export const UNTIMED_TODO_REMINDER = '09:00'
 
-export const dueItems = (records: HealthRecords): ReminderItem[] =>
-  dueDates(records).map(({ sourceType, sourceId, kind, cat, name, dueOn }) => ({
+export const refOf = (item: ReminderItem): ReminderRef => ({
+  sourceType: item.sourceType,
+  sourceId: item.sourceId,
+  date: item.occurrenceDate,
+  dueOn: item.dueKey,
+})
+
+export const careItems = (records: HealthRecords): CareItem[] =>
+  dueDates(records).map(({ sourceType, sourceId, kind, cat, name, dueOn, isBooked }) => ({
     sourceType,
     sourceId,
     seriesId: sourceId,
-    dueOn,
     kind,
+    dueDay: dueOn,
+    dueKey: dueOn,
     title: `${cat.name}'s ${name}`,
     catId: cat.id,
-    day: dueOn,
+    isBooked,
   }))
 
-export function todoItem(todo: Todo, occurrence: Occurrence, catName?: string): ReminderItem {
+export function todoItem(todo: Todo, occurrence: Occurrence, catName?: string): TodoItem {
   const { occurrenceDate, date, time, title, done } = occurrence
   // One moved onto the day of another would otherwise pass for it.
   const origin = date === occurrenceDate ? '' : ` ${occurrenceDate}`
@@ -57,35 +102,61 @@ export function todoItem(todo: Todo, occurrence: Occurrence, catName?: string): 
     sourceType: 'todo',
     sourceId: todo.id,
     seriesId: seriesKey(todo),
-    date: occurrenceDate,
-    dueOn: `${date} ${time ?? UNTIMED_TODO_REMINDER}${origin}`,
     kind: 'todo',
+    occurrenceDate,
+    dueDay: date,
+    dueKey: `${date} ${time ?? UNTIMED_TODO_REMINDER}${origin}`,
     title: catName ? `${catName}: ${title}` : title,
     catId: todo.catId,
-    day: date,
     time,
     done,
+    hasReminder: todo.reminder,
+    repeats: todo.rule !== 'none',
   }
 }
 
-/** Nothing once it is deleted, skipped or followed by a later dose, or its cat is archived. */
-export function findItem(
-  records: ItemRecords,
-  { sourceId, date }: Pick<ReminderRef, 'sourceId' | 'date'>,
-): ReminderItem | undefined {
+/** Nothing once it is deleted or skipped, or its cat is archived. */
+export function findTodoItem(
+  records: Pick<Records, 'cats' | 'todos' | 'exceptions'>,
+  { sourceId, date }: Omit<ReminderRef, 'sourceType'>,
+): TodoItem | undefined {
   const named =
     records.todos.find(({ id }) => id === sourceId) ??
     records.todos.find((part) => seriesKey(part) === sourceId)
-  if (!named) return date ? undefined : dueItems(records).find((it) => it.sourceId === sourceId)
-  const found = findInSeries(records, { todoId: named.id, occurrenceDate: date ?? named.startDate })
+  const found =
+    named && findInSeries(records, { todoId: named.id, occurrenceDate: date ?? named.startDate })
   if (!found) return undefined
   const { todo, occurrence } = found
   const cat = records.cats.find(({ id, archived }) => id === todo.catId && !archived)
   return cat || !todo.catId ? todoItem(todo, occurrence, cat?.name) : undefined
 }
 
-/** The item, while it is not done and is still due when the reminder said. */
-export function findOwed(records: ItemRecords, ref: Omit<ReminderRef, 'sourceType'>) {
-  const item = findItem(records, ref)
-  return item && !item.done && (ref.dueOn ?? item.dueOn) === item.dueOn ? item : undefined
+/** A day's meals that turn late unless they are logged. A read-only cat's cannot be. */
+export function mealItems(records: ReminderRecords, day: Day): MealItem[] {
+  const { cats, mealSlots = [], feedings = [], lockedCatIds = [] } = records
+  const afterTheDay = instantAt(addDays(day, 1), '12:00')
+  const unlogged = cats
+    .filter(({ id, archived }) => !archived && !lockedCatIds.includes(id))
+    .flatMap((cat) =>
+      mealsOfDay(cat, { ...records, mealSlots, feedings }, day, afterTheDay)
+        .filter(({ late }) => late)
+        .map((meal) => ({ cat, meal })),
+    )
+  return [...new Set(unlogged.map(({ meal }) => meal.slot.time))].map((time) => {
+    const shared = unlogged.filter(({ meal }) => meal.slot.time === time)
+    const labels = new Set(shared.map(({ meal }) => meal.slot.label))
+    const label = (labels.size === 1 && [...labels][0]) || 'Meal'
+    return {
+      sourceType: 'meal',
+      sourceId: time,
+      seriesId: time,
+      kind: 'feeding',
+      occurrenceDate: day,
+      dueDay: day,
+      dueKey: `${day} ${time}`,
+      title: `${listText(shared.map(({ cat }) => cat.name))}: ${label}`,
+      time,
+      meals: shared.map(({ meal }) => meal),
+    }
+  })
 }

@@ -1,20 +1,19 @@
 import { addDays, DAY_MS, localDay, type Day } from '../shared/date.domain'
-import {
-  findOwed,
-  type ItemRecords,
-  type ReminderRef,
-  type SourceType,
-} from './reminder_item.domain'
-import { isMuted, markOn, MEMORY_DAYS, type ReminderMark } from './reminder_mark.domain'
-import { wallClockOf, type HandedReminder } from './reminder_times.domain'
+import type { ReminderRecords, ReminderRef } from './reminder_item.domain'
+import { findOwed } from './reminder_kinds.domain'
+import { isStopped, wallClockOf } from './reminder_times.domain'
 import type { Message, Plan, PlannedNotification } from './schedule.domain'
 
 /** A row of the log of what the OS was given. iOS cannot list that, so the app keeps its own. */
-export interface ScheduledNotification extends HandedReminder {
+export interface ScheduledNotification extends Partial<ReminderRef> {
   id: string
-  /** Missing for the wake-up call. */
-  sourceType?: SourceType
   osId: string
+  /** These two are empty for the wake-up call. */
+  sourceId: string
+  dueOn: string
+  fireAt: string
+  /** The wall-clock moment that `fireAt` stood for, when that is not `dueOn`. */
+  meantFor?: string
 }
 
 export type Outgoing = Message & Partial<PlannedNotification>
@@ -23,6 +22,9 @@ export const TEST_REMINDER_ID = '1'
 
 /** Android hibernates an app after "a few months" without use. */
 const WAKE_UP_DAYS = { afterUse: 59, again: 7 }
+
+/** Flying west can bring yesterday back, so what has fired is remembered this long. */
+const MEMORY_MS = 2 * DAY_MS
 
 /** 31 bits of FNV-1a. */
 function hashOf(text: string): number {
@@ -36,14 +38,14 @@ export const notificationId = ({ sourceId, dueOn, fireAt }: Outgoing): string =>
   String(Math.max(2, hashOf(`${sourceId} ${dueOn} ${+fireAt}`)))
 
 /** Tells a whole log from one that lost a row. An empty log has none. */
-export const sealOf = (log: ScheduledNotification[]): string | null =>
-  log.length === 0 ? null : String(log.reduce((seal, { id }) => seal ^ hashOf(id), log.length))
+export const checksumOf = (log: ScheduledNotification[]): string | null =>
+  log.length === 0 ? null : String(log.reduce((sum, { id }) => sum ^ hashOf(id), log.length))
 
-export const targetOf = ({ sourceType, sourceId = '', occurrenceDate, dueOn }: Outgoing) =>
-  sourceType && { sourceType, sourceId, date: occurrenceDate, dueOn }
+export const targetOf = ({ sourceType, sourceId = '', date, dueOn }: Partial<ReminderRef>) =>
+  sourceType && { sourceType, sourceId, date, dueOn }
 
 export function logRowOf(id: string, osId: string, outgoing: Outgoing): ScheduledNotification {
-  const { sourceType, sourceId = '', occurrenceDate: date, dueOn = '', fireAt } = outgoing
+  const { sourceType, sourceId = '', date, dueOn = '', fireAt } = outgoing
   const wallClock = outgoing.meantFor ?? wallClockOf(fireAt)
   const meantFor = wallClock === dueOn ? undefined : wallClock
   return { id, osId, sourceType, sourceId, date, dueOn, fireAt: fireAt.toISOString(), meantFor }
@@ -59,17 +61,12 @@ export function wakeUpDay(log: ScheduledNotification[], usedOn: Day | undefined,
 }
 
 /** Whether a notification about this has nothing more to say. */
-export function isDealtWith(
-  records: ItemRecords & { reminderMarks: ReminderMark[] },
-  ref: Omit<ReminderRef, 'sourceType'>,
-  now: Date,
-): boolean {
-  const item = findOwed(records, ref)
-  if (!item || isMuted(records.reminderMarks, item.catId)) return true
-  return markOn(records.reminderMarks, item, now)?.kind === 'dismissed'
+export function isDealtWith(records: ReminderRecords, ref: ReminderRef | undefined, now: Date) {
+  const item = ref && findOwed(records, ref)
+  return !item || isStopped(item, records, now)
 }
 
-export interface ScheduleChanges {
+interface ScheduleChanges {
   /** Everything that the OS should hold, by id. */
   wanted: Map<string, Outgoing>
   /** The rows that stay in the log, as they are. */
@@ -83,16 +80,16 @@ export interface ScheduleChanges {
  */
 export function scheduleChanges(
   { notifications, wakeUpCall }: Plan,
-  records: Parameters<typeof isDealtWith>[0] & { scheduled: ScheduledNotification[] },
+  records: ReminderRecords,
   now: Date,
 ): ScheduleChanges {
   const outgoing: Outgoing[] = wakeUpCall ? [...notifications, wakeUpCall] : notifications
   const wanted = new Map(outgoing.map((entry) => [notificationId(entry), entry]))
   const changes: ScheduleChanges = { wanted, kept: [], toCancel: [] }
-  for (const row of records.scheduled) {
+  for (const row of records.scheduled ?? []) {
     const age = +now - Date.parse(row.fireAt)
     const stays =
-      age < 0 ? wanted.has(row.id) : age < MEMORY_DAYS * DAY_MS && !isDealtWith(records, row, now)
+      age < 0 ? wanted.has(row.id) : age < MEMORY_MS && !isDealtWith(records, targetOf(row), now)
     changes[stays ? 'kept' : 'toCancel'].push(row)
   }
   return changes

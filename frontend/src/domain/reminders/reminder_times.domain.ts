@@ -1,102 +1,80 @@
-import { addDays, instantAt, localDay, localTime, MINUTE_MS } from '../shared/date.domain'
-import { dueReminderAt } from '../health/due.domain'
-import type { ReminderItem } from './reminder_item.domain'
-import { isMuted, markOn, snoozeEnd, usualTimeOf, type ReminderMark } from './reminder_mark.domain'
+import { isAway } from '../settings/away.domain'
 import { REMINDER_WINDOW, type Settings } from '../settings/settings.domain'
+import { addDays, instantAt, localDay, localTime, MINUTE_MS } from '../shared/date.domain'
+import { answerTo } from './reminder_answer.domain'
+import type { ReminderItem, ReminderRecords } from './reminder_item.domain'
+import { isMuted, kindOf } from './reminder_kinds.domain'
+import type { ScheduledNotification } from './reminder_log.domain'
 
-/** What the OS was given: it holds those still to come, and may or may not have shown the rest. */
-export interface HandedReminder {
-  sourceId: string
-  date?: string
-  dueOn: string
-  fireAt: string
-  /** The wall-clock moment that `fireAt` stood for, when that is not `dueOn`. */
-  meantFor?: string
-}
-
-export interface TimingInput {
-  settings: Settings
-  /** The reminders that are settled. */
-  delivered?: { sourceId: string; dueOn: string }[]
-  reminderMarks?: ReminderMark[]
-  scheduled?: HandedReminder[]
-}
-
-export interface ReminderTime {
+export interface Reminder {
+  item: ReminderItem
   fireAt: Date
   /** Set when it comes late: the wall-clock moment that a flight east jumped over. */
   meantFor?: string
 }
 
-export interface Reminder extends ReminderTime {
-  item: ReminderItem
-}
-
-/** With "Keep reminding": the due day, then weekly for four weeks. */
-const FOLLOW_UP_DAYS = [0, 7, 14, 21, 28]
-
 export const wallClockOf = (instant: Date): string => `${localDay(instant)} ${localTime(instant)}`
 
 const instantOf = (wallClock: string) => instantAt(wallClock.slice(0, 10), wallClock.slice(11))
 
+const meantFor = (row: ScheduledNotification) => row.meantFor ?? row.dueOn
+
 /** Its wall-clock moment has passed although the OS still holds it. It comes late, not never. */
-export const isJumpedOver = ({ fireAt, dueOn, meantFor = dueOn }: HandedReminder, now: Date) =>
-  Date.parse(fireAt) > +now && instantOf(meantFor) <= now
+export const isJumpedOver = (row: ScheduledNotification, now: Date) =>
+  Date.parse(row.fireAt) > +now && instantOf(meantFor(row)) <= now
 
 /** A minute from now. An earlier moment is kept, so that refreshes do not keep putting it off. */
-function lateTime(held: HandedReminder, item: ReminderItem, settings: Settings, now: Date) {
+function lateMoment(
+  held: ScheduledNotification,
+  item: ReminderItem,
+  settings: Settings,
+  now: Date,
+) {
   const soonest = new Date(Math.min(Date.parse(held.fireAt), +now + MINUTE_MS))
   const [day, time] = [localDay(soonest), localTime(soonest)]
   const { from, to } = REMINDER_WINDOW
-  const mustWait = item.sourceType !== 'todo' && (time < from || time > to)
-  const morning = instantAt(time < from ? day : addDays(day, 1), settings.reminderTime)
-  return { item, fireAt: mustWait ? morning : soonest, meantFor: held.meantFor ?? held.dueOn }
+  if (kindOf(item).ringsAtNight || (time >= from && time <= to)) return soonest
+  return instantAt(time < from ? day : addDays(day, 1), settings.reminderTime)
 }
 
-export const isSwitchedOn = ({ sourceType }: ReminderItem, settings: Settings): boolean =>
-  sourceType === 'todo' ? settings.todoReminderOn : settings.vaccineReminderOn
+/** Whether the owner has stopped the item's reminders, or muted its cat. */
+export const isStopped = (item: ReminderItem, records: ReminderRecords, now: Date): boolean =>
+  answerTo(item, records, now)?.kind === 'dismissed' || isMuted(records, item.catId)
 
-/** Gives the moments at which an item is still to be reminded of, nearest first. */
-export function reminderTimer(input: TimingInput, now: Date) {
-  const { settings, delivered = [], reminderMarks = [], scheduled = [] } = input
-  const jumpedOver = scheduled.filter((handed) => isJumpedOver(handed, now))
+/** Gives the reminders that an item still has coming, nearest first. */
+export function reminderTimer(records: ReminderRecords, now: Date) {
+  const { settings, scheduled = [] } = records
+  const today = localDay(now)
+  const jumpedOver = scheduled.filter((row) => isJumpedOver(row, now))
   const fired = scheduled.filter(({ fireAt }) => Date.parse(fireAt) <= +now)
 
   return (item: ReminderItem): Reminder[] => {
-    const isAbout = (row: { sourceId: string; dueOn: string }) =>
-      row.sourceId === item.sourceId && row.dueOn === item.dueOn
-    const mark = markOn(reminderMarks, item, now)
-    const isSilenced = mark?.kind === 'dismissed' || isMuted(reminderMarks, item.catId)
-    if (item.done || isSilenced || !isSwitchedOn(item, settings)) return []
+    const kind = kindOf(item)
+    if (item.done || !settings[kind.switch] || isStopped(item, records, now)) return []
+    const isAbout = (row: ScheduledNotification) =>
+      row.sourceId === item.sourceId && row.dueOn === item.dueKey
+    // Flying west brings a time round again.
+    const isAhead = (moment: Date) =>
+      moment > now && !fired.some((row) => isAbout(row) && meantFor(row) === wallClockOf(moment))
+    const answer = answerTo(item, records, now)
+    const moments = kind.moments(item, { settings, today, answer, isAhead })
+    let reminders = [...new Set(moments.filter(isAhead).map(Number))]
+      .sort((a, b) => a - b)
+      .map((time): Reminder => ({ item, fireAt: new Date(time) }))
 
-    const isTodo = item.sourceType === 'todo'
-    const usual: Date[] = []
-    const isSettled = mark?.kind === 'settled' || delivered.some(isAbout)
-    if (isTodo) {
-      // Flying west brings a to-do's time round again.
-      const isSpent = isSettled || mark || fired.some(isAbout)
-      if (!isSpent) usual.push(instantAt(item.day, usualTimeOf(item, settings)))
-    } else if (!isSettled) {
-      const ahead = dueReminderAt(item.day, settings, now)
-      if (ahead) usual.push(ahead)
-    }
-    const isCaughtUp = +usual[0] > +now
-    for (const days of !isTodo && settings.keepReminding ? FOLLOW_UP_DAYS : []) {
-      usual.push(instantAt(addDays(item.day, days), settings.reminderTime))
-    }
-
-    let first: Reminder | undefined
-    const snoozedUntil = snoozeEnd(mark, item, settings, now)
     const held = jumpedOver.find(isAbout)
-    if (snoozedUntil) first = { item, fireAt: snoozedUntil }
-    else if (held && !isCaughtUp) {
-      const late = lateTime(held, item, settings, now)
-      const isAnswered = mark && Date.parse(mark.at) >= +instantOf(late.meantFor)
-      if (!isAnswered) first = late
+    const next = reminders.at(0)?.fireAt
+    const isNeedless =
+      !held ||
+      (item.sourceType === 'todo' && !item.hasReminder) ||
+      (answer && Date.parse(answer.at) >= +instantOf(meantFor(held))) ||
+      (next && (+next === Date.parse(held.fireAt) || localDay(next) < item.dueDay))
+    if (!isNeedless) {
+      const late = { item, fireAt: lateMoment(held, item, settings, now), meantFor: meantFor(held) }
+      reminders = [late, ...reminders.filter(({ fireAt }) => fireAt > late.fireAt)]
     }
-    const reminders = first ? [first] : []
-    for (const fireAt of usual)
-      if (+fireAt > +(first?.fireAt ?? now)) reminders.push({ item, fireAt })
-    return reminders
+    return reminders.filter(
+      ({ fireAt }) => !kind.isSilentWhileAway || !isAway(settings, localDay(fireAt)),
+    )
   }
 }

@@ -3,7 +3,7 @@ import type { FeedingLog } from '../meals/feeding.domain'
 import type { Grants } from '../premium/premium.domain'
 import type { Dose, PreventiveItem } from '../health/preventive.domain'
 import type { ScheduledNotification } from '../reminders/reminder_log.domain'
-import type { ReminderMark } from '../reminders/reminder_mark.domain'
+import type { StoredAnswer } from '../reminders/reminder_answer.domain'
 import { withoutId } from './rows.domain'
 import { DEFAULT_SETTINGS, type Settings } from '../settings/settings.domain'
 import type { Todo, TodoException } from '../todos/todo.domain'
@@ -33,7 +33,7 @@ export interface CatRecords extends PartialTables {
 export interface Records extends CatRecords {
   cats: Cat[]
   settings: Settings
-  reminderMarks: ReminderMark[]
+  reminderMarks: StoredAnswer[]
   scheduled: ScheduledNotification[]
   grants: Grants
   lastBackup: { savedAt?: string }

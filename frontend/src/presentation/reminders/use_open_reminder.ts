@@ -11,7 +11,7 @@ export function useOpenReminder(): (ref: ReminderRef) => void {
         tappedReminder: {
           sourceType,
           sourceId,
-          date: sourceType === 'todo' ? date : undefined,
+          date: sourceType === 'todo' || sourceType === 'meal' ? date : undefined,
         },
       }),
     [appState],

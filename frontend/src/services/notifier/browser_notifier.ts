@@ -1,5 +1,6 @@
+import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import { browserQueue, type QueuedNotification } from './browser_queue'
-import type { LogFailure, NotificationPermission, NotificationTarget, Notifier } from './notifier'
+import type { LogFailure, NotificationPermission, Notifier } from './notifier'
 import { createPressInbox } from './press_inbox'
 
 // A timer stands still while the machine sleeps and overflows after 24.8 days, so the wait is
@@ -33,7 +34,7 @@ export function createBrowserNotifier(logFailure: LogFailure): Notifier {
     },
     logFailure,
   )
-  const tray = new Map<string, { notification: Notification; target?: NotificationTarget }>()
+  const tray = new Map<string, { notification: Notification; target?: ReminderRef }>()
   const showFrom = Date.now() - RELOAD_GRACE_MS
   let timer = setTimeout(wake, FIRST_WAIT_MS)
 

@@ -1,7 +1,7 @@
+import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import { finite, shape, text } from '../storage/fields/checks'
 import { parseJson } from '../storage/shards'
-import { readNotificationTarget } from './notification_target'
-import type { NotificationTarget } from './notifier'
+import { readTarget } from './notifier'
 
 export interface QueuedNotification {
   id: string
@@ -9,7 +9,7 @@ export interface QueuedNotification {
   fireAt: number
   title: string
   body: string
-  target?: NotificationTarget
+  target?: ReminderRef
 }
 
 const KEY_PREFIX = 'browser-notifier/'
@@ -24,7 +24,7 @@ const isEntry = shape<Omit<QueuedNotification, 'id' | 'target'>>({
 function readEntry(id: string): QueuedNotification[] {
   const entry = parseJson(localStorage.getItem(KEY_PREFIX + id) ?? '')
   if (!isEntry(entry)) return []
-  return [{ ...entry, id, target: readNotificationTarget((entry as QueuedNotification).target) }]
+  return [{ ...entry, id, target: readTarget((entry as QueuedNotification).target) }]
 }
 
 const ids = () =>

@@ -3,9 +3,8 @@ import * as Notifications from 'expo-notifications'
 import { Platform } from 'react-native'
 
 import { getAppPermission, promptForAppPermission } from './expo_permission'
-import { BUTTON_SETS, buttonSetOf } from './notification_buttons'
-import { readNotificationTarget } from './notification_target'
-import type { LogFailure, NotificationPermission, Notifier } from './notifier'
+import { BUTTON_SETS, buttonSetOf } from '@/src/domain/reminders/reminder_kinds.domain'
+import { readTarget, type LogFailure, type NotificationPermission, type Notifier } from './notifier'
 import { pressFile } from './press_file'
 import { createPressInbox } from './press_inbox'
 
@@ -18,7 +17,7 @@ async function ensureChannel() {
   if (!channelId) return null
   return Notifications.setNotificationChannelAsync(channelId, {
     name: 'Reminders',
-    description: 'Vaccines, preventive care and to-dos',
+    description: 'Vaccines, preventive care, to-dos and meals',
     importance: Notifications.AndroidImportance.HIGH,
   })
 }
@@ -83,7 +82,7 @@ export function createExpoNotifier(logFailure: LogFailure): Notifier {
     },
     async schedule(id, fireAt, title, body, target) {
       await ensureChannel()
-      const about = target && { data: { target }, categoryIdentifier: buttonSetOf(target) }
+      const about = target && { data: { target }, categoryIdentifier: buttonSetOf(target, fireAt) }
       return Notifications.scheduleNotificationAsync({
         identifier: id,
         content: { title, body, sound: true, data: {}, ...about },
@@ -95,7 +94,7 @@ export function createExpoNotifier(logFailure: LogFailure): Notifier {
     listTray: async () =>
       (await Notifications.getPresentedNotificationsAsync()).map(({ request }) => ({
         osId: request.identifier,
-        target: readNotificationTarget(request.content.data?.target),
+        target: readTarget(request.content.data?.target),
       })),
     removeFromTray: Notifications.dismissNotificationAsync,
   }

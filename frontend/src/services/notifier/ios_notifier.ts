@@ -1,9 +1,8 @@
 import { NativeModules } from 'react-native'
 import { Notifications, type Notification } from 'react-native-notifications'
 
-import { BUTTON_SETS, buttonSetOf } from './notification_buttons'
-import { readNotificationTarget } from './notification_target'
-import type { LogFailure, NotificationPermission, Notifier } from './notifier'
+import { BUTTON_SETS, buttonSetOf } from '@/src/domain/reminders/reminder_kinds.domain'
+import { readTarget, type LogFailure, type NotificationPermission, type Notifier } from './notifier'
 import { pressFile } from './press_file'
 import { createPressInbox } from './press_inbox'
 
@@ -69,7 +68,7 @@ export function createIosNotifier(logFailure: LogFailure): Notifier {
     async schedule(id, fireAt, title, body, target) {
       // The native side reads this flat shape, not the class that the library's types ask for.
       // `fireDate` is a number because a Date would fire at once.
-      const about = target && { target, category: buttonSetOf(target) }
+      const about = target && { target, category: buttonSetOf(target, fireAt) }
       const content = { title, body, fireDate: fireAt.getTime(), ...about }
       Notifications.postLocalNotification(content as unknown as Notification, Number(id))
       return id
@@ -81,7 +80,7 @@ export function createIosNotifier(logFailure: LogFailure): Notifier {
       const delivered = (await Notifications.ios.getDeliveredNotifications()) as unknown
       return (delivered as Payload[][]).flat().map(({ identifier, target }) => ({
         osId: identifier,
-        target: readNotificationTarget(target),
+        target: readTarget(target),
       }))
     },
     removeFromTray: async (osId) => Notifications.ios.removeDeliveredNotifications([osId]),

@@ -1,10 +1,6 @@
-import type {
-  NotificationAction,
-  NotificationPermission,
-  NotificationTarget,
-  Notifier,
-} from './notifier'
-import { BUTTON_SETS, buttonSetOf } from './notification_buttons'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import { BUTTON_SETS, buttonSetOf } from '@/src/domain/reminders/reminder_kinds.domain'
+import type { NotificationAction, NotificationPermission, Notifier } from './notifier'
 import { createPressInbox } from './press_inbox'
 
 export interface PendingNotification {
@@ -12,7 +8,7 @@ export interface PendingNotification {
   fireAt: Date
   title: string
   body: string
-  target?: NotificationTarget
+  target?: ReminderRef
 }
 
 export interface MemoryNotifier extends Notifier {
@@ -30,14 +26,14 @@ export interface MemoryNotifier extends Notifier {
   /** Presses a delivered notification, which leaves the tray. It can be pressed again, as in a double tap. */
   press(osId: string, action?: NotificationAction): void
   /** Presses a notification about `target` that was never scheduled here. */
-  tap(target: NotificationTarget, action?: NotificationAction): void
+  tap(target: ReminderRef, action?: NotificationAction): void
 }
 
 /** Keeps all it is given, whatever the permission or the count, so a test sees a caller's mistake. */
 export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotifier {
   const scheduled = new Map<string, PendingNotification>()
   const tray = new Map<string, PendingNotification>()
-  const deliveries = new Map<string, { target?: NotificationTarget; deliveredAt: number }>()
+  const deliveries = new Map<string, PendingNotification & { deliveredAt: number }>()
   const inbox = createPressInbox({ read: () => null, write() {} }, console.warn)
   let deliveryCount = 0
   let permission: NotificationPermission = 'undetermined'
@@ -83,7 +79,7 @@ export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotif
       const shown = fired.filter((entry) => !drops?.(entry))
       for (const entry of shown) {
         tray.set(entry.id, entry)
-        deliveries.set(entry.id, { target: entry.target, deliveredAt: ++deliveryCount })
+        deliveries.set(entry.id, { ...entry, deliveredAt: ++deliveryCount })
       }
       return shown
     },
@@ -91,7 +87,9 @@ export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotif
     press(osId, action = 'open') {
       const delivery = deliveries.get(osId)
       if (!delivery) throw new Error(`Notification ${osId} was never delivered.`)
-      const buttons = delivery.target ? BUTTON_SETS[buttonSetOf(delivery.target)] : []
+      const buttons = delivery.target
+        ? BUTTON_SETS[buttonSetOf(delivery.target, delivery.fireAt)]
+        : []
       if (action !== 'open' && !buttons.some((button) => button.action === action)) {
         throw new Error(`Notification ${osId} has no "${action}" button.`)
       }

@@ -1,32 +1,35 @@
-import type { SourceType } from '@/src/domain/reminders/reminder_item.domain'
+import { REMINDER_TYPES, type ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import type { ButtonAction } from '@/src/domain/reminders/reminder_kinds.domain'
+import { maybe, oneOf, shape, text } from '../storage/fields/checks'
 
 export type NotificationPermission = 'granted' | 'denied' | 'undetermined'
 
-/** The item that a notification is about. */
-export interface NotificationTarget {
-  sourceType: SourceType
-  sourceId: string
-  /** A to-do's original occurrence date. */
-  date?: string
-  /** The due date that was announced, which an edit may since have changed. */
-  dueOn?: string
-}
-
 /** `open` is a tap on the notification itself. */
-export type NotificationAction = 'open' | 'done' | 'snooze' | 'got-it' | 'tomorrow'
+export type NotificationAction = 'open' | ButtonAction
+
+const isTarget = shape<ReminderRef>({
+  sourceType: oneOf(REMINDER_TYPES),
+  sourceId: text,
+  date: maybe(text),
+  dueOn: maybe(text),
+})
+
+/** The OS hands back untyped data, which an earlier version of the app may have written. */
+export const readTarget = (value: unknown): ReminderRef | undefined =>
+  isTarget(value) ? value : undefined
 
 export interface NotificationPress {
   /** The same however often the OS reports one button of one delivery. */
   id: string
   action: NotificationAction
-  target: NotificationTarget
+  target: ReminderRef
   /** Epoch milliseconds. Count a snooze from here, so that a replay gives the same result. */
   pressedAt: number
 }
 
-export interface TrayNotification {
+interface TrayNotification {
   osId: string
-  target?: NotificationTarget
+  target?: ReminderRef
 }
 
 export type LogFailure = (error: unknown) => void
@@ -41,14 +44,15 @@ export interface Notifier {
   requestPermission(): Promise<NotificationPermission>
   /**
    * Resolves to the OS's id. `id` is a positive 31-bit integer in decimal, which iOS needs.
-   * Scheduling an id again replaces it, also across launches. The target's type picks the buttons.
+   * Scheduling an id again replaces it, also across launches. The target picks the buttons, which
+   * all open the app: a background press may start no JavaScript on iOS, and run twice on Android.
    */
   schedule(
     id: string,
     fireAt: Date,
     title: string,
     body: string,
-    target?: NotificationTarget,
+    target?: ReminderRef,
   ): Promise<string>
   /** These two leave the tray alone. */
   cancel(osId: string): Promise<void>

@@ -1,6 +1,5 @@
-import { actionOf } from './notification_buttons'
-import { readNotificationTarget } from './notification_target'
-import type { LogFailure, NotificationPress } from './notifier'
+import { BUTTON_SETS } from '@/src/domain/reminders/reminder_kinds.domain'
+import { readTarget, type LogFailure, type NotificationPress } from './notifier'
 
 /** Synchronous, so that a press is stored before the OS is told to forget it. */
 export interface PressStore {
@@ -23,6 +22,12 @@ interface Inbox {
 
 const ACKNOWLEDGED_KEPT = 32
 
+/** Each OS has a name of its own for a plain tap. A button that an older version had counts as one. */
+const actionOf = (osAction?: string) =>
+  Object.values(BUTTON_SETS)
+    .flat()
+    .find(({ action }) => action === osAction)?.action ?? 'open'
+
 /** Holds each press from the OS's report until the app has saved its effect. */
 export function createPressInbox(store: PressStore, logFailure: LogFailure) {
   const listeners = new Set<() => void>()
@@ -30,7 +35,9 @@ export function createPressInbox(store: PressStore, logFailure: LogFailure) {
   try {
     const { waiting, acknowledged }: Inbox = JSON.parse(store.read() ?? 'null') ?? inbox
     inbox = {
-      waiting: waiting.filter(({ target }) => readNotificationTarget(target)),
+      waiting: waiting
+        .filter(({ target }) => readTarget(target))
+        .map((press) => ({ ...press, action: actionOf(press.action) })),
       acknowledged: [...acknowledged],
     }
   } catch (error) {
@@ -48,9 +55,9 @@ export function createPressInbox(store: PressStore, logFailure: LogFailure) {
   }
 
   function receive(report: OsPress) {
-    const target = readNotificationTarget(report.target)
+    const target = readTarget(report.target)
     if (!target) return
-    const action = actionOf(target, report.action)
+    const action = actionOf(report.action)
     const id = `${report.osId} ${report.deliveredAt} ${action}`
     if (inbox.acknowledged.includes(id) || inbox.waiting.some((press) => press.id === id)) return
     keep({ ...inbox, waiting: [...inbox.waiting, { id, action, target, pressedAt: Date.now() }] })

@@ -1,5 +1,6 @@
 import { useApp, useAppState } from '@/src/context/app_context'
 import { preventiveSchema } from '@/src/domain/health/preventive.domain'
+import { putPreventive } from '@/src/domain/health/preventive_doses.domain'
 import { useCat } from '@/src/hooks/use_cats'
 import { useEditor, useOpenedRecord, useRecordId } from '@/src/hooks/use_editor'
 import type { PageProps } from '@/src/navigation/routes'
@@ -8,7 +9,7 @@ import { AlsoForField } from '../../components/form/also_for_field'
 import { FormPage } from '../../components/form/form_page'
 import { GonePage } from '../../components/gone_page'
 import { PreventiveFields, usualFor, type PreventiveForm } from '../components/preventive_fields'
-import { ReminderHint } from '../components/reminder_hint'
+import { CareReminderHint } from '../../reminders/components/form_hints'
 
 export function PreventiveEditorPage({ route: { params } }: PageProps<'PreventiveEditor'>) {
   const { catId } = params
@@ -51,7 +52,21 @@ export function PreventiveEditorPage({ route: { params } }: PageProps<'Preventiv
     >
       <PreventiveFields today={today} isNew={!item} />
       {item ? null : <AlsoForField catId={catId} />}
-      <ReminderHint sourceId={id} catId={catId} dueOn={editor.form.values.nextDueOn} />
+      <CareReminderHint
+        sourceId={id}
+        change={(records) =>
+          putPreventive(
+            { id, catId },
+            {
+              ...item,
+              ...preventiveSchema(today, item).validateSync(editor.form.values, {
+                stripUnknown: true,
+              }),
+            },
+            item,
+          )(records)
+        }
+      />
     </FormPage>
   )
 }

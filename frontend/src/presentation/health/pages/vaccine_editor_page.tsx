@@ -1,5 +1,6 @@
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
+import { putVaccination } from '@/src/domain/health/vaccine_doses.domain'
 import { useCat } from '@/src/hooks/use_cats'
 import type { PageProps } from '@/src/navigation/routes'
 import { Button } from '../../components/button'
@@ -9,7 +10,7 @@ import { TextField } from '../../components/form/fields'
 import { FormPage } from '../../components/form/form_page'
 import { GonePage } from '../../components/gone_page'
 import { BellOffIcon, SyringeIcon } from '../../components/icons'
-import { ReminderHint } from '../components/reminder_hint'
+import { CareReminderHint } from '../../reminders/components/form_hints'
 import { VaccineDates } from '../components/vaccine_dates'
 import { SeriesChoice, VaccineNames } from '../components/vaccine_names'
 import { dueChangesText, VaccineOutcome } from '../components/vaccine_outcome'
@@ -77,12 +78,7 @@ function VaccineEditor({ route: { params }, navigation, cat }: Props & { cat: Ca
       {further.map((other) => (
         <VaccineOutcome key={other.cat.id} plan={other} isFurther />
       ))}
-      <ReminderHint
-        sourceId={id}
-        catId={catId}
-        dueOn={form.values.nextDueOn}
-        isSuperseded={plan.isPast}
-      />
+      <CareReminderHint sourceId={id} change={putVaccination(plan.dose, { opened })} />
       <TextField name="clinic" label="Clinic" optional />
       <TextField name="notes" label="Notes" optional input={{ multiline: true }} />
     </FormPage>

@@ -1,66 +1,28 @@
-import { useEffect, useState } from 'react'
-import { View } from 'react-native'
+import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { AppText } from '../../components/app_text'
 import { BellRingIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
-import { SwitchRow } from '../../components/switch_row'
 
-const LABEL = "Keep reminding until it's done"
-const MEANING = 'Also on the due day, then weekly for four weeks.'
-
-export function KeepRemindingSwitch() {
-  const { settings, report } = useApp()
-  const isOn = useAppState(({ records }) => !!records.settings.keepReminding)
-  return (
-    <View>
-      <SwitchRow
-        label={LABEL}
-        value={isOn}
-        onChange={(keepReminding) => settings.update({ keepReminding }).catch(report)}
-      />
-      <AppText variant="small">{MEANING}</AppText>
-    </View>
-  )
+export const KEEP_REMINDING = {
+  label: "Keep reminding until it's done",
+  note: 'On the due day and weekly after, even if you miss a reminder.',
 }
 
-/** For a form with a due date. Saving that form without taking the offer declines it. */
+/** For a form with a due date, until the owner has said yes or no. */
 export function KeepRemindingOffer() {
-  const { settings, appState, report, logFailure } = useApp()
+  const { settings, report } = useApp()
   const choice = useAppState(({ records }) => records.settings.keepReminding)
   const [isOffered] = useState(choice === undefined)
-
-  useEffect(() => {
-    const before = appState.getState().records
-    return () => {
-      const after = appState.getState().records
-      const wasSaved =
-        after.vaccinations !== before.vaccinations ||
-        after.preventiveItems !== before.preventiveItems
-      if (wasSaved && after.settings.keepReminding === undefined) {
-        settings.update({ keepReminding: false }).catch(logFailure)
-      }
-    }
-  }, [appState, settings, logFailure])
-
+  const choose = (keepReminding: boolean) => settings.update({ keepReminding }).catch(report)
+  const { label, note } = KEEP_REMINDING
   if (!isOffered || choice === false) return null
-  if (choice) {
-    return (
-      <Notice
-        icon={BellRingIcon}
-        title={`${LABEL} is on`}
-        text={`${MEANING} Settings turns it off.`}
-      />
-    )
-  }
+  if (choice) return <Notice icon={BellRingIcon} title={`${label} is on`} text={note} />
   return (
     <Notice
       icon={BellRingIcon}
-      text="Vaccines and preventives can also remind you on the due day, then weekly for four weeks."
-      action={{
-        label: LABEL,
-        onPress: () => settings.update({ keepReminding: true }).catch(report),
-      }}
+      text="Vaccines and preventives can also remind you on the due day and weekly after."
+      action={{ label, onPress: () => choose(true) }}
+      onDismiss={() => choose(false)}
     />
   )
 }

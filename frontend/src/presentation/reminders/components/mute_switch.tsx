@@ -1,6 +1,6 @@
 import { View } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { isMuted } from '@/src/domain/reminders/reminder_mark.domain'
+import { isMuted } from '@/src/domain/reminders/reminder_kinds.domain'
 import { useLockedCat } from '@/src/hooks/use_cats'
 import { AppText } from '../../components/app_text'
 import { SwitchRow } from '../../components/switch_row'
@@ -9,7 +9,7 @@ import { SwitchRow } from '../../components/switch_row'
 export function MuteSwitch({ catId }: { catId: string }) {
   const { reminders, report } = useApp()
   const cat = useLockedCat(catId)
-  const muted = useAppState(({ records }) => isMuted(records.reminderMarks, catId))
+  const muted = useAppState(({ records }) => isMuted({ ...records, lockedCatIds: [catId] }, catId))
   if (!cat || cat.archived) return null
   return (
     <View>
@@ -18,7 +18,7 @@ export function MuteSwitch({ catId }: { catId: string }) {
         value={muted}
         onChange={(on) => reminders.setMuted(catId, on).catch(report)}
       />
-      <AppText variant="small">A mute ends once {cat.name} is no longer read-only.</AppText>
+      <AppText variant="small">Reminders come back when you can log for {cat.name} again.</AppText>
     </View>
   )
 }

@@ -1,14 +1,12 @@
 import { useState } from 'react'
 import { ScrollView, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
-import { useApp } from '@/src/context/app_context'
-import { localDay, monthOf } from '@/src/domain/shared/date.domain'
-import {
-  findItem,
-  type ReminderItem,
-  type ReminderRef,
-} from '@/src/domain/reminders/reminder_item.domain'
-import { nextReminderText } from '@/src/domain/reminders/reminder_wording.domain'
+import { useApp, useAppState } from '@/src/context/app_context'
+import { isLate, localDay, monthOf } from '@/src/domain/shared/date.domain'
+import { STOP } from '@/src/domain/reminders/reminder_answer.domain'
+import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
+import type { ReminderItem, ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import { findItem } from '@/src/domain/reminders/reminder_kinds.domain'
 import { dayText, distanceText, dotted } from '@/src/domain/shared/wording.domain'
 import { useLockedCat } from '@/src/hooks/use_cats'
 import { useHistory } from '@/src/hooks/use_history'
@@ -17,17 +15,19 @@ import { AppText } from '../../components/app_text'
 import { IconCircle, KIND_LOOKS } from '../../components/badge'
 import { Button } from '../../components/button'
 import { Fact } from '../../components/fact'
-import { BellOffIcon, NotebookPenIcon } from '../../components/icons'
+import { BellOffIcon, CheckIcon, NotebookPenIcon } from '../../components/icons'
 import { Fill, Row } from '../../components/layout'
 import { LockNotice } from '../../components/lock_notice'
 import { Sheet } from '../../components/sheet'
 import { CallVetButton } from '../../health/components/vet_call_button'
 import { MuteSwitch } from '../components/mute_switch'
-import { DueActions, TodoActions, type ActionsProps } from '../components/reminder_actions'
-import { useHintInput } from '../use_hint_input'
+import type { AnswersProps } from '../components/answers'
+import { CareAnswers } from '../components/care_answers'
+import { TodoAnswers } from '../components/todo_answers'
+import { usePlanInput } from '../use_plan_input'
 
 function Summary({ item }: { item: ReminderItem }) {
-  const [input, now] = useHintInput()
+  const [input, now] = usePlanInput()
   const timeText = useTimeText()
   const today = localDay(now)
   const sources: { id: string; notes?: string }[] = [
@@ -36,19 +36,19 @@ function Summary({ item }: { item: ReminderItem }) {
     ...input.preventiveItems,
   ]
   const notes = sources.find(({ id }) => id === item.sourceId)?.notes
-  const isToday = item.day === today
+  const isToday = item.dueDay === today
   const time = item.time ? ` at ${timeText(item.time)}` : ''
-  const due = `Due ${isToday ? 'today' : dayText(item.day, today)}${time}`
+  const due = `${item.kind === 'vaccine' && item.isBooked ? 'Booked' : 'Due'} ${isToday ? 'today' : dayText(item.dueDay, today)}${time}`
   return (
     <>
       <Row style={styles.summary}>
         <IconCircle {...KIND_LOOKS[item.kind]} />
         <Fill>
           <AppText variant="strong">
-            {dotted(due, item.done ? 'Done' : !isToday && distanceText(item.day, today))}
+            {dotted(due, item.done ? 'Done' : !isToday && distanceText(item.dueDay, today))}
           </AppText>
-          {item.done ? null : (
-            <AppText variant="small">{nextReminderText(item, input, now)}</AppText>
+          {item.done || item.sourceType === 'meal' ? null : (
+            <AppText variant="small">{reminderHint(item, input, now).text}</AppText>
           )}
         </Fill>
       </Row>
@@ -57,19 +57,29 @@ function Summary({ item }: { item: ReminderItem }) {
   )
 }
 
-function Actions(props: ActionsProps) {
+function OpenAnswers({ item, ...props }: AnswersProps<ReminderItem>) {
+  const { reminders } = useApp()
+  const now = useAppState((state) => state.now)
+  if (item.sourceType === 'todo') return <TodoAnswers item={item} {...props} />
+  if (item.sourceType !== 'meal') return <CareAnswers item={item} {...props} />
+  const feed = () => props.finish(() => reminders.feed(item))
+  return isLate(item.dueDay, item.time, now) ? (
+    <Button label="Fed" icon={CheckIcon} onPress={feed} />
+  ) : null
+}
+
+function Answers(props: AnswersProps<ReminderItem>) {
   const { item, finish } = props
   const { reminders } = useApp()
   const cat = useLockedCat(item.catId)
-  if (!cat)
-    return item.sourceType === 'todo' ? <TodoActions {...props} /> : <DueActions {...props} />
+  if (!cat) return <OpenAnswers {...props} />
   return (
     <>
       <LockNotice cat={cat} />
       <Button
         label="Dismiss this reminder"
         icon={BellOffIcon}
-        onPress={() => finish(() => reminders.answer(item, { kind: 'dismissed' }))}
+        onPress={() => finish(() => reminders.answer(item, STOP))}
       />
       {item.sourceType === 'todo' ? null : <CallVetButton catId={cat.id} />}
       <MuteSwitch catId={cat.id} />
@@ -79,7 +89,7 @@ function Actions(props: ActionsProps) {
 
 export function ReminderSheet({ reminder, onClose }: { reminder: ReminderRef; onClose(): void }) {
   const app = useApp()
-  const [input, now] = useHintInput()
+  const [input, now] = usePlanInput()
   const month = monthOf(reminder.date ?? localDay(now))
   const isLoaded = useHistory({ history: 'todos', from: month, to: month })
   // Kept while its action is stored, so that the sheet does not change just before it closes.
@@ -101,7 +111,7 @@ export function ReminderSheet({ reminder, onClose }: { reminder: ReminderRef; on
         {item ? (
           <>
             <Summary item={item} />
-            <Actions item={item} finish={finish} onClose={onClose} />
+            <Answers item={item} finish={finish} onClose={onClose} />
           </>
         ) : (
           <AppText>This has since been dealt with, deleted or archived.</AppText>

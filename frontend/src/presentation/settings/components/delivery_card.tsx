@@ -1,12 +1,31 @@
 import { useNavigation } from '@react-navigation/native'
 import { useState } from 'react'
+import { StyleSheet } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
+import { addDays, localDay } from '@/src/domain/shared/date.domain'
+import { dayText } from '@/src/domain/shared/wording.domain'
+import { AppText } from '../../components/app_text'
+import { Glyph } from '../../components/glyph'
+import { Tappable } from '../../components/tappable'
 import { Button } from '../../components/button'
-import { BellOffIcon, BellRingIcon, CalendarDaysIcon } from '../../components/icons'
-import { Card } from '../../components/layout'
+import { BellOffIcon, BellRingIcon, ChevronRightIcon } from '../../components/icons'
+import { Card, Fill, Row } from '../../components/layout'
 import { Notice } from '../../components/notice'
 import { DeliveryNotices } from '../../delivery/components/delivery_notices'
-import { CoverageNote } from './coverage_note'
+
+/** Only when the reminders that are set end within a week, and more are waiting. */
+function RunningOutNotice() {
+  const today = useAppState((state) => state.today)
+  const from = useAppState(({ leftOutFrom }) => leftOutFrom && localDay(leftOutFrom))
+  const isGranted = useAppState(({ permission }) => permission === 'granted')
+  if (!isGranted || !from || from > addDays(today, 7)) return null
+  return (
+    <Notice
+      tone="warning"
+      text={`Your phone holds reminders only until ${dayText(from, today)}. Open the app by then to keep them coming.`}
+    />
+  )
+}
 
 export function DeliveryCard() {
   const { reminders, report, toast } = useApp()
@@ -23,15 +42,20 @@ export function DeliveryCard() {
 
   return (
     <Card>
-      <CoverageNote />
-      {count > 0 ? (
-        <Button
-          label={`Upcoming reminders (${count})`}
-          icon={CalendarDaysIcon}
-          look="outlined"
-          onPress={() => navigation.navigate('Upcoming')}
-        />
-      ) : null}
+      <Tappable
+        aria-label={`Upcoming reminders (${count})`}
+        onPress={() => navigation.navigate('Upcoming')}
+        style={styles.row}
+      >
+        <Row>
+          <Fill>
+            <AppText variant="strong">Upcoming reminders</AppText>
+          </Fill>
+          <AppText variant="small">{count || 'None'}</AppText>
+          <Glyph icon={ChevronRightIcon} />
+        </Row>
+      </Tappable>
+      <RunningOutNotice />
       <Button
         label="Send a test reminder"
         icon={BellRingIcon}
@@ -52,3 +76,5 @@ export function DeliveryCard() {
     </Card>
   )
 }
+
+const styles = StyleSheet.create({ row: { justifyContent: 'center' } })

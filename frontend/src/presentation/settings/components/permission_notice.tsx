@@ -1,4 +1,5 @@
 import { useApp, useAppState } from '@/src/context/app_context'
+import { kindsSwitchedOn } from '@/src/domain/reminders/reminder_kinds.domain'
 import { BellIcon, BellOffIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 
@@ -7,9 +8,7 @@ export function PermissionNotice({ onlyIfOwed }: { onlyIfOwed?: boolean }) {
   const { reminders, report } = useApp()
   const permission = useAppState((state) => state.permission)
   const heldBack = useAppState((state) => state.remindersHeldBack)
-  const isWanted = useAppState(
-    ({ records: { settings } }) => settings.vaccineReminderOn || settings.todoReminderOn,
-  )
+  const isWanted = useAppState(({ records: { settings } }) => kindsSwitchedOn(settings).length > 0)
   const { openSystemSettings } = reminders
 
   if (heldBack === 'failed') {

@@ -1,10 +1,11 @@
-import { useCallback, useState } from 'react'
+import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { Time } from '@/src/domain/shared/date.domain'
 import { REMINDER_WINDOW, reminderTimeRefusal } from '@/src/domain/settings/settings.domain'
 import { timeText } from '@/src/domain/shared/wording.domain'
 import { FieldFrame } from '../../components/form/field_frame'
 import { PickerBox } from '../../components/form/picker_box'
+import { NotificationPreview } from './notification_preview'
 import { TimeSlider } from './time_slider'
 
 export function ReminderTimeField() {
@@ -14,14 +15,11 @@ export function ReminderTimeField() {
   const [slidTo, setSlidTo] = useState<Time>()
   const [refused, setRefused] = useState<string>()
 
-  const choose = useCallback(
-    (reminderTime: string) => {
-      const isRefused = !!reminderTimeRefusal(reminderTime)
-      setRefused(isRefused ? reminderTime : undefined)
-      if (!isRefused) settings.update({ reminderTime }).catch(report)
-    },
-    [settings, report],
-  )
+  function choose(reminderTime: string) {
+    const isRefused = !!reminderTimeRefusal(reminderTime)
+    setRefused(isRefused ? reminderTime : undefined)
+    if (!isRefused) settings.update({ reminderTime }).catch(report)
+  }
 
   const time = slidTo ?? saved
   const refusal = refused !== undefined && !slidTo && reminderTimeRefusal(refused, clock)
@@ -39,6 +37,7 @@ export function ReminderTimeField() {
         />
       </FieldFrame>
       <TimeSlider time={time} onSlide={setSlidTo} onChoose={choose} />
+      <NotificationPreview time={time} />
     </>
   )
 }

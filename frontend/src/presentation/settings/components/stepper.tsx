@@ -1,11 +1,12 @@
 import { StyleSheet } from 'react-native'
 import { size } from '@/constants/tokens'
+import { AppText } from '../../components/app_text'
 import { IconButton } from '../../components/button'
 import { MinusIcon, PlusIcon } from '../../components/icons'
 import { Row } from '../../components/layout'
 import { Adjustable, type AdjustableProps } from './adjustable'
 
-interface Props extends Pick<AdjustableProps, 'label' | 'value' | 'onChange' | 'children'> {
+interface Props extends Pick<AdjustableProps, 'label' | 'value' | 'onChange'> {
   lessLabel: string
   moreLabel: string
 }
@@ -21,7 +22,11 @@ export function Stepper({ lessLabel, moreLabel, ...adjustable }: Props) {
         disabled={value.now <= value.min}
         onPress={() => onChange(value.now - 1)}
       />
-      <Adjustable {...adjustable} style={styles.value} />
+      <Adjustable {...adjustable} style={styles.value}>
+        <AppText variant="strong" centred>
+          {value.text}
+        </AppText>
+      </Adjustable>
       <IconButton
         label={moreLabel}
         icon={PlusIcon}

@@ -7,18 +7,15 @@ import { useTimeText } from '@/src/hooks/use_time_text'
 import { AppText } from '../../components/app_text'
 import { Drag } from '../../components/drag'
 import { Adjustable } from './adjustable'
+import { DaySky, SKY_HEIGHT } from './day_sky'
 
 const { from, to, stepMinutes } = REMINDER_WINDOW
 const [min, max] = [toMinutes(from), toMinutes(to)]
-const THUMB = size.avatarSmall
-const HOURS = Array.from({ length: (max - min) / 60 + 1 }, (_, hour) =>
-  fromMinutes(min + hour * 60),
-)
+const THUMB = size.avatarLarge - space.sm
+const INSET = THUMB / 2 + space.sm
 const STARTING_DRAG = 4
 const SCROLLING_DRAG = 12
 const STEPS_PER_HOUR = 60 / stepMinutes
-
-const across = (time: Time) => `${((toMinutes(time) - min) / (max - min)) * 100}%` as const
 
 interface Props {
   time: Time
@@ -27,11 +24,12 @@ interface Props {
   onChoose(time: Time): void
 }
 
-/** The reminder window in its steps. A drag is chosen on release; a vertical one scrolls the page. */
+/** The reminder window as a day. A drag is chosen on release; a vertical one scrolls the page. */
 export function TimeSlider({ time, onSlide, onChoose }: Props) {
   const timeText = useTimeText()
   const [width, setWidth] = useState(0)
-  const timeAt = ({ x }: { x: number }) => reminderTimeAt((x - THUMB / 2) / (width - THUMB))
+  const timeAt = ({ x }: { x: number }) => reminderTimeAt((x - INSET) / (width - 2 * INSET))
+  const share = (toMinutes(time) - min) / (max - min)
 
   return (
     <Adjustable
@@ -56,14 +54,18 @@ export function TimeSlider({ time, onSlide, onChoose }: Props) {
         onTap={(touch) => onChoose(timeAt(touch))}
       >
         <View>
+          <DaySky width={width} inset={INSET} share={share} />
           <View style={styles.rail}>
-            <View style={styles.track}>
-              <View style={[styles.filled, { width: across(time) }]} />
+            <View style={[styles.thumb, { left: `${share * 100}%` }]}>
+              <AppText
+                variant="label"
+                tint={color.onPrimary}
+                numberOfLines={1}
+                allowFontScaling={false}
+              >
+                {timeText(time)}
+              </AppText>
             </View>
-            {HOURS.map((hour) => (
-              <View key={hour} style={[styles.hour, { left: across(hour) }]} />
-            ))}
-            <View style={[styles.thumb, { left: across(time) }]} />
           </View>
           <View style={styles.ends}>
             {[from, to].map((end) => (
@@ -79,34 +81,29 @@ export function TimeSlider({ time, onSlide, onChoose }: Props) {
 }
 
 const styles = StyleSheet.create({
-  slider: { borderRadius: radius.input },
-  rail: { height: size.target, marginHorizontal: THUMB / 2, justifyContent: 'center' },
-  track: {
-    height: space.sm,
-    borderRadius: radius.pill,
-    borderWidth: stroke.thin,
-    borderColor: color.border,
-    backgroundColor: color.primaryTint,
-    overflow: 'hidden',
-  },
-  filled: { flex: 1, backgroundColor: color.primary },
-  hour: {
+  slider: { borderRadius: radius.card },
+  rail: {
     position: 'absolute',
-    bottom: space.sm,
-    width: stroke.thin,
-    height: space.xs,
-    backgroundColor: color.border,
+    top: SKY_HEIGHT - space.sm - space.xxl / 2,
+    left: INSET,
+    right: INSET,
+    justifyContent: 'center',
+    height: stroke.stripe,
+    borderRadius: radius.pill,
+    backgroundColor: color.surface,
   },
   thumb: {
     position: 'absolute',
+    alignItems: 'center',
+    justifyContent: 'center',
     width: THUMB,
-    height: THUMB,
+    height: space.xxl,
     marginLeft: -THUMB / 2,
     borderRadius: radius.pill,
-    borderWidth: stroke.stripe,
+    borderWidth: stroke.ring,
     borderColor: color.surface,
     backgroundColor: color.heading,
     boxShadow: shadow.raised,
   },
-  ends: { flexDirection: 'row', justifyContent: 'space-between' },
+  ends: { flexDirection: 'row', justifyContent: 'space-between', paddingTop: space.xs },
 })

@@ -5,9 +5,9 @@ import { LegalLinks } from '../../legal/components/legal_links'
 import { PlanCard } from '../../premium/components/plan_card'
 import { AccountCard } from '../components/account_card'
 import { DeliveryCard } from '../components/delivery_card'
-import { DueRemindersCard } from '../components/due_reminders_card'
+import { CareRemindersCard } from '../components/care_reminders_card'
 import { PermissionNotice } from '../components/permission_notice'
-import { TodoRemindersCard } from '../components/todo_reminders_card'
+import { DailyRemindersCard } from '../components/daily_reminders_card'
 
 export function SettingsPage() {
   return (
@@ -15,8 +15,8 @@ export function SettingsPage() {
       <PageScroll keyboardShouldPersistTaps="handled">
         <PermissionNotice />
         <Heading>Reminders</Heading>
-        <DueRemindersCard />
-        <TodoRemindersCard />
+        <CareRemindersCard />
+        <DailyRemindersCard />
         <DeliveryCard />
         <Heading>Backup</Heading>
         <BackupCard />

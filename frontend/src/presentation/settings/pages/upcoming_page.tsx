@@ -1,4 +1,4 @@
-import { FlatList, StyleSheet, View } from 'react-native'
+import { FlatList, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { notificationId } from '@/src/domain/reminders/reminder_log.domain'
@@ -8,7 +8,6 @@ import { StripedCard } from '../../components/striped_card'
 import { Tappable } from '../../components/tappable'
 import { AppText } from '../../components/app_text'
 import { useOpenReminder } from '../../reminders/use_open_reminder'
-import { CoverageNote } from '../components/coverage_note'
 
 export function UpcomingPage() {
   const openReminder = useOpenReminder()
@@ -21,17 +20,10 @@ export function UpcomingPage() {
         data={upcoming}
         keyExtractor={notificationId}
         contentContainerStyle={pageStyles.list}
-        ListHeaderComponent={
-          <View style={pageStyles.listHeader}>
-            <CoverageNote />
-          </View>
-        }
+        ListEmptyComponent={<AppText centred>No reminders are set.</AppText>}
         renderItem={({ item }) => (
           <StripedCard>
-            <Tappable
-              style={styles.reminder}
-              onPress={() => openReminder({ ...item, date: item.occurrenceDate })}
-            >
+            <Tappable style={styles.reminder} onPress={() => openReminder(item)}>
               <AppText variant="caption">{momentText(item.fireAt, today, clock)}</AppText>
               <AppText variant="strong">{item.title}</AppText>
               <AppText variant="small">{item.body}</AppText>

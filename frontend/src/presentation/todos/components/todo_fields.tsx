@@ -11,7 +11,7 @@ import { useWritableCatIds } from '@/src/hooks/use_cats'
 import { CatAvatar } from '../../components/cat_avatar'
 import * as fields from '../../components/form/fields'
 import { AppText } from '../../components/app_text'
-import { TodoReminderHint } from '../../reminders/components/todo_reminder_hint'
+import { TodoReminderHint } from '../../reminders/components/form_hints'
 import { WeekdayField } from './weekday_field'
 
 const RULES: fields.Choice<RepeatRule>[] = [
@@ -88,7 +88,7 @@ export function TodoFormFields({ dateNote, reminderHint }: Props) {
       )}
       <View>
         <fields.SwitchField name="reminder" label="Reminder" />
-        {reminderHint ?? <TodoReminderHint values={values} />}
+        {reminderHint ?? <TodoReminderHint />}
       </View>
       <fields.TextField name="notes" label="Notes" optional input={{ multiline: true }} />
     </>

@@ -7,12 +7,7 @@ import {
   type SeriesScope,
 } from '@/src/domain/todos/series.domain'
 import type { Occurrence, Todo } from '@/src/domain/todos/todo.domain'
-import {
-  keepsRepeat,
-  todoFormOf,
-  todoSchema,
-  type TodoForm,
-} from '@/src/domain/todos/todo_form.domain'
+import { todoFormOf, todoSchema, type TodoForm } from '@/src/domain/todos/todo_form.domain'
 import { dayText } from '@/src/domain/shared/wording.domain'
 import { useIsLocked } from '@/src/hooks/use_cats'
 import { useEditor, useOpenedRecord } from '@/src/hooks/use_editor'
@@ -27,7 +22,7 @@ import { MissingRecordsNotice } from '../../components/missing_records_notice'
 import { Notice } from '../../components/notice'
 import { Page } from '../../components/page'
 import { SwitchRow } from '../../components/switch_row'
-import { TodoReminderHint } from '../../reminders/components/todo_reminder_hint'
+import { TodoReminderHint } from '../../reminders/components/form_hints'
 import { ScopeDialog } from '../components/scope_dialog'
 import { TodoFormFields } from '../components/todo_fields'
 import { useSavedToast } from '../use_saved_toast'
@@ -74,10 +69,6 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
 
   const dayName = dayText(occurrence.date, today)
   const leavesTick = isDone && values.startDate !== opened.startDate
-  // One that was moved reminds on its own date, whether or not the rule falls on it.
-  const isMoved =
-    keepsRepeat(opened, values) &&
-    (isDone ? leavesTick : values.startDate !== occurrence.occurrenceDate)
   return (
     <FormPage
       title={TITLE}
@@ -109,12 +100,7 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
         onChange={(done) => void app.todos.setDone(occurrence, done).catch(app.report)}
       />
       <TodoFormFields
-        reminderHint={
-          <TodoReminderHint
-            values={isMoved ? { ...values, rule: 'none' } : values}
-            editing={occurrence}
-          />
-        }
+        reminderHint={<TodoReminderHint editing={occurrence} />}
         dateNote={
           leavesTick ? (
             <Notice

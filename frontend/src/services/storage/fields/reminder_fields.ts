@@ -1,12 +1,12 @@
 import { isDay } from '@/src/domain/shared/date.domain'
-import { SOURCE_TYPES } from '@/src/domain/reminders/reminder_item.domain'
+import { REMINDER_TYPES } from '@/src/domain/reminders/reminder_item.domain'
 import type { ScheduledNotification } from '@/src/domain/reminders/reminder_log.domain'
-import { MARK_KINDS, type ReminderMark } from '@/src/domain/reminders/reminder_mark.domain'
+import { ANSWER_KINDS, type StoredAnswer } from '@/src/domain/reminders/reminder_answer.domain'
 import { instant, maybe, oneOf, text, type Fields } from './checks'
 
-export const REMINDER_MARK_FIELDS: Fields<ReminderMark> = {
+export const REMINDER_MARK_FIELDS: Fields<StoredAnswer> = {
   id: text,
-  kind: oneOf(MARK_KINDS),
+  kind: oneOf(ANSWER_KINDS),
   sourceId: text,
   date: maybe(isDay),
   dueOn: maybe(text),
@@ -17,7 +17,7 @@ export const REMINDER_MARK_FIELDS: Fields<ReminderMark> = {
 export const SCHEDULED_FIELDS: Fields<ScheduledNotification> = {
   id: text,
   osId: text,
-  sourceType: maybe(oneOf(SOURCE_TYPES)),
+  sourceType: maybe(oneOf(REMINDER_TYPES)),
   sourceId: text,
   date: maybe(isDay),
   dueOn: text,

@@ -1,4 +1,4 @@
-import { dueDraftHint, todoDraftHint } from './reminder_wording.domain'
+import { dueDraftHint, todoDraftHint } from './reminder_hint.domain'
 import { planNotifications } from './schedule.domain'
 import { aCat, aDose, at, aTodo, recordsWith } from '../test/rows.test.helper'
 import { exceptionFor } from '../todos/todo.domain'

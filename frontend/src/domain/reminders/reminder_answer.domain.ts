@@ -1,0 +1,123 @@
+import { addDays, compareText, localDay, MINUTE_MS, type Day } from '../shared/date.domain'
+import type { Change, Records } from '../shared/records.domain'
+import { withoutId } from '../shared/rows.domain'
+import { findTodoItem, refOf, UNTIMED_TODO_REMINDER } from './reminder_item.domain'
+import type { ReminderItem, ReminderRecords, TodoItem } from './reminder_item.domain'
+import { findOwed, snoozeEnd } from './reminder_kinds.domain'
+
+/** As stored: `settled` is "Remind me on the day", and `dismissed` stops an item's reminders. */
+export const ANSWER_KINDS = ['settled', 'dismissed', 'snoozed', 'muted'] as const
+
+/** The owner's last answer to an item's reminder, or a read-only cat's mute. */
+export interface StoredAnswer {
+  id: string
+  kind: (typeof ANSWER_KINDS)[number]
+  /** The item's `seriesId`; for a mute, the cat's id. */
+  sourceId: string
+  /** These two are a `ReminderRef`'s. */
+  date?: Day
+  dueOn?: string
+  at: string
+  /** A snooze's instant, or a day, on which it comes at the item's usual time. */
+  until?: string
+}
+
+export type Answer = Pick<StoredAnswer, 'kind' | 'until'>
+
+export const ON_THE_DAY: Answer = { kind: 'settled' }
+export const STOP: Answer = { kind: 'dismissed' }
+
+/** A press that is handled late still brings its reminder. */
+export const inMinutes = (minutes: number, askedAt: Date, now = askedAt): Answer => ({
+  kind: 'snoozed',
+  until: new Date(Math.max(+askedAt + minutes * MINUTE_MS, +now + MINUTE_MS)).toISOString(),
+})
+
+export const inDays = (days: number, askedAt: Date): Answer => ({
+  kind: 'snoozed',
+  until: addDays(localDay(askedAt), days),
+})
+
+/** What a tap on a vaccine's or preventive's notification means until something is chosen. */
+export const defaultAnswer = ({ dueDay }: ReminderItem, askedAt: Date): Answer =>
+  localDay(askedAt) < dueDay ? ON_THE_DAY : inDays(7, askedAt)
+
+/** A phone corrects its clock by seconds all the time. */
+const CLOCK_DRIFT_MS = 5 * MINUTE_MS
+/** So many answers are kept whatever has become of their items, which an Undo can bring back. */
+const LATEST_KEPT = 12
+
+/** One dated in the future waits: either it or today's clock is wrong, and nothing says which. */
+export function answerTo(
+  item: ReminderItem,
+  { reminderMarks = [] }: Pick<ReminderRecords, 'reminderMarks'>,
+  now: Date,
+): StoredAnswer | undefined {
+  const answer = reminderMarks.find(
+    ({ sourceId, dueOn }) => sourceId === item.seriesId && dueOn === item.dueKey,
+  )
+  return answer && Date.parse(answer.at) <= +now + CLOCK_DRIFT_MS ? answer : undefined
+}
+
+/** When the item's snooze ends, if that is still to come. */
+export function snoozedUntil(item: ReminderItem, records: ReminderRecords, now: Date) {
+  const until = answerTo(item, records, now)?.until
+  const usualTime =
+    item.sourceType === 'todo'
+      ? (item.time ?? UNTIMED_TODO_REMINDER)
+      : records.settings.reminderTime
+  const end = until ? snoozeEnd(until, usualTime) : undefined
+  return end && end > now ? end : undefined
+}
+
+/** The undone to-dos that are snoozed to today or later. */
+export const snoozedTodos = (
+  records: Pick<ReminderRecords, 'cats' | 'todos' | 'exceptions' | 'reminderMarks'>,
+  now: Date,
+): TodoItem[] =>
+  (records.reminderMarks ?? []).flatMap((answer) => {
+    const isCurrent = answer.date && answer.until && lastDayOf(answer) >= localDay(now)
+    const item = isCurrent && findTodoItem(records, answer)
+    return item && !item.done && answerTo(item, records, now) === answer ? [item] : []
+  })
+
+const lastDayOf = ({ until, dueOn = '' }: StoredAnswer): Day =>
+  until ? localDay(snoozeEnd(until)) : dueOn.slice(0, 10)
+
+function stillCounts(answer: StoredAnswer, records: Records, today: Day): boolean {
+  if (answer.kind === 'muted') return records.cats.some(({ id }) => id === answer.sourceId)
+  if (answer.date) return lastDayOf(answer) >= today
+  return !!findOwed(records, { ...answer, sourceType: 'vaccine' })
+}
+
+/** Only a new answer clears out old ones, so that a wrong clock alone erases none. */
+const replacing =
+  (id: string, now: Date, answer?: Omit<StoredAnswer, 'id' | 'at'>): Change =>
+  (records) => {
+    const others = withoutId(records.reminderMarks, id)
+      .sort((a, b) => compareText(b.at, a.at))
+      .filter((old, index) => index < LATEST_KEPT || stillCounts(old, records, localDay(now)))
+    const added = answer ? [{ ...answer, id, at: now.toISOString() }] : []
+    return { ...records, reminderMarks: [...others, ...added] }
+  }
+
+export const answerIdOf = ({ seriesId, occurrenceDate }: ReminderItem): string =>
+  occurrenceDate ? `${seriesId} ${occurrenceDate}` : seriesId
+
+export function putAnswer(item: ReminderItem, answer: Answer, askedAt: Date): Change {
+  const { date, dueOn } = refOf(item)
+  return replacing(answerIdOf(item), askedAt, { ...answer, sourceId: item.seriesId, date, dueOn })
+}
+
+export const putMute = (catId: string, isMuted: boolean, now: Date): Change =>
+  replacing(`mute ${catId}`, now, isMuted ? { kind: 'muted', sourceId: catId } : undefined)
+
+/** Premium's return ends a mute, so that a later lapse does not bring it back unasked. */
+export const withoutMutesBut =
+  (lockedCatIds: string[]): Change =>
+  (records) => ({
+    ...records,
+    reminderMarks: records.reminderMarks.filter(
+      ({ kind, sourceId }) => kind !== 'muted' || lockedCatIds.includes(sourceId),
+    ),
+  })

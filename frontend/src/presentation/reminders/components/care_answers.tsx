@@ -1,0 +1,84 @@
+import { useEffect, useState } from 'react'
+import { useApp, useAppState } from '@/src/context/app_context'
+import { inDays, ON_THE_DAY } from '@/src/domain/reminders/reminder_answer.domain'
+import type { CareItem } from '@/src/domain/reminders/reminder_item.domain'
+import { addDays } from '@/src/domain/shared/date.domain'
+import { Button } from '../../components/button'
+import { BellIcon, CalendarDaysIcon, CheckIcon } from '../../components/icons'
+import { Row } from '../../components/layout'
+import { CallVetButton } from '../../health/components/vet_call_button'
+import { useOpenCare, useRecordDose } from '../../health/use_care_navigation'
+import { answerStyles, LaterChips, type AnswersProps } from './answers'
+import { BookingDays } from './booking_days'
+
+/** Before the due date the main button waits for it, since a dose given early adds up. */
+export function CareAnswers(props: AnswersProps<CareItem>) {
+  const { item, finish, onClose } = props
+  const { reminders } = useApp()
+  const { recordDose, dialog } = useRecordDose(onClose)
+  const openCare = useOpenCare()
+  const today = useAppState((state) => state.today)
+  const isOn = useAppState(({ records }) => records.settings.vaccineReminderOn)
+  const startsDose = useAppState(({ tappedReminder }) => tappedReminder?.startsDose)
+  const [isBooking, setBooking] = useState(false)
+  const isEarly = today < item.dueDay
+
+  useEffect(() => {
+    if (startsDose) recordDose(item)
+  })
+
+  if (isBooking) {
+    return (
+      <BookingDays
+        onChoose={(day) => finish(() => reminders.book(item, day))}
+        onCancel={() => setBooking(false)}
+      />
+    )
+  }
+  return (
+    <>
+      {isEarly && isOn ? (
+        <Button
+          label="Remind me on the day"
+          icon={BellIcon}
+          onPress={() => finish(() => reminders.answer(item, ON_THE_DAY))}
+        />
+      ) : null}
+      {isEarly ? null : <Button label="Given" icon={CheckIcon} onPress={() => recordDose(item)} />}
+      <LaterChips
+        {...props}
+        label={isEarly ? 'Or sooner' : 'Remind me'}
+        choices={{
+          Tomorrow: isOn && addDays(today, 1) !== item.dueDay && ((at) => inDays(1, at)),
+          'In a week': isOn && !isEarly && ((at) => inDays(7, at)),
+        }}
+      />
+      {item.sourceType === 'vaccine' && !item.isBooked ? (
+        <Button
+          label="I've booked it"
+          icon={CalendarDaysIcon}
+          look="outlined"
+          onPress={() => setBooking(true)}
+        />
+      ) : null}
+      <CallVetButton catId={item.catId} />
+      <Row wrap>
+        {isEarly ? (
+          <Button
+            label="Given already"
+            look="plain"
+            onPress={() => recordDose(item)}
+            style={answerStyles.share}
+          />
+        ) : null}
+        <Button
+          label="Open record"
+          look="plain"
+          onPress={() => openCare(item)}
+          style={answerStyles.share}
+        />
+      </Row>
+      {dialog}
+    </>
+  )
+}
