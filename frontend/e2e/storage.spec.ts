@@ -126,7 +126,7 @@ test('a cat can be deleted from a full store, which then takes saves again', asy
 })
 
 test('records of a newer format are reported and left alone', async ({ owner, page }) => {
-  const stored = (await withMugi()).set('catcare:v3:cats', '[]')
+  const stored = (await withMugi()).set('catcare:v4:cats', '[]')
   await owner.open({ stored })
   await expect(owner.heading("Can't open your records")).toBeVisible()
   await owner.press('Try again')

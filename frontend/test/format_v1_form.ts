@@ -5,7 +5,7 @@ export function inFormat1(stored: Map<string, string>): Map<string, string> {
   const old = new Map<string, string>()
   for (const [key, text] of stored) {
     const { version, collection, owner } = parseKey(key) ?? {}
-    if (version !== 2) old.set(key, text)
+    if (!(version > 1)) old.set(key, text)
     else if (collection === 'cats' || collection === 'preventiveItems') {
       old.set(keyIn(1, { collection, owner }), text)
     } else if (collection === 'oneOff') {

@@ -19,22 +19,29 @@ export function createTestPhotos() {
   }
 }
 
-/** `shared` gathers what went to the share sheet; `toPick` is the text that the picker gives. */
+function createTextStore() {
+  const texts = new Map<string, string>()
+  return {
+    texts,
+    list: async () => [...texts.keys()],
+    read: async (name) => texts.get(name),
+    write: async (name, text) => void texts.set(name, text),
+    remove: async (name) => void texts.delete(name),
+  }
+}
+
+/** `shared` gathers the saved files; `toPick` is the text, or the bytes, that the picker gives. */
 export function createTestFiles() {
   const files = {
     shared: [],
     toPick: undefined,
-    staged: undefined,
-    shareJson: async (fileName, text) => files.shared.push({ fileName, text }) > 0,
+    saveJson: async (fileName, text) => files.shared.push({ fileName, text }) > 0,
     async pick() {
-      const text = files.toPick
-      return text === undefined ? undefined : { size: text.length, text: async () => text }
+      const bytes = files.toPick === undefined ? undefined : Buffer.from(files.toPick)
+      return bytes && { size: bytes.length, text: async () => bytes.toString() }
     },
-    staging: {
-      read: async () => files.staged,
-      write: async (text) => void (files.staged = text),
-      remove: async () => void (files.staged = undefined),
-    },
+    staging: createTextStore(),
+    replaced: createTextStore(),
     removeLeftovers: jest.fn(async () => {}),
   }
   return files

@@ -1,5 +1,6 @@
 import { CAT_TABLES } from '@/src/domain/shared/records.domain'
 import { RecordStorage } from '@/src/services/storage/record_storage'
+import { readWhole, recordsIn } from '@/src/services/storage/whole_copy'
 import { addCat, CAT_AND_MEAL_ACTIONS } from './features/cats'
 import { TODAY } from './features/dates'
 import { addHealth, HEALTH_ACTIONS } from './features/health'
@@ -37,9 +38,9 @@ export const CAT_ACTIONS = { ...CAT_AND_MEAL_ACTIONS, ...HEALTH_ACTIONS, ...TODO
 
 /** Everything in storage, old months included. */
 export async function storedRecords(stored) {
-  const storage = new RecordStorage(createMemoryKeyValue(new Map(stored)))
+  const storage = new RecordStorage(createMemoryKeyValue(new Map(stored)), console.warn)
   await storage.sync({ today: TODAY, needs: [] })
-  return (await storage.readWhole(() => true)).records
+  return recordsIn(await readWhole(storage.journal, () => true)).records
 }
 
 /** What the owner entered, as sorted lines, with the ids that a split makes blanked. */

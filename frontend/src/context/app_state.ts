@@ -20,6 +20,8 @@ export interface AppState extends ReminderState, PremiumState {
   damage: Damage[]
   /** The cats that have records but no row of their own. */
   lostCatIds: string[]
+  /** An older release's records found no room to be upgraded. */
+  isUpgradeWaiting?: boolean
   /** Moves once a minute. */
   now: Date
   today: Day

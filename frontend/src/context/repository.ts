@@ -5,10 +5,12 @@ import { validGrant } from '@/src/domain/premium/premium.domain'
 import type { Change, Records } from '@/src/domain/shared/records.domain'
 import { rowChanges, takeBack, type RowChange } from '@/src/domain/shared/undo.domain'
 import type { Services } from '@/src/services/services'
-import type { Progress } from '@/src/services/storage/batches'
+import { describeDamage } from '@/src/services/storage/damage'
 import { isAlwaysLoaded, type HistoryNeed } from '@/src/services/storage/history_needs'
+import { belongsToCat, originalOfKeptText } from '@/src/services/storage/keys'
 import { RecordStorage } from '@/src/services/storage/record_storage'
 import * as wholeCopy from '@/src/services/storage/whole_copy'
+import type { Progress, Texts } from '@/src/services/storage/whole_copy'
 import { messageOf, type AppStateApi } from './app_state'
 import { showsPremium } from './premium/premium_state'
 
@@ -17,7 +19,7 @@ export type Undo = () => Promise<void>
 
 export type Repository = ReturnType<typeof createRepository>
 
-/** Hands back the same rows for the same input, so that saving a tap repaints nothing again. */
+/** Hands back the same rows for the same input, so that saving it repaints nothing again. */
 function remembered(change: Change): Change {
   let last: { before: Records; after: Records } | undefined
   return (before) => {
@@ -53,7 +55,8 @@ export type PlanGate = <Result>(task: () => Promise<Result>) => Promise<Result>
 
 /** The one queue between the app's state and storage. */
 export function createRepository(services: Services, appState: AppStateApi, gate: PlanGate) {
-  const storage = new RecordStorage(services.keyValue)
+  const { keyValue, logFailure } = services
+  const storage = new RecordStorage(keyValue, logFailure)
   const queue = new Mutex()
   const held = new Set<HistoryNeed>()
   const unsaved = new Set<Change>()
@@ -70,6 +73,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
       records: [...unsaved].reduce(previewed, storage.records),
       damage: keptIfEqual(damage, storage.damage),
       lostCatIds: keptIfEqual(lostCatIds, storage.lostCatIds),
+      isUpgradeWaiting: storage.isUpgradeWaiting,
     })
   }
 
@@ -92,7 +96,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
       await storage.apply(change)
     } finally {
       // History left in memory would slow every later tap. A failure here undoes no save.
-      await storage.show(view()).catch(services.logFailure)
+      await storage.show(view()).catch(logFailure)
     }
   }
 
@@ -119,17 +123,24 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     return reverse.bind(null, changes, after.cats, seen)
   }
 
-  const parts = { keyValue: services.keyValue, staging: services.files.staging }
+  const parts = { keyValue, logFailure, staging: services.files.staging }
 
   async function sync(): Promise<void> {
     await wholeCopy.finishReplacing(parts)
     await storage.sync(view())
   }
 
+  /** The owner's records, whatever the plan, and the texts that could not be read. */
+  async function readEverything(onProgress?: Progress): Promise<Texts> {
+    await sync()
+    const isWanted = (key: string) => wholeCopy.isOwnersKey(key) || !!originalOfKeptText(key)
+    return wholeCopy.readWhole(storage.journal, isWanted, onProgress)
+  }
+
   const reshow = () => inTurn(() => storage.show(view()))
 
   return {
-    /** The records as stored, without taps that are still being saved. */
+    /** The records as stored, without optimistic changes that are still being saved. */
     saved: (): Records => storage.records,
     onSaved: (listener: () => void) => void savedListeners.add(listener),
     sync: () => inTurn(sync),
@@ -137,35 +148,37 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     whenIdle: () => queue.waitForUnlock(),
     setDamagedAside: () => inTurn(() => storage.setDamagedAside()),
 
-    removeStaleStaging: () => inTurn(() => wholeCopy.removeStaleStaging(parts)),
-
     /** For mending damage: a change that the plan's limit does not judge. */
     repair: (change: Change) => inTurn(() => write(change, [])),
 
-    readEverything: (onProgress?: Progress) =>
-      inTurn(async () => {
-        await sync()
-        const { texts, damagedKeys } = await wholeCopy.readEverything(storage.journal, onProgress)
-        await storage.reread(damagedKeys)
-        return { texts, damage: storage.damage }
-      }),
+    readEverything: (onProgress?: Progress) => inTurn(() => readEverything(onProgress)),
 
-    /** Whole or absent, and outside the plan's limit. */
-    replaceEverything: (texts: wholeCopy.Texts, onProgress?: Progress) =>
+    /** Whole or absent, and outside the plan's limit. It waits for `keep` to store what it replaces. */
+    replaceEverything: (texts: Texts, keep: (old: Texts) => Promise<void>, onProgress?: Progress) =>
       inTurn(async () => {
-        await sync()
+        await keep(await readEverything())
         try {
           await wholeCopy.replaceEverything(parts, storage.journal, texts, onProgress)
         } finally {
           await sync().catch((error: unknown) => {
-            services.logFailure(error)
+            logFailure(error)
             appState.setState({ isOpen: false, openFailure: messageOf(error) })
           })
         }
       }),
 
     /** One cat's records with all their history, and what of them could not be read. */
-    readCat: (catId: string) => inTurn(() => storage.readWhole(({ owner }) => owner === catId)),
+    readCat: (catId: string) =>
+      inTurn(async () => {
+        const texts = await wholeCopy.readWhole(storage.journal, (key) => belongsToCat(key, catId))
+        const { records, damagedKeys } = wholeCopy.recordsIn(texts)
+        // Brings them to Home's notice.
+        await storage.reread(damagedKeys)
+        return {
+          records,
+          damage: damagedKeys.map((key) => describeDamage(key, storage.records.cats)),
+        }
+      }),
 
     /** Shows the change once it is stored. `needs` is the history that it has to see. */
     commit: (change: Change, ...needs: HistoryNeed[]): Promise<Undo> =>

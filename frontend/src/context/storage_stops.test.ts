@@ -78,7 +78,7 @@ describe('a failing read', () => {
 })
 
 describe('a newer format', () => {
-  const NEWER = ['catcare:v3:feedings:sora:2026-03', 'new']
+  const NEWER = ['catcare:v4:feedings:sora:2026-03', 'new']
 
   async function expectNoActionWrites({ app, stored }) {
     const before = new Map(stored)

@@ -1,65 +1,126 @@
-import {
-  backupText,
-  catsIn,
-  MAX_BACKUP_MB,
-  readBackup,
-  withCats,
-} from '@/src/services/storage/backup_file'
-import type { Backup } from '@/src/services/storage/backup_file'
-import type { Progress } from '@/src/services/storage/batches'
+import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
+import { firstCat } from '@/src/domain/premium/premium.domain'
+import { DAY_MS } from '@/src/domain/shared/date.domain'
+import * as content from '@/src/services/storage/backup_content'
+import * as file from '@/src/services/storage/backup_file'
+import { failWrite } from '@/src/services/storage/journal'
+import type { Progress, Texts } from '@/src/services/storage/whole_copy'
 import { todayNow, type ActionTools } from '../actions/action_tools'
+
+export const PUT_BACK_DAYS = 30
+
+/** A checked backup, with what the owner should hear before it is restored. */
+export interface ChosenBackup extends file.Backup {
+  cats: Cat[]
+  gaps: string[]
+  beyond: Awaited<ReturnType<typeof content.beyondBackup>>
+  /** Set when it is what a restore replaced: the name of that copy. */
+  replacedAt?: number
+}
+
+const isOffered = (replacedAt: number): boolean => Date.now() - replacedAt <= PUT_BACK_DAYS * DAY_MS
 
 export function createBackupActions({ services, repository }: ActionTools) {
   const { files, photos, logFailure } = services
-  const discard = (names: (string | undefined)[]) =>
-    Promise.all(names.map((name) => name && photos.remove(name).catch(logFailure)))
+
+  async function backupOf(stored: Texts, onProgress?: Progress): Promise<content.BackupContent> {
+    const now = new Date()
+    const { texts, setAside } = await content.sortOut(stored, now, onProgress)
+    const pictures: Texts = {}
+    for (const { photoUri } of content.catsIn(texts)) {
+      const data = photoUri && (await photos.readBase64(photoUri).catch(logFailure))
+      if (data) pictures[photoUri] = data
+    }
+    return { savedAt: now.toISOString(), texts, setAside, photos: pictures }
+  }
+
+  async function check(text: string, onProgress?: Progress): Promise<ChosenBackup> {
+    const backup = await file.readBackup(text, onProgress)
+    const beyond = await content.beyondBackup(await repository.readEverything(), backup, onProgress)
+    return { ...backup, beyond, cats: content.catsIn(backup.texts), gaps: content.gapsIn(backup) }
+  }
+
+  const copies = async () => (await files.replaced.list()).map(Number).sort((a, b) => b - a)
+  const removeCopy = (at: number) => files.replaced.remove(String(at)).catch(logFailure)
+
+  /** Only after the owner has saved or restored a backup, so that a wrong clock alone removes none. */
+  const removeOldCopies = () =>
+    copies()
+      .then((all) => Promise.all(all.filter((at) => !isOffered(at)).map(removeCopy)))
+      .catch(logFailure)
+
+  /** Each photo gets a new name: a name from a file never becomes a path. */
+  async function withPhotosKept(backup: ChosenBackup): Promise<Cat[]> {
+    const pictures = new Map(Object.entries(backup.photos))
+    const cats: Cat[] = []
+    for (const cat of backup.cats) {
+      const data = pictures.get(cat.photoUri ?? '')
+      cats.push({ ...cat, photoUri: data && (await photos.keepBase64(data).catch(failWrite)) })
+    }
+    return cats
+  }
 
   return {
-    /** Resolves to what could not be read and is left out, or to nothing when the owner backs out. */
-    async save(onProgress?: Progress): Promise<{ leftOut: string[] } | undefined> {
-      const { texts, damage } = await repository.readEverything(onProgress)
-      const pictures: Backup['photos'] = {}
-      for (const { photoUri } of catsIn(texts)) {
-        const data = photoUri && (await photos.readBase64(photoUri))
-        if (data) pictures[photoUri] = data
-      }
-      const savedAt = new Date().toISOString()
-      const text = backupText({ savedAt, texts, photos: pictures })
-      if (text.length > MAX_BACKUP_MB * 1e6) {
+    /** Resolves to what the file lacks, or to nothing when the owner backs out. Progress ends first. */
+    async save(onProgress?: Progress): Promise<{ gaps: string[] } | undefined> {
+      await onProgress?.(0)
+      const backup = await backupOf(await repository.readEverything(), onProgress)
+      const text = file.backupText(backup)
+      if (file.byteLength(text) > file.MAX_BACKUP_MB * 1e6) {
         throw new Error(
-          `No backup was made: it would pass ${MAX_BACKUP_MB} MB. Remove some photos.`,
+          `No backup was made: it would pass ${file.MAX_BACKUP_MB} MB. Remove some photos.`,
         )
       }
-      if (!(await files.shareJson(`Cat Care backup ${todayNow()}.json`, text))) return undefined
-      // A full store is a good reason for a backup, and must not make it look failed.
-      await repository
-        .commit((records) => ({ ...records, lastBackup: { savedAt } }))
-        .catch(logFailure)
-      return { leftOut: damage.map((found) => found.text) }
+      await onProgress?.(1)
+      if (!(await files.saveJson(`Cat Care backup ${todayNow()}.json`, text).catch(failWrite)))
+        return
+      const lastBackup = { savedAt: backup.savedAt }
+      await repository.commit((records) => ({ ...records, lastBackup })).catch(logFailure)
+      await removeOldCopies()
+      return { gaps: content.gapsIn(backup) }
     },
 
     /** Reads and checks a file of the owner's choice, and changes nothing. */
-    async choose(onProgress?: Progress): Promise<Backup | undefined> {
-      const file = await files.pick()
-      return file && readBackup(file, onProgress)
+    async choose(onProgress?: Progress): Promise<ChosenBackup | undefined> {
+      const picked = await files.pick()
+      return picked && check(await file.textOfPicked(picked), onProgress)
     },
 
-    async restore(backup: Backup, onProgress?: Progress): Promise<void> {
-      const replaced = repository.saved().cats.map(({ photoUri }) => photoUri)
-      const pictures = new Map(Object.entries(backup.photos))
-      const cats: Backup['cats'] = []
-      try {
-        // Each photo gets a new name: a name from a file never becomes a path.
-        for (const cat of backup.cats) {
-          const data = pictures.get(cat.photoUri ?? '')
-          cats.push({ ...cat, photoUri: data && (await photos.keepBase64(data)) })
-        }
-        await repository.replaceEverything(withCats(backup.texts, cats), onProgress)
-      } catch (error) {
-        await discard(cats.map(({ photoUri }) => photoUri))
-        throw error
+    /** When each restore that can still be taken back was made, the latest first. */
+    listReplaced: async (): Promise<number[]> => (await copies()).filter(isOffered),
+
+    async chooseReplaced(replacedAt: number, onProgress?: Progress): Promise<ChosenBackup> {
+      const text = await files.replaced.read(String(replacedAt))
+      return { ...(await check(text ?? '', onProgress)), replacedAt }
+    },
+
+    async restore(backup: ChosenBackup, onProgress?: Progress): Promise<void> {
+      const { cats: ownCats, grants } = repository.saved()
+      const chosen = grants.isFirstChosen ? firstCat(ownCats) : undefined
+      const keepsChoice = activeCats(backup.cats).some(({ id }) => id === chosen?.id)
+      const cats = (await withPhotosKept(backup)).map((cat) =>
+        keepsChoice
+          ? { ...cat, chosenFirstAt: cat.id === chosen?.id ? new Date().toISOString() : undefined }
+          : cat,
+      )
+      const copyAt = Math.max(Date.now(), ((await copies())[0] ?? 0) + 1)
+      async function keepCopy(old: Texts) {
+        if (Object.keys(old).length === 0) return
+        const text = file.backupText(await backupOf(old))
+        await files.replaced.write(String(copyAt), text).catch(failWrite)
       }
-      await discard(replaced)
+      const texts = { ...content.withCats(backup.texts, cats), ...backup.setAside }
+      await repository.replaceEverything(texts, keepCopy, onProgress).catch(async (error) => {
+        await removeCopy(copyAt)
+        throw error
+      })
+      if (backup.replacedAt) await removeCopy(backup.replacedAt)
+      await removeOldCopies()
+      if (!grants.isFirstChosen || keepsChoice) return
+      // The chosen cat went with the restore, so the owner may choose again.
+      await repository
+        .repair((now) => ({ ...now, grants: { ...now.grants, isFirstChosen: undefined } }))
+        .catch(logFailure)
     },
   }
 }

@@ -1,12 +1,10 @@
 import { getDocumentAsync } from 'expo-document-picker'
 import { Directory, File, Paths } from 'expo-file-system'
-import { shareAsync } from 'expo-sharing'
 import { Platform, Share } from 'react-native'
 
 import { createDeviceFiles } from './device_files'
 
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }))
-jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }))
 
 const files = createDeviceFiles()
 
@@ -19,11 +17,23 @@ function cached(path, text = '') {
 
 afterEach(() => jest.restoreAllMocks())
 
-test('a backup goes to the share sheet as a file, and only iOS can tell that it was closed', async () => {
+test('a backup goes to the share sheet on iOS and to a folder on Android', async () => {
+  const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: Share.sharedAction })
+  const createFile = jest.fn((name) => cached(`chosen/${name}`))
+  jest.spyOn(Directory, 'pickDirectoryAsync').mockResolvedValue({ createFile })
+  expect(await files.saveJson('backup.json', '{"麦":1}')).toBe(true)
+  const file =
+    Platform.OS === 'ios' ? new File(share.mock.lastCall[0].url) : createFile.mock.results[0].value
+  expect([file.name, await file.text()]).toEqual(['backup.json', '{"麦":1}'])
+})
+
+test('backing out saves nothing, and a failure reaches the caller', async () => {
   const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: Share.dismissedAction })
-  expect(await files.shareJson('backup.json', '{"麦":1}')).toBe(Platform.OS === 'android')
-  const uri = Platform.OS === 'ios' ? share.mock.lastCall[0].url : shareAsync.mock.lastCall[0]
-  expect(await new File(uri).text()).toBe('{"麦":1}')
+  const pick = jest.spyOn(Directory, 'pickDirectoryAsync')
+  pick.mockRejectedValue({ code: 'ERR_PICKER_CANCELLED' })
+  expect(await files.saveJson('backup.json', '{}')).toBe(false)
+  for (const call of [share, pick]) call.mockRejectedValue(new Error('No space'))
+  await expect(files.saveJson('backup.json', '{}')).rejects.toThrow('No space')
 })
 
 test('a file of any type can be picked, and cancelling picks nothing', async () => {
@@ -32,17 +42,19 @@ test('a file of any type can be picked, and cancelling picks nothing', async () 
   })
   const picked = await files.pick()
   expect([picked.size, await picked.text()]).toEqual([2, '{}'])
-  expect(getDocumentAsync).toHaveBeenCalledWith()
+  expect(getDocumentAsync).toHaveBeenCalledWith({ copyToCacheDirectory: Platform.OS === 'ios' })
   getDocumentAsync.mockResolvedValueOnce({ canceled: true, assets: null })
   expect(await files.pick()).toBeUndefined()
 })
 
-test('a staged text lasts until it is removed, which may be repeated', async () => {
-  await files.staging.write('whole')
-  expect(await createDeviceFiles().staging.read()).toBe('whole')
-  await files.staging.remove()
-  await files.staging.remove()
-  expect(await files.staging.read()).toBeUndefined()
+test('a kept text lasts until it is removed, which may be repeated', async () => {
+  await files.replaced.write('17', 'whole')
+  const later = createDeviceFiles()
+  expect([await later.replaced.list(), await later.replaced.read('17')]).toEqual([['17'], 'whole'])
+  expect(await later.staging.read('17')).toBeUndefined()
+  await files.replaced.remove('17')
+  await files.replaced.remove('17')
+  expect([await later.replaced.list(), await later.replaced.read('17')]).toEqual([[], undefined])
 })
 
 test("exports, backups and the pickers' copies go after an hour, and nothing else", async () => {

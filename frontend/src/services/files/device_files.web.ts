@@ -1,13 +1,20 @@
-import { createStore, del, get, set } from 'idb-keyval'
+import { createStore, del, get, keys, set } from 'idb-keyval'
 import { download } from './download'
-import type { Files } from './files'
+import type { Files, TextStore } from './files'
 
-const STAGED = 'restoring'
+function textsIn(database: string): TextStore {
+  const store = createStore(database, 'texts')
+  return {
+    list: () => keys<string>(store),
+    read: (name) => get(name, store),
+    write: (name, text) => set(name, text, store),
+    remove: (name) => del(name, store),
+  }
+}
 
 export function createDeviceFiles(): Files {
-  const staged = createStore('catcare-staging', 'texts')
   return {
-    async shareJson(fileName, text) {
+    async saveJson(fileName, text) {
       download(fileName, 'application/json', text)
       return true
     },
@@ -22,11 +29,8 @@ export function createDeviceFiles(): Files {
         document.body.appendChild(input).click()
       }),
 
-    staging: {
-      read: () => get(STAGED, staged),
-      write: (text) => set(STAGED, text, staged),
-      remove: () => del(STAGED, staged),
-    },
+    staging: textsIn('catcare-staging'),
+    replaced: textsIn('catcare-replaced'),
 
     // Downloads go straight to the owner's own folder.
     removeLeftovers: async () => {},

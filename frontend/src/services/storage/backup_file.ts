@@ -1,97 +1,122 @@
-import type { Cat } from '@/src/domain/cats/cat.domain'
 import type { Table } from '@/src/domain/shared/records.domain'
 import type { PickedFile } from '../files/files'
-import { inBatches, type Progress } from './batches'
+import { CATS_KEY, catsIn, createKeyJudge, type BackupContent } from './backup_content'
 import { describeDamage } from './damage'
 import { instant, isObject } from './fields/checks'
-import { FORMAT_VERSION } from './keys'
-import { decode, encode, keyAt, parseJson } from './shards'
-import { isOwnersKey, type Texts } from './whole_copy'
+import { FORMAT_VERSION, originalOfKeptText } from './keys'
+import { parseJson } from './shards'
+import { inBatches, isOwnersKey, type Progress, type Texts } from './whole_copy'
 
 export const MAX_BACKUP_MB = 64
 
+/** Each is several times what ten cats make in ten years, and well within a phone's memory. */
+const LIMITS = { depth: 12, punctuation: 4e6, keys: 50_000, entries: 2000, rows: 2e6 }
+
 const SIGNATURE = 'cat-care-reminder-backup'
 const FIRST_BACKUP_FORMAT = 2
-const CATS_KEY = keyAt({ collection: 'cats' })
 const BASE64 = /^[A-Za-z0-9+/]*={0,2}$/
-
-export interface BackupContent {
-  savedAt: string
-  texts: Texts
-  /** Base64, by the name that a cat holds. */
-  photos: Record<string, string>
-}
+const NOT_A_BACKUP = 'this file is not a Cat Care backup.'
+const TOO_MANY = 'this file holds more records than a backup can.'
 
 export interface Backup extends BackupContent {
-  cats: Cat[]
   rowCounts: Partial<Record<Table, number>>
 }
 
-export const catsIn = (texts: Texts): Cat[] =>
-  decode(CATS_KEY, texts[CATS_KEY] ?? null).rows as Cat[]
-
-export function withCats(texts: Texts, cats: Cat[]): Texts {
-  const text = encode(CATS_KEY, cats)
-  return text ? { ...texts, [CATS_KEY]: text } : texts
-}
+export const byteLength = (text: string): number => new TextEncoder().encode(text).length
 
 /** The stored texts are JSON already, so they go in as they are, a key to a line. */
-export function backupText({ savedAt, texts, photos }: BackupContent): string {
+export function backupText({ savedAt, texts, ...rest }: BackupContent): string {
   const records = Object.entries(texts).map(([key, text]) => `${JSON.stringify(key)}:${text}`)
   const head = JSON.stringify({ kind: SIGNATURE, format: FORMAT_VERSION, savedAt }).slice(0, -1)
-  return `${head},\n"records":{\n${records.join(',\n')}\n},\n"photos":${JSON.stringify(photos)}}\n`
+  return `${head},\n"records":{\n${records.join(',\n')}\n},\n${JSON.stringify(rest).slice(1)}\n`
 }
 
-function refuse(cause: string): never {
-  throw new Error(`Nothing was restored: ${cause}`)
+function refuse(reason: string, cause?: unknown): never {
+  throw new Error(`Nothing was restored: ${reason}`, { cause })
 }
 
-const refuseDamaged = (part: string): never =>
-  refuse(`this backup is damaged (${part} can't be read). Try another copy.`)
+const refuseDamaged = (fault: string): never =>
+  refuse(`this backup is damaged (${fault}). Try another copy.`)
 
-const isPhotos = (value: unknown): value is Record<string, string> =>
+/** Parsing takes memory for each value and stack for each level, so both are counted first. */
+function checkShape(text: string): void {
+  const punctuation = /["\\[\]{},]/g
+  let [count, depth, isInText] = [0, 0, false]
+  while (punctuation.test(text)) {
+    if (++count > LIMITS.punctuation) refuse(TOO_MANY)
+    const sign = text[punctuation.lastIndex - 1]
+    if (sign === '\\') punctuation.lastIndex++
+    else if (sign === '"') isInText = !isInText
+    else if (!isInText && sign !== ',') depth += sign === '[' || sign === '{' ? 1 : -1
+    if (depth > LIMITS.depth) refuseDamaged('it is nested too deeply')
+  }
+}
+
+const isTexts = (value: unknown, isSound: (key: string, text: string) => unknown): value is Texts =>
   isObject(value) &&
-  Object.values(value).every(
-    (data) => typeof data === 'string' && data.length % 4 === 0 && BASE64.test(data),
-  )
+  Object.entries(value).every(([key, text]) => typeof text === 'string' && isSound(key, text))
 
 function envelopeOf(text: string) {
   if (!text) refuse('this file is empty.')
+  if (!text.includes(SIGNATURE)) refuse(NOT_A_BACKUP)
+  checkShape(text)
   const file = parseJson(text)
-  if (file === undefined && text.includes(SIGNATURE)) {
+  if (file === undefined) {
     refuse('this backup is incomplete or has been altered. Copy the file again, or try another.')
   }
-  if (!isObject(file) || file.kind !== SIGNATURE) refuse('this file is not a Cat Care backup.')
-  const { format, savedAt, records, photos } = file
-  if (typeof format !== 'number' || format < FIRST_BACKUP_FORMAT)
-    return refuseDamaged('its version')
+  if (!isObject(file) || file.kind !== SIGNATURE) refuse(NOT_A_BACKUP)
+  const { format, savedAt, records, photos, setAside = {} } = file
+  if (typeof format !== 'number' || format < FIRST_BACKUP_FORMAT) {
+    return refuseDamaged("its version can't be read")
+  }
   if (format > FORMAT_VERSION) refuse('this backup is from a newer version. Update the app first.')
-  if (!instant(savedAt)) return refuseDamaged('its date')
-  if (!isObject(records)) return refuseDamaged('its records')
-  if (!isPhotos(photos)) return refuseDamaged('a photo')
-  return { savedAt, records, photos }
+  if (!instant(savedAt)) return refuseDamaged("its date can't be read")
+  if (!isObject(records) || !isTexts(setAside, originalOfKeptText)) {
+    return refuseDamaged("its records can't be read")
+  }
+  if (!isTexts(photos, (_, data) => data.length % 4 === 0 && BASE64.test(data))) {
+    return refuseDamaged("a photo can't be read")
+  }
+  if (Object.keys({ ...records, ...setAside }).length > LIMITS.keys) refuse(TOO_MANY)
+  return { savedAt, records, photos, setAside }
 }
 
-/** Judges a file by its content alone, and throws with the cause unless all of it can be restored. */
-export async function readBackup(file: PickedFile, onProgress?: Progress): Promise<Backup> {
+export async function textOfPicked(file: PickedFile): Promise<string> {
   if (file.size > MAX_BACKUP_MB * 1e6) {
     refuse(`this file is larger than ${MAX_BACKUP_MB} MB, the most that a backup can be.`)
   }
+  // iOS throws on a file that is not UTF-8 text.
+  const text = await file.text().catch((cause: unknown) => {
+    refuse("this file can't be read as text. Choose a Cat Care backup, as it was saved.", cause)
+  })
+  // Elsewhere each byte that is not UTF-8 becomes U+FFFD, which takes three.
+  if (text.includes('\ufffd') && text.includes(SIGNATURE) && byteLength(text) > file.size) {
+    refuse('this backup is no longer in UTF-8, so names would be garbled. Use the original file.')
+  }
+  return text
+}
+
+/** Judges a file by its content alone, and throws with the cause unless all of it can be restored. */
+export async function readBackup(fileText: string, onProgress?: Progress): Promise<Backup> {
   // Trimming also takes off a byte-order mark.
-  const { savedAt, records, photos } = envelopeOf((await file.text()).trim())
+  const { records, ...rest } = envelopeOf(fileText.trim())
   const texts: Texts = {}
   const rowCounts: Backup['rowCounts'] = {}
-  function checkBatch(keys: string[]) {
-    for (const key of keys) {
-      if (!isOwnersKey(key)) refuseDamaged('an unknown kind of record')
-      const { table, text, rows, isDamaged } = decode(key, JSON.stringify(records[key]))
-      if (isDamaged) refuseDamaged(describeDamage(key, catsIn(texts)).text)
-      if (text && rows.length > 0) texts[key] = text
-      rowCounts[table] = (rowCounts[table] ?? 0) + rows.length
-    }
+  const judge = createKeyJudge()
+  let rowCount = 0
+  function checkKey(key: string) {
+    const value = records[key]
+    if (!isOwnersKey(key)) refuseDamaged('it holds an unknown kind of record')
+    // One entry of a compact month stands for up to 31 rows.
+    if (isObject(value) && Object.keys(value).length > LIMITS.entries) refuse(TOO_MANY)
+    const { table, text, rows, isDamaged, fault } = judge(key, JSON.stringify(value))
+    if (isDamaged) refuseDamaged(`${describeDamage(key, catsIn(texts)).text}: ${fault}`)
+    if ((rowCount += rows.length) > LIMITS.rows) refuse(TOO_MANY)
+    if (text && rows.length > 0) texts[key] = text
+    rowCounts[table] = (rowCounts[table] ?? 0) + rows.length
   }
   // The cats come first, so that a refusal can name whose records are damaged.
   const keys = Object.keys(records).sort((a, b) => +(b === CATS_KEY) - +(a === CATS_KEY))
-  await inBatches(keys, checkBatch, onProgress)
-  return { savedAt, texts, photos, rowCounts, cats: catsIn(texts) }
+  await inBatches(keys, (batch) => batch.forEach(checkKey), onProgress)
+  return { ...rest, texts, rowCounts }
 }

@@ -15,13 +15,19 @@ import { HOUSEHOLD, type Place } from './keys'
 export interface Codec<Row> {
   pack(rows: Row[]): unknown
   /** Gives the rows that can be used, and calls `noteDamage` if anything else was there. */
-  unpack(stored: unknown, place: Place, noteDamage: () => void): Row[]
+  unpack(stored: unknown, place: Place, noteDamage: (fault?: string) => void): Row[]
 }
 
 /** Makes tsc ask a compact codec for each field that its row gains. */
 export type EveryField<Row> = { [Name in keyof Row & string]-?: Row[Name] }
 
 const catIdOf = ({ owner }: Place) => (owner === HOUSEHOLD ? undefined : owner)
+
+export function faultText(field: string, value: unknown): string {
+  if (value === undefined) return 'a value is missing'
+  const quoted = JSON.stringify(value).replace(/(.{24}).+/u, '$1…')
+  return `the ${field === 'id' ? 'id' : 'value'} ${quoted} is not allowed`
+}
 
 export function listCodec<Row>(fields: Fields<Row>): Codec<Row> {
   const mend = mender(fields)
@@ -31,10 +37,11 @@ export function listCodec<Row>(fields: Fields<Row>): Codec<Row> {
     unpack(stored, place, noteDamage) {
       const catId = catIdOf(place)
       const rows: Row[] = []
+      const noteField = (name: string, value: unknown) => noteDamage(faultText(name, value))
       for (const entry of Array.isArray(stored) ? stored : [undefined]) {
         // The key says whose row it is, so a damaged `catId` costs nothing.
         const isMisowned = hasOwner && isObject(entry) && entry.catId !== catId
-        const row = mend(isMisowned ? { ...entry, catId } : entry)
+        const row = mend(isMisowned ? { ...entry, catId } : entry, noteField)
         if (!row || row !== entry) noteDamage()
         if (row) rows.push(row)
       }

@@ -2,7 +2,7 @@ import fixture from '@/test/fixtures/format_v2.json'
 import { storedForm } from '@/test/households'
 import { launchApp } from '@/test/test_app'
 import { storedLines, storedRecords } from '@/test/two_cats'
-import { RESERVE_KEY } from './keys'
+import { FORMAT_KEY } from './keys'
 import { COLLECTIONS, placeOfKey } from './shards'
 
 // Owners' phones and backups hold this format for good: when a test here fails, mend the code.
@@ -29,7 +29,7 @@ test('its compact rows open as they were meant', async () => {
 
 test('writing its records gives the same keys and values', async () => {
   const written = await storedForm(await storedRecords(stored()))
-  written.delete(RESERVE_KEY)
+  written.delete(FORMAT_KEY)
   expect(
     Object.fromEntries([...written].map(([key, text]) => [key, JSON.parse(text)])),
   ).toMatchObject(fixture)

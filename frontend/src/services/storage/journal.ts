@@ -1,14 +1,29 @@
 import { isObject } from './fields/checks'
 import type { KeyValue } from './key_value'
-import { damagedCopyKey, JOURNAL_KEY, RESERVE_KEY, ROOM_KEY } from './keys'
+import { damagedCopyKey, JOURNAL_KEY, ROOM_KEY } from './keys'
 import { parseJson } from './shards'
-import { isFullDisk } from './storage_error'
 
 /** New text by key; null removes the key. */
 export type Writes = Record<string, string | null>
 
-/** Held back from saves, so that a deletion which has to write something finds room. */
-const RESERVE_LENGTH = 8192
+/** iOS keeps a longer value in a file, which it deletes before it stores a shorter one. */
+const IOS_INLINE_LENGTH = 1024
+
+const FULL_DISK = /quota|full|no space|out of space|enospc/i
+
+const causeText = (cause: unknown): string =>
+  cause instanceof Error ? cause.message : String(cause)
+
+export function failRead(cause: unknown): never {
+  throw new Error(`Your records couldn't be read (${causeText(cause)}).`, { cause })
+}
+
+export function failWrite(cause: unknown): never {
+  const reason = FULL_DISK.test(String(cause))
+    ? "this device's storage is full. Free some space and try again."
+    : `this device's storage failed (${causeText(cause)}). Try again.`
+  throw new Error(`Not saved: ${reason}`, { cause })
+}
 
 const isWrites = (value: unknown): value is Writes =>
   isObject(value) && Object.values(value).every((text) => text === null || typeof text === 'string')
@@ -16,131 +31,115 @@ const isWrites = (value: unknown): value is Writes =>
 export const sizeOf = (key: string, text: string | null): number =>
   text === null ? 0 : key.length + text.length
 
+const shareKey = (a: Writes, b: Writes): boolean => Object.keys(a).some((key) => key in b)
+
 /**
- * Makes a write over several keys whole or absent. It counts as saved once it stands under the
- * journal's one key: reads see it from then on, and the next write carries it along.
+ * Removes nothing before its replacement is stored. A change to several keys counts as saved once
+ * it stands under the journal's one key: reads see it from then on, and a later start finishes it.
  */
 export class Journal {
-  /** Writes that found no room. Reads see them, and they go with the first write that fits. */
-  deferred: Writes = {}
-  private hasReserve = false
+  /** An upgrade that found no room. Reads see it, and its keys cannot be written. */
+  waitingUpgrade: Writes = {}
 
-  constructor(private readonly keyValue: KeyValue) {}
+  constructor(
+    private readonly keyValue: KeyValue,
+    private readonly logFailure: (error: unknown) => void,
+  ) {}
 
   async listKeys(): Promise<readonly string[]> {
-    const [outstanding, stored] = await Promise.all([
-      this.outstanding(),
-      this.keyValue.getAllKeys(),
-    ])
-    this.hasReserve = stored.includes(RESERVE_KEY)
-    const touched = Object.keys(outstanding)
+    const [unfinished, stored] = await Promise.all([this.unfinished(), this.keyValue.getAllKeys()])
+    const over = { ...unfinished, ...this.waitingUpgrade }
+    const touched = Object.keys(over)
     if (touched.length === 0) return stored
-    return [...new Set([...stored, ...touched])].filter((key) => outstanding[key] !== null)
+    return [...new Set([...stored, ...touched])].filter((key) => over[key] !== null)
   }
 
   async read(keys: string[]): Promise<Writes> {
-    const [outstanding, stored] = await Promise.all([
-      this.outstanding(),
+    const [unfinished, stored] = await Promise.all([
+      this.unfinished(),
       this.keyValue.multiGet(keys),
     ])
+    const over = { ...unfinished, ...this.waitingUpgrade }
     const texts: Writes = {}
-    for (const [key, text] of stored) texts[key] = key in outstanding ? outstanding[key] : text
+    for (const [key, text] of stored)
+      texts[key] = key in over ? over[key] : (text?.trimEnd() ?? null)
     return texts
   }
 
-  /** A deletion may use the reserve. So may any change that makes nothing longer. */
-  async write(change: Writes, isDeletion = false): Promise<void> {
-    const outstanding = await this.outstanding()
-    const writes = { ...outstanding, ...change }
+  /** A change that only drops rows replaces nothing, so it can do without room for a journal. */
+  async write(change: Writes, onlyDropsRows = false): Promise<void> {
+    if (shareKey(change, this.waitingUpgrade)) throw new Error('No space for the upgrade')
+    const unfinished = await this.unfinished()
+    const isApart = !shareKey(change, unfinished)
+    if (isApart && Object.keys(change).length === 1) return this.carryOut(change)
+    const writes = { ...unfinished, ...change }
     if (Object.keys(writes).length === 0) return
-    const written = Object.keys(writes).filter((key) => writes[key] !== null)
-    const growth = (await this.growths(writes, written)).reduce(
-      (sum, [, by]) => sum + Math.max(0, by),
-      0,
-    )
-    const isAlone = Object.keys(writes).length === 1 && Object.keys(outstanding).length === 0
-    const writeWhole = () =>
-      isAlone ? this.carryOut(writes) : this.writeThroughJournal(writes, growth)
-
-    if (growth > 0 && !isDeletion) {
-      await this.keepReserve()
-      await writeWhole()
-    } else {
-      await writeWhole()
-        .catch(whenFull(() => this.releaseReserve().then(writeWhole)))
-        .catch(whenFull(() => this.writeInPlace(writes)))
+    try {
+      const growth = await this.growthOf(writes)
+      await this.withRoom(growth, () => this.put(JOURNAL_KEY, JSON.stringify(writes)))
+    } catch (cause) {
+      if (onlyDropsRows && isApart && FULL_DISK.test(String(cause))) return this.carryOut(change)
+      throw cause
     }
-    this.deferred = {}
+    // The change is saved either way.
+    await this.carryOut(writes)
+      .then(() => this.keyValue.removeItem(JOURNAL_KEY))
+      .catch(this.logFailure)
   }
 
-  async keepReserve(): Promise<void> {
-    if (this.hasReserve) return
-    await this.keyValue.setItem(RESERVE_KEY, ' '.repeat(RESERVE_LENGTH))
-    this.hasReserve = true
+  /** The older keys stay as they are unless the whole upgrade is stored. */
+  async storeUpgrade(): Promise<void> {
+    const upgrade = this.waitingUpgrade
+    this.waitingUpgrade = {}
+    await this.write(upgrade).catch((cause: unknown) => {
+      this.waitingUpgrade = upgrade
+      this.logFailure(cause)
+    })
   }
 
   /** Runs the task while this much more is taken, so that the room is known to be there after it. */
-  async withRoom(length: number, task?: () => Promise<void>): Promise<void> {
-    if (length <= 0) return task?.()
-    await this.keyValue.setItem(ROOM_KEY, ' '.repeat(length))
+  async withRoom(length: number, task: () => Promise<void>): Promise<void> {
+    if (length <= 0) return task()
+    await this.put(ROOM_KEY, ' '.repeat(length))
     try {
-      await task?.()
+      await task()
     } finally {
-      // Left behind, it only takes space until the next start.
-      await Promise.allSettled([this.keyValue.removeItem(ROOM_KEY)])
+      await this.keyValue.removeItem(ROOM_KEY).catch(this.logFailure)
     }
-  }
-
-  private async releaseReserve(): Promise<void> {
-    await this.keyValue.multiRemove([RESERVE_KEY, ROOM_KEY])
-    this.hasReserve = false
   }
 
   /** A damaged journal is kept like any other damaged text. */
-  private async outstanding(): Promise<Writes> {
+  private async unfinished(): Promise<Writes> {
     const text = await this.keyValue.getItem(JOURNAL_KEY)
-    if (text === null) return this.deferred
+    if (text === null) return {}
     const writes = parseJson(text)
-    return {
-      ...(isWrites(writes) ? writes : { [damagedCopyKey(JOURNAL_KEY)]: text }),
-      ...this.deferred,
-    }
+    return isWrites(writes) ? writes : { [damagedCopyKey(JOURNAL_KEY)]: text }
   }
 
-  private async growths(writes: Writes, keys: string[]): Promise<[key: string, by: number][]> {
-    const stored = keys.length > 0 ? await this.keyValue.multiGet(keys) : []
-    return stored.map(([key, text]) => [key, sizeOf(key, writes[key]) - sizeOf(key, text)])
-  }
-
-  private async writeThroughJournal(writes: Writes, growth: number): Promise<void> {
-    await this.withRoom(growth, () => this.keyValue.setItem(JOURNAL_KEY, JSON.stringify(writes)))
-    // The change is saved either way; a lasting fault is reported by the next write.
-    await Promise.allSettled([
-      this.carryOut(writes).then(() => this.keyValue.removeItem(JOURNAL_KEY)),
-    ])
-  }
-
-  /** With no room for a journal, what frees the most goes first. */
-  private async writeInPlace(change: Writes): Promise<void> {
-    const writes: Writes = { ...change, [JOURNAL_KEY]: null }
-    const growths = await this.growths(writes, Object.keys(writes))
-    await this.withRoom(growths.reduce((sum, [, by]) => sum + by, 0))
-    growths.sort((a, b) => a[1] - b[1])
-    await this.carryOut(Object.fromEntries(growths.map(([key]) => [key, writes[key]])))
+  private async growthOf(writes: Writes): Promise<number> {
+    const written = Object.keys(writes).filter((key) => writes[key] !== null)
+    const stored = written.length > 0 ? await this.keyValue.multiGet(written) : []
+    const growths = stored.map(([key, text]) => sizeOf(key, writes[key]) - sizeOf(key, text))
+    return growths.reduce((sum, growth) => sum + Math.max(0, growth), 0)
   }
 
   private async carryOut(writes: Writes): Promise<void> {
+    for (const [key, text] of Object.entries(writes)) if (text !== null) await this.put(key, text)
     const removed = Object.keys(writes).filter((key) => writes[key] === null)
     if (removed.length > 0) await this.keyValue.multiRemove(removed)
-    for (const [key, text] of Object.entries(writes)) {
-      if (text !== null) await this.keyValue.setItem(key, text)
+  }
+
+  private async put(key: string, text: string): Promise<void> {
+    const { keyValue } = this
+    const old = await keyValue.getItem(key)
+    const isFile = (old?.length ?? 0) > IOS_INLINE_LENGTH
+    try {
+      await keyValue.setItem(key, isFile ? text.padEnd(IOS_INLINE_LENGTH + 1) : text)
+    } catch (cause) {
+      // iOS keeps a refused value in memory, and would store it along with the next one.
+      const putBack = old === null ? keyValue.removeItem(key) : keyValue.setItem(key, old)
+      await putBack.catch(this.logFailure)
+      throw cause
     }
   }
 }
-
-export const whenFull =
-  (next: () => Promise<void> | void) =>
-  (cause: unknown): Promise<void> | void => {
-    if (!isFullDisk(cause)) throw cause
-    return next()
-  }

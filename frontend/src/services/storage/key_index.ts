@@ -1,4 +1,4 @@
-import { FORMAT_VERSION, HOUSEHOLD, originalOfDamagedCopy, parseKey } from './keys'
+import { FORMAT_KEY, FORMAT_VERSION, HOUSEHOLD, originalOfDamagedCopy, parseKey } from './keys'
 import { RESTORING_KEY, WORKING_KEYS, type Place } from './keys'
 import { placeOfKey } from './shards'
 
@@ -20,10 +20,12 @@ export class KeyIndex {
   /** The keys that were written over while damaged, and whose old text the owner has yet to hear of. */
   readonly damagedBefore = new Set<string>()
   hasOlderFormat = false
+  hasFormatLabel: boolean
   /** Why nothing may be read or written. */
   refusal?: string
 
   constructor(keys: readonly string[] = []) {
+    this.hasFormatLabel = keys.includes(FORMAT_KEY)
     for (const key of keys) {
       const stem = stemOf(key)
       const group = this.groups.get(stem) ?? this.addGroup(stem)

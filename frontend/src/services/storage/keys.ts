@@ -1,4 +1,4 @@
-export const FORMAT_VERSION = 2
+export const FORMAT_VERSION = 3
 
 /** The owner of the records that name no cat. */
 export const HOUSEHOLD = 'household'
@@ -25,12 +25,19 @@ export function parseKey(key: string): (Place & { version: number }) | undefined
 
 export const JOURNAL_KEY = keyIn(1, { collection: 'journal' })
 export const SCHEDULING_KEY = keyIn(1, { collection: 'scheduling' })
-export const RESERVE_KEY = keyIn(2, { collection: 'reserve' })
 export const ROOM_KEY = keyIn(2, { collection: 'room' })
 export const RESTORING_KEY = keyIn(2, { collection: 'restoring' })
 
-/** Keys that come and go during a write, and tell another tab nothing. */
-export const WORKING_KEYS = [JOURNAL_KEY, SCHEDULING_KEY, RESERVE_KEY, ROOM_KEY]
+export const FORMAT_KEY = keyIn(FORMAT_VERSION, { collection: 'format' })
+
+/** Stored before any row of this format. An older release that sees it asks to be updated. */
+export const FORMAT_LABEL = { [FORMAT_KEY]: String(FORMAT_VERSION) }
+
+/** These only take space: after a stop, and in release 1.1.0's `reserve`. */
+export const FILLER_KEYS = [ROOM_KEY, keyIn(2, { collection: 'reserve' })]
+
+/** Keys that hold no records, and tell another tab nothing. */
+export const WORKING_KEYS = [JOURNAL_KEY, SCHEDULING_KEY, FORMAT_KEY, ...FILLER_KEYS]
 
 const DAMAGED_PREFIX = 'catcare:damaged:'
 
@@ -42,7 +49,10 @@ export const originalOfDamagedCopy = (key: string): string | undefined =>
 
 export const setAsideKey = (key: string, now: Date): string => `catcare:unreadable:${+now}:${key}`
 
-export const isOurs = (key: string): boolean => key.startsWith('catcare:')
+const KEPT_TEXT = /^catcare:(?:unreadable:-?\d+:(?:catcare:damaged:)?|damaged:)(catcare:[^]+)$/
+
+/** The key that a damaged or set-aside text came from. */
+export const originalOfKeptText = (key: string): string | undefined => KEPT_TEXT.exec(key)?.[1]
 
 export const belongsToCat = (key: string, catId: string): boolean =>
-  isOurs(key) && `${key}:`.includes(`:${catId}:`)
+  parseKey(originalOfKeptText(key) ?? key)?.owner === catId

@@ -1,14 +1,17 @@
-import { NO_RECORDS, type Change, type WholeRecords } from '@/src/domain/shared/records.domain'
+import { NO_RECORDS, type Change } from '@/src/domain/shared/records.domain'
 import { describeDamage, type Damage } from './damage'
 import type { LoadPolicy, View } from './history_needs'
-import { Journal, type Writes } from './journal'
+import { failRead, failWrite, Journal, type Writes } from './journal'
 import { KeyIndex } from './key_index'
 import type { KeyValue } from './key_value'
 import * as keys from './keys'
 import { runMigrations } from './migrations/run_migrations'
 import { assemble, changedShards, collectionAt, decode, encode, keyAt } from './shards'
-import { placeOfKey, TABLE_NAMES, type Shard } from './shards'
-import { failRead, failWrite } from './storage_error'
+import { placeOfKey, type Row, type Shard } from './shards'
+import { TABLES } from './tables'
+
+/** The tables whose rows can call for further months. */
+const LEADING_TABLES = ['todos', 'exceptions', 'feedings'] as const
 
 const PLAN_KEYS = [keyAt({ collection: 'cats' }), keyAt({ collection: 'grants' })]
 
@@ -16,10 +19,16 @@ const PLAN_KEYS = [keyAt({ collection: 'cats' }), keyAt({ collection: 'grants' }
 function keysRelied(written: string[]): string[] {
   const parents = written.flatMap((key) => {
     const place = placeOfKey(key) as keys.Place
-    const isMark = collectionAt(place).table === 'exceptions'
-    return isMark ? keyAt({ collection: 'series', owner: place.owner }) : []
+    const isException = collectionAt(place).table === 'exceptions'
+    return isException ? keyAt({ collection: 'series', owner: place.owner }) : []
   })
   return [...PLAN_KEYS, ...parents, ...written]
+}
+
+/** Whether the rows are some of those that the key holds, and all else that it holds may go. */
+function isPartOf({ rows: held, isDamaged }: Shard, rows: Row[]): boolean {
+  const known = new Set(held)
+  return !isDamaged && rows.every((row) => known.has(row))
 }
 
 /** Maps records to storage keys and back. Its caller runs one method at a time. */
@@ -30,8 +39,15 @@ export class RecordStorage {
   private index = new KeyIndex()
   private view?: View
 
-  constructor(private readonly keyValue: KeyValue) {
-    this.journal = new Journal(keyValue)
+  constructor(
+    private readonly keyValue: KeyValue,
+    private readonly logFailure: (error: unknown) => void,
+  ) {
+    this.journal = new Journal(keyValue, logFailure)
+  }
+
+  get isUpgradeWaiting(): boolean {
+    return Object.keys(this.journal.waitingUpgrade).length > 0
   }
 
   get damage(): Damage[] {
@@ -45,14 +61,14 @@ export class RecordStorage {
 
   /** Brings memory in line with storage, at start and after another tab wrote. */
   async sync(view: View): Promise<void> {
-    this.journal.deferred = {}
+    this.journal.waitingUpgrade = {}
     const listed = await this.indexKeys()
+    // Tidying can wait for a store that has room and works; reading cannot.
+    await this.tidy(listed).catch(this.logFailure)
     if (this.index.hasOlderFormat) {
-      await runMigrations(this.journal, listed, view.today).catch(failWrite)
+      await runMigrations(this.journal, view.today).catch(failRead)
       await this.indexKeys()
     }
-    // Tidying can wait for a store that has room and works; reading cannot.
-    await Promise.allSettled([this.tidy(listed)])
     await this.reread([...this.shards.keys()])
     await this.show(view)
   }
@@ -61,15 +77,19 @@ export class RecordStorage {
   async show(view: View): Promise<void> {
     this.view = view
     const wanted = await this.load(view)
-    // A damaged key is kept, so that its notice stays.
-    const unwanted = [...this.shards].filter(([key, shard]) => !wanted.has(key) && !shard.isDamaged)
+    // A damaged key is kept, so that its notice stays. A cache may be in memory alone.
+    const unwanted = [...this.shards].filter(
+      ([key, { isDamaged, table }]) => !wanted.has(key) && !isDamaged && !TABLES[table].isCache,
+    )
     for (const [key] of unwanted) this.shards.delete(key)
     const thinned = unwanted.filter(([, { rows }]) => rows.length > 0).map(([, { table }]) => table)
     this.records = assemble(this.records, this.shards, thinned)
   }
 
-  async apply(change: Change, isDeletion = false): Promise<void> {
+  async apply(change: Change): Promise<void> {
     if (this.index.refusal) throw new Error(this.index.refusal)
+    // The owner may have made room.
+    if (this.isUpgradeWaiting && this.view) await this.sync(this.view)
     const after = change(this.records)
     const changed = changedShards(this.records, after)
     if (changed.size === 0) return
@@ -78,7 +98,7 @@ export class RecordStorage {
       await this.indexKeys()
       await this.reread([...this.shards.keys()])
       if (this.view) await this.load(this.view)
-      return this.apply(change, isDeletion)
+      return this.apply(change)
     }
 
     const writes: Writes = {}
@@ -95,34 +115,25 @@ export class RecordStorage {
         if (deletedCats.some(({ id }) => keys.belongsToCat(key, id))) writes[key] = null
       }
     }
-    await this.write(writes, isDeletion)
+    const touched = [...changed].map(([key, rows]) => ({
+      key,
+      rows,
+      shard: this.shards.get(key) as Shard,
+    }))
+    const onlyDropsRows = touched.every(({ shard, rows }) => isPartOf(shard, rows))
+    try {
+      await this.write(writes, onlyDropsRows)
+    } catch (error) {
+      if (!touched.every(({ shard }) => TABLES[shard.table].isCache)) throw error
+      this.logFailure(error)
+      for (const { key, shard } of touched) writes[key] = shard.text
+    }
 
-    for (const [key, rows] of changed) {
-      const shard = this.shards.get(key)
-      if (!shard) continue
+    for (const { key, shard, rows } of touched) {
+      if (!this.shards.has(key)) continue
       this.shards.set(key, { ...shard, text: writes[key] ?? shard.text, rows, isDamaged: false })
     }
     this.records = after
-  }
-
-  /** Every stored row of the chosen places, read without keeping it in memory. */
-  async readWhole(isWanted: (place: keys.Place) => boolean) {
-    const texts = await this.journal
-      .read(this.index.keys((place, months) => (isWanted(place) ? months : [])))
-      .catch(failRead)
-    const shards = new Map(Object.entries(texts).map(([key, text]) => [key, decode(key, text)]))
-    const damaged = [...shards].filter(([, { isDamaged }]) => isDamaged).map(([key]) => key)
-    await this.reread(damaged)
-    const earlier = [...this.index.damagedBefore].filter((key) => {
-      const place = placeOfKey(key)
-      return place && isWanted(place)
-    })
-    return {
-      records: assemble(NO_RECORDS, shards, TABLE_NAMES) as WholeRecords,
-      damage: [...new Set([...damaged, ...earlier])].map((key) =>
-        describeDamage(key, this.records.cats),
-      ),
-    }
   }
 
   /** Keeps each damaged text under a key of its own, and its sound rows where they were. */
@@ -140,15 +151,19 @@ export class RecordStorage {
         writes[keys.setAsideKey(key, now)] = shard.text
         writes[key] = encode(key, shard.rows)
       }
-      await this.write(writes, true)
+      await this.write(writes)
       if (shard?.isDamaged && writes[key] !== null) {
         this.shards.set(key, { ...shard, text: writes[key], isDamaged: false })
       }
     }
   }
 
-  private async write(writes: Writes, isDeletion: boolean): Promise<void> {
-    await this.journal.write(writes, isDeletion).catch(failWrite)
+  private async write(writes: Writes, onlyDropsRows = false): Promise<void> {
+    if (!onlyDropsRows && !this.index.hasFormatLabel) {
+      await this.journal.write(keys.FORMAT_LABEL).catch(failWrite)
+      this.index.hasFormatLabel = true
+    }
+    await this.journal.write(writes, onlyDropsRows).catch(failWrite)
     for (const [key, text] of Object.entries(writes)) {
       this.index.note(key, text !== null)
       if (text === null) this.shards.delete(key)
@@ -156,8 +171,8 @@ export class RecordStorage {
   }
 
   private async tidy(listed: readonly string[]): Promise<void> {
-    if (listed.includes(keys.ROOM_KEY)) await this.keyValue.removeItem(keys.ROOM_KEY)
-    await this.journal.keepReserve()
+    const fillers = keys.FILLER_KEYS.filter((key) => listed.includes(key))
+    if (fillers.length > 0) await this.keyValue.multiRemove(fillers)
     await this.journal.write({})
   }
 
@@ -185,9 +200,9 @@ export class RecordStorage {
         return pickers.get(load)?.(place.owner ?? keys.HOUSEHOLD, months) ?? []
       }),
     )
-    const { todos, exceptions } = this.records
+    const before = this.records
     await this.reread([...wanted].filter((key) => !this.shards.has(key)))
-    const mayWantMore = todos !== this.records.todos || exceptions !== this.records.exceptions
+    const mayWantMore = LEADING_TABLES.some((table) => before[table] !== this.records[table])
     return mayWantMore ? this.load(view) : wanted
   }
 

@@ -1,5 +1,6 @@
 import { NO_RECORDS, rowsOf, type Records, type Table } from '@/src/domain/shared/records.domain'
 import { differingRows } from '@/src/domain/shared/rows.domain'
+import { faultText } from './codecs'
 import { keyIn, parseKey, type Place } from './keys'
 import { TABLES, type Collection, type TableSpec } from './tables'
 
@@ -11,6 +12,8 @@ export interface Shard {
   text: string | null
   rows: Row[]
   isDamaged: boolean
+  /** The first thing that was wrong with it. */
+  fault?: string
 }
 
 export const TABLE_NAMES = Object.keys(TABLES) as Table[]
@@ -49,19 +52,36 @@ export function parseJson(text: string): unknown {
   }
 }
 
-export function decode(key: string, text: string | null): Shard {
+/** An id can be the last part of a key. */
+const SOUND_ID = /^.{1,500}$/
+
+/** `taken` gathers each table's ids, for a caller that wants none doubled across keys. */
+export function decode(
+  key: string,
+  text: string | null,
+  taken = new Map<string, Set<unknown>>(),
+): Shard {
   const place = parseKey(key) as Place
   const { table, codec, noun } = collectionAt(place)
   if (text === null) return { table, text, rows: [], isDamaged: false }
-  let isDamaged = false
-  const stored = parseJson(text)
-  let rows = codec.unpack(stored, place, () => (isDamaged = true))
-  // A row that belongs under another key would be dropped, unnoticed, by this key's next write.
-  if (Array.isArray(stored)) {
-    rows = rows.filter((row) => keyOfRow(table, row) === key)
-    isDamaged ||= rows.length < stored.length
+  let fault: string | undefined
+  const noteDamage = (found = "part of it can't be read") => void (fault ??= found)
+  const ids = taken.get(table) ?? new Set()
+  taken.set(table, ids)
+  function isSound(row: Row) {
+    const { id } = row as { id: string }
+    if (!SOUND_ID.test(id)) return noteDamage(faultText('id', id))
+    if (ids.has(id)) return noteDamage('two records have the same id')
+    // A row that belongs under another key would be dropped, unnoticed, by this key's next write.
+    return keyOfRow(table, row) === key ? ids.add(id) : noteDamage()
   }
-  return { table, text, rows, isDamaged: isDamaged && !!noun }
+  const stored = parseJson(text)
+  const unpacked = codec.unpack(stored, place, noteDamage)
+  // Compact rows take their ids from their key, so the first speaks for all.
+  const isCompact = !Array.isArray(stored) && unpacked.length > 0
+  const isInPlace = isCompact && keyOfRow(table, unpacked[0]) === key
+  const rows = isInPlace ? unpacked : unpacked.filter(isSound)
+  return { table, text, rows, isDamaged: !!fault && !!noun, fault }
 }
 
 /** Builds these tables afresh from their shards, in the order of their keys. */

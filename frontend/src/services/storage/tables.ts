@@ -30,6 +30,8 @@ export interface TableSpec<Row, Policy = LoadPolicy> {
   placeOf(row: Row): Place
   /** It describes this device, so it is in no backup and a restore leaves it. */
   staysOnDevice?: true
+  /** A change that cannot be stored still holds while the app runs. */
+  isCache?: true
 }
 
 /** Only a table that `Records` declares partial may leave rows out of memory. */
@@ -142,6 +144,7 @@ export const TABLES: Registry = {
   grants: {
     ...inCollection('grants', { since: 1, codec: singleCodec(mender(GRANT_FIELDS)) }),
     staysOnDevice: true,
+    isCache: true,
   },
   lastBackup: {
     ...inCollection('lastBackup', {
@@ -149,5 +152,6 @@ export const TABLES: Registry = {
       codec: singleCodec(mender<Records['lastBackup']>({ savedAt: maybe(instant) })),
     }),
     staysOnDevice: true,
+    isCache: true,
   },
 }

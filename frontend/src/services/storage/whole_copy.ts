@@ -1,95 +1,117 @@
-import type { Staging } from '../files/files'
-import { inBatches, type Progress } from './batches'
-import { sizeOf, type Journal } from './journal'
+import { NO_RECORDS, type WholeRecords } from '@/src/domain/shared/records.domain'
+import type { TextStore } from '../files/files'
+import { failRead, failWrite, sizeOf, type Journal } from './journal'
 import type { KeyValue } from './key_value'
-import { originalOfDamagedCopy, parseKey, RESTORING_KEY, WORKING_KEYS } from './keys'
-import { COLLECTIONS, decode, encode, placeOfKey } from './shards'
-import { failRead, failWrite } from './storage_error'
+import * as keys from './keys'
+import { assemble, COLLECTIONS, decode, placeOfKey, TABLE_NAMES } from './shards'
 import { TABLES } from './tables'
 
-/** The owner's records, as stored text by key. */
+/** Stored text by key. */
 export type Texts = Record<string, string>
 
-interface Parts {
-  keyValue: KeyValue
-  staging: Staging
+/** Hears the share of the work that is done, from 0 to 1. The work waits for it, so a screen can paint. */
+export type Progress = (share: number) => Promise<void> | void
+
+const BATCH_SIZE = 250
+const STAGED = 'restoring'
+
+export async function inBatches<Item>(
+  items: readonly Item[],
+  work: (batch: Item[]) => Promise<void> | void,
+  onProgress?: Progress,
+): Promise<void> {
+  for (let start = 0; start < items.length; start += BATCH_SIZE) {
+    await onProgress?.(start / items.length)
+    await work(items.slice(start, start + BATCH_SIZE))
+  }
 }
 
 function staysOnDevice(key: string): boolean {
-  const table = COLLECTIONS.get(parseKey(key)?.collection ?? '')?.table
+  const table = COLLECTIONS.get(keys.parseKey(key)?.collection ?? '')?.table
   return !!table && !!TABLES[table].staysOnDevice
 }
 
 export const isOwnersKey = (key: string): boolean => !!placeOfKey(key) && !staysOnDevice(key)
 
-/** Keys that await a migration go too. Texts that were set aside stay. */
+/** The wanted keys with all their history, read without keeping any in memory. */
+export async function readWhole(
+  journal: Journal,
+  isWanted: (key: string) => boolean,
+  onProgress?: Progress,
+): Promise<Texts> {
+  const texts: Texts = {}
+  const wanted = (await journal.listKeys().catch(failRead)).filter(isWanted).sort()
+  async function readBatch(batch: string[]) {
+    const read = await journal.read(batch).catch(failRead)
+    for (const [key, text] of Object.entries(read)) if (text !== null) texts[key] = text
+  }
+  await inBatches(wanted, readBatch, onProgress)
+  return texts
+}
+
+/** The rows in these texts, and the keys that are damaged or were written over while damaged. */
+export function recordsIn(texts: Texts) {
+  const held = Object.keys(texts)
+  const shards = new Map(held.filter(placeOfKey).map((key) => [key, decode(key, texts[key])]))
+  return {
+    records: assemble(NO_RECORDS, shards, TABLE_NAMES) as WholeRecords,
+    damagedKeys: held.flatMap((key) =>
+      shards.get(key)?.isDamaged ? key : (keys.originalOfDamagedCopy(key) ?? []),
+    ),
+  }
+}
+
+interface Parts {
+  keyValue: KeyValue
+  staging: TextStore
+  logFailure(error: unknown): void
+}
+
+/** An older format's keys and an unfinished change go too. Texts that were set aside stay. */
 const isReplaced = (key: string): boolean =>
-  parseKey(key)
-    ? !staysOnDevice(key) && key !== RESTORING_KEY && !WORKING_KEYS.includes(key)
-    : !!originalOfDamagedCopy(key)
+  keys.parseKey(key)
+    ? !staysOnDevice(key) && key !== keys.RESTORING_KEY && key !== keys.SCHEDULING_KEY
+    : !!keys.originalOfDamagedCopy(key)
 
 const totalSize = (entries: Iterable<readonly [string, string | null]>): number =>
   [...entries].reduce((sum, [key, text]) => sum + sizeOf(key, text), 0)
 
-/** Every sound row of the owner's, whatever the plan, and the keys that held something else. */
-export async function readEverything(journal: Journal, onProgress?: Progress) {
-  const texts: Texts = {}
-  const damagedKeys: string[] = []
-  async function readBatch(keys: string[]) {
-    for (const [key, text] of Object.entries(await journal.read(keys))) {
-      const { rows, isDamaged } = decode(key, text)
-      if (isDamaged) damagedKeys.push(key)
-      const sound = isDamaged ? encode(key, rows) : text
-      if (sound && rows.length > 0) texts[key] = sound
-    }
-  }
-  const keys = await journal.listKeys().catch(failRead)
-  await inBatches(keys.filter(isOwnersKey).sort(), readBatch, onProgress).catch(failRead)
-  return { texts, damagedKeys }
-}
-
 async function carryOut({ keyValue, staging }: Parts, texts: Texts, onProgress?: Progress) {
   await keyValue.multiRemove((await keyValue.getAllKeys()).filter(isReplaced))
   await inBatches(Object.entries(texts), (batch) => keyValue.multiSet(batch), onProgress)
-  await keyValue.removeItem(RESTORING_KEY)
-  await staging.remove()
+  await keyValue.removeItem(keys.RESTORING_KEY)
+  await staging.remove(STAGED)
 }
 
 /**
- * Storage may have no room for two households, so the new one waits in `staging`. The restore
- * counts from the moment that its mark is stored, and `finishReplacing` completes it after a stop.
+ * Storage may have no room for two households, so the new one is first stored in `staging`. The
+ * restore counts once `restoring` is stored, and `finishReplacing` completes it after a stop.
  */
 export async function replaceEverything(
   parts: Parts,
   journal: Journal,
-  texts: Texts,
+  restored: Texts,
   onProgress?: Progress,
 ): Promise<void> {
-  const { keyValue, staging } = parts
+  const { keyValue, staging, logFailure } = parts
+  const texts = { ...keys.FORMAT_LABEL, ...restored }
   try {
-    journal.deferred = {}
-    await journal.write({}, true)
     const replaced = await keyValue.multiGet((await keyValue.getAllKeys()).filter(isReplaced))
     const growth = totalSize(Object.entries(texts)) - totalSize(replaced)
-    await staging.write(JSON.stringify(texts))
-    await journal.withRoom(growth, () => journal.write({ [RESTORING_KEY]: 'true' }, true))
+    await staging.write(STAGED, JSON.stringify(texts))
+    await journal.withRoom(growth, () => journal.write({ [keys.RESTORING_KEY]: 'true' }))
   } catch (cause) {
-    await Promise.allSettled([staging.remove()])
+    await staging.remove(STAGED).catch(logFailure)
     failWrite(cause)
   }
-  // A failure from here on is met again, and reported, by `finishReplacing`.
-  await Promise.allSettled([carryOut(parts, texts, onProgress)])
+  // A lasting failure is met again, and shown, by `finishReplacing`.
+  await carryOut(parts, texts, onProgress).catch(logFailure)
 }
 
 export async function finishReplacing(parts: Parts): Promise<void> {
-  if ((await parts.keyValue.getItem(RESTORING_KEY).catch(failRead)) === null) return
-  const staged = await parts.staging.read().catch(failRead)
-  // The phone's own backup can bring the mark without the file. What is stored is then all there is.
-  if (staged === undefined) await parts.keyValue.removeItem(RESTORING_KEY).catch(failWrite)
+  if ((await parts.keyValue.getItem(keys.RESTORING_KEY).catch(failRead)) === null) return
+  const staged = await parts.staging.read(STAGED).catch(failRead)
+  // The phone's own backup can bring the key without the file. What is stored is then all there is.
+  if (staged === undefined) await parts.keyValue.removeItem(keys.RESTORING_KEY).catch(failWrite)
   else await carryOut(parts, JSON.parse(staged) as Texts).catch(failWrite)
-}
-
-/** A stop just before or after a restore's mark leaves its staged text behind. */
-export async function removeStaleStaging({ keyValue, staging }: Parts): Promise<void> {
-  if ((await keyValue.getItem(RESTORING_KEY)) === null) await staging.remove()
 }

@@ -1,27 +1,27 @@
+import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { momentText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { DownloadIcon } from '../../components/icons'
 import { Card } from '../../components/layout'
+import { Notice } from '../../components/notice'
+import { TaskStatus, useLongTask } from './long_task'
 import { RestoreButton } from './restore_button'
-import { TaskStatus } from './task_status'
-import { useLongTask } from './use_long_task'
+import { gapsText } from './restore_dialog'
 
 export function BackupCard() {
   const app = useApp()
   const task = useLongTask()
+  const [gaps, setGaps] = useState<string[]>([])
   const lastMade = useAppState(({ records: { lastBackup }, today, clock }) =>
     lastBackup.savedAt ? momentText(new Date(lastBackup.savedAt), today, clock) : undefined,
   )
 
   const save = () =>
     task.run('Making the backup', async (onProgress) => {
-      const [leftOut] = (await app.backup.save(onProgress))?.leftOut ?? []
-      if (leftOut)
-        throw new Error(
-          `The backup was made without what can't be read, such as part of ${leftOut}.`,
-        )
+      setGaps([])
+      setGaps((await app.backup.save(onProgress))?.gaps ?? [])
     })
 
   return (
@@ -41,6 +41,9 @@ export function BackupCard() {
         onPress={save}
       />
       <TaskStatus task={task} />
+      {gaps.length > 0 ? (
+        <Notice tone="warning" text={`The backup is saved. ${gapsText(gaps)}`} />
+      ) : null}
       <RestoreButton />
     </Card>
   )

@@ -1,9 +1,10 @@
 import { useAppState } from '@/src/context/app_context'
+import type { ChosenBackup } from '@/src/context/backup/backup_actions'
+import { PUT_BACK_DAYS } from '@/src/context/backup/backup_actions'
 import { showsPremium } from '@/src/context/premium/premium_state'
 import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
 import { FREE_CAT_LIMIT } from '@/src/domain/premium/premium.domain'
-import { counted, momentText } from '@/src/domain/shared/wording.domain'
-import type { Backup } from '@/src/services/storage/backup_file'
+import { counted, dayText, listText, momentText } from '@/src/domain/shared/wording.domain'
 import { ConfirmDialog } from '../../components/dialog'
 import { ArchiveRestoreIcon } from '../../components/icons'
 
@@ -20,7 +21,7 @@ const catsText = (cats: Cat[]): string =>
     ? `${counted(cats.length, 'cat')} (${cats.map(({ name }) => name).join(', ')})`
     : 'no cat'
 
-function contentText({ cats, rowCounts, photos }: Backup): string {
+function contentText({ cats, rowCounts, photos }: ChosenBackup): string {
   const counts = Object.entries(COUNTED_TABLES).map(
     ([table, noun]) => [rowCounts[table as keyof typeof COUNTED_TABLES] ?? 0, noun] as const,
   )
@@ -30,8 +31,15 @@ function contentText({ cats, rowCounts, photos }: Backup): string {
   return [catsText(cats), ...held.map(([count, noun]) => counted(count, noun))].join(', ')
 }
 
+const MOST_NAMED = 4
+
+export function gapsText(gaps: string[]): string {
+  const more = gaps.length > MOST_NAMED ? [`${gaps.length - MOST_NAMED} more`] : []
+  return `It lacks ${listText([...gaps.slice(0, MOST_NAMED), ...more])}.`
+}
+
 interface Props {
-  backup: Backup
+  backup: ChosenBackup
   onConfirm(): void
   onCancel(): void
 }
@@ -41,18 +49,22 @@ export function RestoreDialog({ backup, ...answers }: Props) {
   const { records, lostCatIds, today, clock } = state
   const hasRecords = records.cats.length + records.todos.length + lostCatIds.length > 0
   const willLock = !showsPremium(state) && activeCats(backup.cats).length > FREE_CAT_LIMIT
+  const { hasOthers, newerUpTo } = backup.beyond
   const paragraphs = [
+    newerUpTo
+      ? `This device has newer records than this backup, up to ${dayText(newerUpTo, today)}.`
+      : hasOthers && 'This device has records that are not in this backup.',
     `Saved ${momentText(new Date(backup.savedAt), today, clock)}. It holds ${contentText(backup)}.`,
-    hasRecords
-      ? `It replaces everything here: ${catsText(records.cats)}, all records, to-dos and settings. This can't be undone.`
-      : 'It replaces any to-dos and settings on this device.',
+    backup.gaps.length > 0 && gapsText(backup.gaps),
+    hasRecords &&
+      `It replaces everything here: ${catsText(records.cats)}, all records and settings. You can put them back in Settings for ${PUT_BACK_DAYS} days.`,
     willLock && 'Every cat is kept. On the free plan, all but one will be read-only.',
   ]
   return (
     <ConfirmDialog
       {...answers}
       icon={ArchiveRestoreIcon}
-      title="Restore this backup?"
+      title={backup.replacedAt ? 'Put these records back?' : 'Restore this backup?'}
       text={paragraphs.filter(Boolean).join('\n\n')}
       destructive={hasRecords}
       confirmLabel={hasRecords ? 'Replace and restore' : 'Restore'}

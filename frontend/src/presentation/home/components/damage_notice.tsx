@@ -57,9 +57,21 @@ function UnreadableNotice() {
   )
 }
 
+function UpgradeNotice() {
+  if (!useAppState(({ isUpgradeWaiting }) => isUpgradeWaiting)) return null
+  return (
+    <Notice
+      tone="warning"
+      title="Free some space on this device"
+      text="The update needs a little room. Your records are safe and reminders go on, but some changes can't be saved until then. You can save a backup in Settings."
+    />
+  )
+}
+
 export function DamageNotice() {
   return (
     <>
+      <UpgradeNotice />
       <LostCatsNotice />
       <UnreadableNotice />
     </>

@@ -77,13 +77,14 @@ export function shape<Row>(fields: Fields<Row>): Check<Row> {
 }
 
 /** Gives the stored row itself when it is sound, a mended copy when it can be mended, or nothing. */
-export function mender<Row>(fields: Fields<Row>): (stored: unknown) => Row | undefined {
+export function mender<Row>(fields: Fields<Row>) {
   const checks = checksOf(fields)
-  return (stored) => {
+  return (stored: unknown, onBad?: (name: string, value: unknown) => void): Row | undefined => {
     if (!isObject(stored)) return undefined
     let row = stored
     for (const { name, check, fallback } of checks) {
       if (check(stored[name])) continue
+      onBad?.(name, stored[name])
       if (!check(fallback)) return undefined
       row = { ...row, [name]: fallback }
     }

@@ -1,7 +1,7 @@
 import { addDays, compareText, isDay, type Day } from '@/src/domain/shared/date.domain'
 import { isObject } from '../fields/checks'
 import { parseJson } from '../shards'
-import type { Migration } from './migration'
+import type { Migration } from './run_migrations'
 
 type Row = Record<string, unknown> & { id: string; startDate: Day; seriesId?: string }
 

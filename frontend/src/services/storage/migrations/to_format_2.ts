@@ -3,7 +3,7 @@ import { isObject } from '../fields/checks'
 import type { Writes } from '../journal'
 import { damagedCopyKey, keyIn, parseKey } from '../keys'
 import { parseJson } from '../shards'
-import type { Migration } from './migration'
+import type { Migration } from './run_migrations'
 
 // Works on plain JSON, so that later changes to the row types cannot alter it.
 type Json = Record<string, unknown>
