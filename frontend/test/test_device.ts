@@ -23,6 +23,7 @@ export function createTestDevice() {
     onReconnect: reconnect.listen,
     afterPaint: async () => {},
     clock: jest.fn(() => 24),
+    region: jest.fn(() => 'GB'),
     confirmWithHaptic: async () => void asked.haptics++,
     restartIfTravelled: jest.fn(async () => {}),
     openLink: async (url) => asked.links.push(url),

@@ -10,11 +10,11 @@ import {
   putVaccination,
   type DoseOptions,
 } from '@/src/domain/health/vaccine_doses.domain'
+import { vetFormOf, vetSchema, type Vet, type VetForm } from '@/src/domain/health/vet.domain'
 import { parseKg, weightSchema, type WeightEntry } from '@/src/domain/health/weight.domain'
 import type { HistoryNeed } from '@/src/services/storage/history_needs'
 import { todayNow, type ActionTools } from './action_tools'
 import { createPreventiveActions } from './preventive_actions'
-import { createVetActions } from './vet_actions'
 
 interface RecordRef {
   id: string
@@ -34,7 +34,6 @@ export function createHealthActions(tools: ActionTools) {
 
   return {
     ...createPreventiveActions(tools, offerDueReminders),
-    ...createVetActions(tools),
 
     /** A new dose starts a series, unless it names one or follows the row `afterId`. */
     async saveVaccination({ id, catId }: RecordRef, form: object, options: SaveOptions = {}) {
@@ -89,5 +88,20 @@ export function createHealthActions(tools: ActionTools) {
         (records) => ({ ...records, weights: withoutId(records.weights, id) }),
         weightsOf(catId),
       ),
+
+    /** A cat has one vet, so the record takes the cat's id. `opened` is the row that the form showed. */
+    saveVet: (catId: string, form: Partial<VetForm>, opened?: Vet) =>
+      repository.commit((records) => {
+        const [stored, shown] = [records.vets.find((vet) => vet.catId === catId), vetFormOf(opened)]
+        const merged = stored ? withEdits(vetFormOf(stored), shown, { ...shown, ...form }) : form
+        const fields = vetSchema().validateSync(merged, { stripUnknown: true })
+        return { ...records, vets: upsert(records.vets, { id: catId, catId, ...fields }) }
+      }),
+
+    removeVet: ({ id }: { id: string }) =>
+      repository.commit((records) => ({ ...records, vets: withoutId(records.vets, id) })),
+
+    /** The region whose numbers need no country code. */
+    phoneRegion: tools.services.device.region,
   }
 }

@@ -1,4 +1,3 @@
-import { v7 as newId } from 'uuid'
 import { monthOf, type Day } from '@/src/domain/shared/date.domain'
 import {
   givenSchema,
@@ -11,6 +10,7 @@ import type { HistoryNeed } from '@/src/services/storage/history_needs'
 import { todayNow, type ActionTools } from './action_tools'
 
 type ItemRef = Pick<PreventiveItem, 'id' | 'catId'>
+type PreventiveChoices = Omit<doses.PreventiveOptions, 'opened'>
 
 const allDoses = (owner: string): HistoryNeed => ({ history: 'doses', owner })
 
@@ -19,18 +19,11 @@ const dosesAround = (day?: Day): HistoryNeed[] =>
 
 export function createPreventiveActions({ repository }: ActionTools, onDueDate: () => void) {
   return {
-    /** `opened` is the item as its editor first showed it. */
-    async savePreventive(
-      { id, catId }: ItemRef,
-      form: { alsoFor?: string[] },
-      opened?: PreventiveItem,
-    ) {
+    async savePreventive(ref: ItemRef, form: PreventiveChoices, opened?: PreventiveItem) {
       const fields = preventiveSchema(todayNow(), opened).validateSync(form, { stripUnknown: true })
-      const put = doses.putPreventive({ id, catId }, { ...opened, ...fields }, opened)
-      const share = doses.sharePreventive(fields, form.alsoFor ?? [], newId)
       const undo = await repository.commit(
-        (records) => share(put(records)),
-        ...dosesAround(fields.lastGivenOn),
+        doses.putPreventive(ref, fields, { ...form, opened }),
+        ...dosesAround(opened ? undefined : fields.lastGivenOn),
       )
       onDueDate()
       return undo
@@ -39,20 +32,17 @@ export function createPreventiveActions({ repository }: ActionTools, onDueDate: 
     async markGiven(id: string, form: { givenOn: string; alsoFor?: string[] }) {
       const { lastGivenOn } = mustFind(repository.saved().preventiveItems, id, 'treatment')
       const { givenOn } = givenSchema(todayNow(), lastGivenOn).validateSync(form)
-      return repository.commit(
-        doses.putGiven(id, givenOn, form.alsoFor ?? [], newId),
-        ...dosesAround(givenOn),
-      )
+      return repository.commit(doses.putGiven(id, givenOn, form.alsoFor), ...dosesAround(givenOn))
     },
 
     /** Adds a past dose, or corrects the one of the day `from`. */
     async saveDose({ id, catId }: ItemRef, form: object, from?: Day) {
       const { givenOn: to } = givenSchema(todayNow()).validateSync(form)
-      return repository.commit(doses.moveDose(id, { from, to }, todayNow()), allDoses(catId))
+      return repository.commit(doses.moveDose(id, { from, to }), allDoses(catId))
     },
 
     removeDose: ({ id, catId }: ItemRef, from: Day) =>
-      repository.commit(doses.moveDose(id, { from }, todayNow()), allDoses(catId)),
+      repository.commit(doses.moveDose(id, { from }), allDoses(catId)),
 
     removePreventive: ({ id, catId }: ItemRef) =>
       repository.commit(doses.dropPreventive(id), allDoses(catId)),

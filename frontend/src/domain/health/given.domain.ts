@@ -1,6 +1,6 @@
 import { compareText, type Day } from '../shared/date.domain'
 import type { DueDate, HealthRecords } from './due.domain'
-import type { Dose } from './preventive.domain'
+import { labelOn, type Dose } from './preventive.domain'
 
 /** A vaccine or a preventive's dose that was given. `sourceId` is the vaccination or the item. */
 export interface GivenCare extends Pick<
@@ -39,7 +39,7 @@ export function givenBetween(
       sourceType: 'preventive',
       sourceId,
       kind: item.kind,
-      name: item.label,
+      name: labelOn(item, givenOn),
       givenOn,
     })
   }

@@ -1,23 +1,32 @@
-import { nameKey } from './care.domain'
+import type { Cat } from '../cats/cat.domain'
 import type { Day } from '../shared/date.domain'
-import { doseOn, dueAfter, followsLastDose } from './preventive.domain'
-import type { Dose, PreventiveItem } from './preventive.domain'
 import { mustFind, upsert, withEdits, withoutId, type ChangeOf } from '../shared/rows.domain'
 import { dateText } from '../shared/wording.domain'
+import { assertBorn, nameKey } from './care.domain'
+import { usualIntervalDays } from './kitten.domain'
+import { doseOn, dueAfter, followsLastDose } from './preventive.domain'
+import type { Dose, PreventiveFields, PreventiveItem } from './preventive.domain'
 
 interface Treatments {
+  cats: Cat[]
   preventiveItems: PreventiveItem[]
   doses: Dose[]
 }
 
 type PreventiveChange = ChangeOf<Treatments>
 
-export type PreventiveFields = Omit<PreventiveItem, 'id' | 'catId'>
-
 /** A dose that is added, corrected or deleted. */
-export interface DoseMove {
+interface DoseMove {
   from?: Day
   to?: Day
+}
+
+/** One cat's treatment as a save leaves it. */
+export interface TreatmentPlan {
+  cat: Cat
+  item: PreventiveItem
+  /** The cat's own treatment before the save, if it had one. */
+  before?: PreventiveItem
 }
 
 /** Newest first. Whole only while the cat's doses are all in memory. */
@@ -27,20 +36,66 @@ export function doseDays(item: PreventiveItem, doses: Dose[]): Day[] {
   return [...days].sort().reverse()
 }
 
-/** The same treatment among a cat's own. */
-export const twinOf = (items: PreventiveItem[], catId: string, { kind, label }: PreventiveFields) =>
-  items.find(
-    (item) => item.catId === catId && item.kind === kind && nameKey(item.label) === nameKey(label),
-  )
+const rolledOn = (item: PreventiveItem, givenOn: Day): PreventiveItem => ({
+  ...item,
+  lastGivenOn: givenOn,
+  nextDueOn: dueAfter(givenOn, item.intervalDays),
+})
 
-/** Stores the item, and a dose of it when a day is named. */
-const putItem =
-  (item: PreventiveItem, givenOn?: Day): PreventiveChange =>
-  (records) => ({
-    ...records,
-    preventiveItems: upsert(records.preventiveItems, item),
-    doses: givenOn ? upsert(records.doses, doseOn(item, givenOn)) : records.doses,
-  })
+/** The item once this is its latest dose. A due date set by hand is kept for the dose's deletion. */
+function withLastDose(item: PreventiveItem, givenOn: Day, mustRoll: boolean): PreventiveItem {
+  if (givenOn <= (item.lastGivenOn ?? '')) return item
+  if (followsLastDose(item)) return rolledOn(item, givenOn)
+  const replacedDues = [...(item.replacedDues ?? []), { givenOn, dueOn: item.nextDueOn }]
+  const dosed = { ...item, lastGivenOn: givenOn, replacedDues }
+  return mustRoll || givenOn >= item.nextDueOn ? rolledOn(dosed, givenOn) : dosed
+}
+
+/** "Mark as given" rolls the due date on, even one set by hand. */
+const afterGiving = (item: PreventiveItem, givenOn: Day) => withLastDose(item, givenOn, true)
+
+/** A past dose leaves a due date set by hand, unless it reaches it. */
+const afterAdding = (item: PreventiveItem, givenOn = '') => withLastDose(item, givenOn, false)
+
+/** The item after a dose is added, corrected or deleted. Needs all of the cat's doses. */
+export function afterMove(item: PreventiveItem, doses: Dose[], { from, to }: DoseMove) {
+  if (!from) return afterAdding(item, to)
+  const days = [...doseDays(item, doses).filter((day) => day !== from), ...(to ? [to] : [])].sort()
+  const lastGivenOn = days.at(-1)
+  // What the dose replaced goes with it, or else to the dose after it.
+  const heir = to ?? days.find((day) => day > from)
+  const replacedDues = item.replacedDues?.flatMap((due) =>
+    due.givenOn !== from ? due : heir ? { ...due, givenOn: heir } : [],
+  )
+  const moved = {
+    ...item,
+    lastGivenOn,
+    replacedDues: replacedDues?.length ? replacedDues : undefined,
+    formerLabels: item.formerLabels?.map((former) =>
+      former.until === from && to && to > from ? { ...former, until: to } : former,
+    ),
+  }
+  if (lastGivenOn === item.lastGivenOn) return moved
+  if (!followsLastDose(item)) return to && to >= item.nextDueOn ? rolledOn(moved, to) : moved
+  const replaced = heir ? undefined : item.replacedDues?.find(({ givenOn }) => givenOn === from)
+  if (replaced && replaced.dueOn >= (lastGivenOn ?? '')) {
+    return { ...moved, nextDueOn: replaced.dueOn }
+  }
+  return lastGivenOn ? rolledOn(moved, lastGivenOn) : moved
+}
+
+/** Stores the items, and a dose of each when a day is named. */
+const putItems =
+  (items: PreventiveItem[], givenOn?: Day): PreventiveChange =>
+  (records) => {
+    for (const { catId } of items) assertBorn(mustFind(records.cats, catId, 'cat'), givenOn)
+    const doses = givenOn ? items.map((item) => doseOn(item, givenOn)) : []
+    return {
+      ...records,
+      preventiveItems: items.reduce(upsert, records.preventiveItems),
+      doses: doses.reduce(upsert, records.doses),
+    }
+  }
 
 export const dropPreventive =
   (id: string): PreventiveChange =>
@@ -50,29 +105,8 @@ export const dropPreventive =
     doses: records.doses.filter(({ itemId }) => itemId !== id),
   })
 
-/** Giving it rolls the due date on, even one set by hand. A dose before the latest moves nothing. */
-export const afterGiving = (item: PreventiveItem, givenOn: Day): PreventiveItem =>
-  givenOn < (item.lastGivenOn ?? '')
-    ? item
-    : { ...item, lastGivenOn: givenOn, nextDueOn: dueAfter(givenOn, item.intervalDays) }
-
-/**
- * A due date set by hand stays until a dose reaches it. With no dose left, the item is due on the
- * day of the one that was deleted.
- */
-export function afterMove(item: PreventiveItem, doses: Dose[], move: DoseMove, today: Day) {
-  const others = doseDays(item, doses).filter((day) => day !== move.from)
-  const lastGivenOn = [...others, move.to ?? ''].sort().pop() || undefined
-  if (lastGivenOn === item.lastGivenOn) return item
-  const isHandSet = item.lastGivenOn ? !followsLastDose(item) : item.nextDueOn > today
-  if (isHandSet && (lastGivenOn ?? '') < item.nextDueOn) return { ...item, lastGivenOn }
-  const nextDueOn = lastGivenOn ? dueAfter(lastGivenOn, item.intervalDays) : (move.from as Day)
-  return { ...item, lastGivenOn, nextDueOn }
-}
-
-/** Needs all of the cat's doses in memory. */
 export const moveDose =
-  (itemId: string, move: DoseMove, today: Day): PreventiveChange =>
+  (itemId: string, move: DoseMove): PreventiveChange =>
   (records) => {
     const { from, to } = move
     const item = mustFind(records.preventiveItems, itemId, 'treatment')
@@ -81,65 +115,113 @@ export const moveDose =
     if (to && from && !days.includes(from)) throw new Error('This dose has been deleted.')
     if (to && days.includes(to)) throw new Error(`A dose is already recorded for ${dateText(to)}.`)
     const doses = from ? withoutId(records.doses, doseOn(item, from).id) : records.doses
-    return putItem(afterMove(item, records.doses, move, today), to)({ ...records, doses })
+    return putItems([afterMove(item, records.doses, move)], to)({ ...records, doses })
   }
 
-/** A cat that lacks the treatment gains it, under an id from `newId`. */
-export const putGiven =
-  (id: string, givenOn: Day, alsoFor: string[] = [], newId = () => id): PreventiveChange =>
-  (records) => {
-    const item = mustFind(records.preventiveItems, id, 'treatment')
-    const twins = alsoFor.map(
-      (catId) =>
-        twinOf(records.preventiveItems, catId, item) ?? {
-          ...item,
-          id: newId(),
-          catId,
-          lastGivenOn: undefined,
-        },
-    )
-    return [item, ...twins].reduce(
-      (all, given) => putItem(afterGiving(given, givenOn), givenOn)(all),
-      records,
-    )
-  }
-
-/** The fields, laid over an item whose doses may have changed since they were shown. */
-function edited(item: PreventiveItem, opened: Partial<PreventiveFields>, fields: PreventiveFields) {
-  const merged = withEdits<PreventiveItem>(item, opened, fields)
-  const lastGivenOn = [item.lastGivenOn ?? '', merged.lastGivenOn ?? ''].sort()[1] || undefined
-  const isTimingEdited =
-    fields.nextDueOn !== opened.nextDueOn || fields.intervalDays !== opened.intervalDays
-  const follows = followsLastDose(isTimingEdited ? fields : item)
-  if (!lastGivenOn) return follows ? { ...merged, nextDueOn: item.nextDueOn } : merged
-  const isHandSet = !follows && merged.nextDueOn >= lastGivenOn
-  const nextDueOn = isHandSet ? merged.nextDueOn : dueAfter(lastGivenOn, merged.intervalDays)
-  return { ...merged, lastGivenOn, nextDueOn }
+/**
+ * What further cats get. One that has the treatment keeps its own schedule, and `addDose` gives it
+ * the dose. One that lacks it gains it, at the interval for its age where that differs.
+ */
+function sharePlans(
+  { cats, preventiveItems }: Omit<Treatments, 'doses'>,
+  model: PreventiveItem,
+  alsoFor: string[],
+  addDose: (own: PreventiveItem) => PreventiveItem,
+): TreatmentPlan[] {
+  const { kind, label, lastGivenOn, nextDueOn } = model
+  const usualOf = (catId: string) =>
+    usualIntervalDays(kind, mustFind(cats, catId, 'cat'), lastGivenOn ?? nextDueOn)
+  return alsoFor.map((catId) => {
+    const cat = mustFind(cats, catId, 'cat')
+    const id = `${model.id}-${catId}`
+    const own = preventiveItems.filter((row) => row.catId === catId)
+    const before =
+      own.find((row) => row.kind === kind && nameKey(row.label) === nameKey(label)) ??
+      own.find((row) => row.id === id)
+    if (before) return { cat, before, item: addDose(before) }
+    const item = {
+      id,
+      catId,
+      kind,
+      label,
+      intervalDays: model.intervalDays,
+      lastGivenOn,
+      nextDueOn,
+    }
+    if (usualOf(catId) === usualOf(model.catId)) return { cat, item }
+    const aged = { ...item, intervalDays: usualOf(catId) }
+    return { cat, item: lastGivenOn ? rolledOn(aged, lastGivenOn) : aged }
+  })
 }
 
-/** Adds or changes a treatment. A new `lastGivenOn` becomes a dose. */
-export const putPreventive =
-  (
-    ref: Pick<PreventiveItem, 'id' | 'catId'>,
-    fields: PreventiveFields,
-    opened?: PreventiveFields,
-  ): PreventiveChange =>
+/** "Mark as given", the treatment's own cat first. */
+export function planGiven(
+  records: Omit<Treatments, 'doses'>,
+  id: string,
+  givenOn: Day,
+  alsoFor: string[] = [],
+): TreatmentPlan[] {
+  const before = mustFind(records.preventiveItems, id, 'treatment')
+  const cat = mustFind(records.cats, before.catId, 'cat')
+  const give = (item: PreventiveItem) => afterGiving(item, givenOn)
+  const further = sharePlans(records, rolledOn(before, givenOn), alsoFor, give)
+  return [{ cat, before, item: give(before) }, ...further]
+}
+
+export const putGiven =
+  (id: string, givenOn: Day, alsoFor?: string[]): PreventiveChange =>
   (records) => {
-    const item = opened
-      ? mustFind(records.preventiveItems, ref.id, 'treatment')
-      : records.preventiveItems.find(({ id }) => id === ref.id)
-    const givenOn = fields.lastGivenOn === opened?.lastGivenOn ? undefined : fields.lastGivenOn
-    return putItem(
-      item ? edited(item, opened ?? {}, fields) : { ...ref, ...fields },
-      givenOn,
-    )(records)
+    const items = planGiven(records, id, givenOn, alsoFor).map(({ item }) => item)
+    return putItems(items, givenOn)(records)
   }
 
-/** A cat that has the treatment already keeps its own, brought in line. */
-export const sharePreventive =
-  (fields: PreventiveFields, catIds: string[], newId: () => string): PreventiveChange =>
-  (records) =>
-    catIds.reduce((all, catId) => {
-      const id = twinOf(all.preventiveItems, catId, fields)?.id ?? newId()
-      return putPreventive({ id, catId }, fields)(all)
-    }, records)
+/** What the further cats of a new treatment get. */
+export const planShared = (
+  records: Omit<Treatments, 'doses'>,
+  item: PreventiveItem,
+  alsoFor: string[],
+) => sharePlans(records, item, alsoFor, (own) => afterAdding(own, item.lastGivenOn))
+
+/** The form's changes, laid over an item whose doses may have changed since it was shown. */
+function edited(item: PreventiveItem, opened: PreventiveItem, typed: PreventiveItem) {
+  const { lastGivenOn } = item
+  const merged = { ...withEdits(item, opened, typed), lastGivenOn }
+  const isDueChosen =
+    typed.nextDueOn !== opened.nextDueOn || followsLastDose(typed) !== followsLastDose(opened)
+  const follows = followsLastDose(isDueChosen ? typed : item)
+  if (!lastGivenOn) return follows ? { ...merged, nextDueOn: item.nextDueOn } : merged
+  return follows || merged.nextDueOn < lastGivenOn ? rolledOn(merged, lastGivenOn) : merged
+}
+
+/** The doses given so far keep the name that they had, unless the owner is correcting it. */
+function renamed(item: PreventiveItem, { label, lastGivenOn: until }: PreventiveItem) {
+  const former = item.formerLabels ?? []
+  if (!until || item.label === label || former.some((it) => it.until >= until)) return item
+  return { ...item, formerLabels: [...former, { label, until }] }
+}
+
+export interface PreventiveOptions {
+  /** The item as its editor first showed it. */
+  opened?: PreventiveItem
+  alsoFor?: string[]
+  renamesDoses?: boolean
+}
+
+/** Adds or changes a treatment. A new one's `lastGivenOn` becomes a dose. */
+export const putPreventive =
+  (
+    { id, catId }: Pick<PreventiveItem, 'id' | 'catId'>,
+    fields: PreventiveFields,
+    { opened, alsoFor = [], renamesDoses }: PreventiveOptions,
+  ): PreventiveChange =>
+  (records) => {
+    const typed = { ...opened, ...fields, id, catId }
+    if (!opened) {
+      const further = planShared(records, typed, alsoFor).map(({ item }) => item)
+      return putItems([typed, ...further], typed.lastGivenOn)(records)
+    }
+    const stored = mustFind(records.preventiveItems, id, 'treatment')
+    const item = edited(stored, opened, typed)
+    const named = renamesDoses ? { ...item, formerLabels: undefined } : renamed(item, stored)
+    return putItems([named])(records)
+  }

@@ -1,6 +1,6 @@
+import { findPhoneNumbersInText, isSupportedCountry } from 'libphonenumber-js/min'
 import { object } from 'yup'
 import { lineInput, notesInput } from '../shared/input.domain'
-import { readPhone } from './vet_phone.domain'
 
 export interface Vet {
   id: string
@@ -14,23 +14,24 @@ export interface Vet {
 
 export type VetForm = Required<Omit<Vet, 'id' | 'catId'>>
 
-/** The `tel:` link of the text's first number, or nothing when that is not certain. */
-export function dialLink(phone: string): string | undefined {
-  const { number } = readPhone(phone)
-  return number && `tel:${number}`
+/** The text's first phone number. One with no country code is read as `region`'s, such as 'GB'. */
+export function phoneNumberIn(text: string, region = '') {
+  const country = isSupportedCountry(region) ? region : undefined
+  // Parted at commas, or ", 24 hour line" would be read as an extension.
+  const [found] = text.split(/[,;]/).flatMap((part) => findPhoneNumbersInText(part, country))
+  return found?.number
 }
 
-/** `keptPhone` is stored already, and stays even if it cannot be dialled. */
-export const vetSchemaKeeping = (keptPhone?: string) =>
+/** A `tel:` link, or nothing when the number is not certain. A comma pauses before an extension. */
+export function dialLink(text: string, region?: string): string | undefined {
+  const phone = phoneNumberIn(text, region)
+  return phone && `tel:${phone.number}${phone.ext ? `,${phone.ext}` : ''}`
+}
+
+export const vetSchema = () =>
   object({
     clinicName: lineInput('The clinic name', 80).required("Enter the clinic's name."),
-    phone: lineInput('The phone number', 60).test(
-      'dialable',
-      (phone, { createError, originalValue }) => {
-        const message = phone && originalValue !== keptPhone && readPhone(phone).refusal
-        return !message || createError({ message })
-      },
-    ),
+    phone: lineInput('The phone number', 60),
     address: notesInput('The address'),
     hours: notesInput('Opening hours'),
     notes: notesInput(),

@@ -3,7 +3,7 @@ import { catSchema } from '../cats/cat.domain'
 import { givenSchema, preventiveSchema } from '../health/preventive.domain'
 import { blankTodoForm, readTodoForm, todoSchema } from '../todos/todo_form.domain'
 import { vaccinationSchema } from '../health/vaccination.domain'
-import { vetSchemaKeeping } from '../health/vet.domain'
+import { vetSchema } from '../health/vet.domain'
 import { weightSchema } from '../health/weight.domain'
 
 const [TODAY, TOMORROW] = ['2027-03-10', '2027-03-11']
@@ -23,7 +23,7 @@ const FORMS = {
   ],
   given: [givenSchema(TODAY, '2027-03-01'), {}],
   weight: [weightSchema(TODAY), { date: TODAY, kg: '4,25' }],
-  vet: [vetSchemaKeeping(), { clinicName: 'Paws', phone: '' }],
+  vet: [vetSchema(), { clinicName: 'Paws', phone: '' }],
   todo: [todoSchema(), { ...blankTodoForm(TODAY), title: 'Pill' }],
   account: [credentialsSchema, { email: 'a@example.com', password: 'short' }],
 }
@@ -85,7 +85,7 @@ test.each([
   ['weight', { kg: '' }, 'kg'],
   ['weight', { date: TOMORROW }, 'date'],
   ['vet', { clinicName: '' }, 'clinicName'],
-  ['vet', { phone: 'ask' }, 'phone'],
+  ['vet', { phone: '1'.repeat(61) }, 'phone'],
   ['todo', { title: 'x'.repeat(61) }, 'title'],
   ['todo', { rule: 'daily', startDate: '', endDate: TODAY }, 'startDate'],
   ['todo', { rule: 'weekly', weekdays: [] }, 'weekdays'],

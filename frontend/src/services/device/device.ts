@@ -16,6 +16,8 @@ export interface Device {
   onReconnect(listener: () => void): () => void
   onForeground(listener: () => void): () => void
   clock(): Clock
+  /** A country code such as 'GB'. */
+  region(): string | undefined
   /** Resolves once the next frame is drawn, or at once where none will be. */
   afterPaint(): Promise<void>
   confirmWithHaptic(): Promise<void>

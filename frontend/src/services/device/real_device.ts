@@ -5,8 +5,8 @@ import { AppState } from 'react-native'
 import { openExactAlarmSettings, openNotificationSettings } from '../notifier/system_settings'
 import { shareText } from '../sharing/share_text'
 import { readAlarmRisks } from './alarm_risks'
-import { deviceClock } from './clock'
 import type { Device } from './device'
+import { deviceClock, deviceRegion } from './locale'
 import { createZoneRestart } from './zone_restart'
 
 function afterPaint(): Promise<void> {
@@ -41,6 +41,7 @@ export function createRealDevice(): Device {
       return () => subscription.remove()
     },
     clock: deviceClock,
+    region: deviceRegion,
     afterPaint,
     confirmWithHaptic: () => notificationAsync(NotificationFeedbackType.Success),
     restartIfTravelled: createZoneRestart(),

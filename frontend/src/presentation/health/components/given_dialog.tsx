@@ -1,12 +1,10 @@
 import { FormikProvider, useFormik } from 'formik'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { messageOf } from '@/src/context/app_state'
-import type { Cat } from '@/src/domain/cats/cat.domain'
-import type { Day } from '@/src/domain/shared/date.domain'
 import { hasOutgrownInterval } from '@/src/domain/health/kitten.domain'
-import { dueAfter, givenSchema, type PreventiveItem } from '@/src/domain/health/preventive.domain'
-import { afterGiving, twinOf } from '@/src/domain/health/preventive_doses.domain'
-import { ageText, counted, dateText } from '@/src/domain/shared/wording.domain'
+import { givenSchema } from '@/src/domain/health/preventive.domain'
+import { planGiven } from '@/src/domain/health/preventive_doses.domain'
+import { ageText, counted } from '@/src/domain/shared/wording.domain'
 import { useCat } from '@/src/hooks/use_cats'
 import { AppText } from '../../components/app_text'
 import { KIND_LOOKS } from '../../components/badge'
@@ -14,18 +12,12 @@ import { Button } from '../../components/button'
 import { Dialog } from '../../components/dialog'
 import { AlsoForField } from '../../components/form/also_for_field'
 import { PickerField } from '../../components/form/fields'
+import { TreatmentOutcomes } from './treatment_outcomes'
 
 interface Props {
   itemId: string
   onClose(): void
   onGiven?(): void
-}
-
-function outcomeFor(cat: Cat, item: PreventiveItem, items: PreventiveItem[], givenOn: Day): string {
-  const twin = twinOf(items, cat.id, item)
-  return twin
-    ? `${cat.name}: next due ${dateText(afterGiving(twin, givenOn).nextDueOn)}.`
-    : `${cat.name}: ${item.label} is added, next due ${dateText(dueAfter(givenOn, item.intervalDays))}.`
 }
 
 export function GivenDialog({ itemId, onClose, onGiven }: Props) {
@@ -35,9 +27,10 @@ export function GivenDialog({ itemId, onClose, onGiven }: Props) {
   const items = useAppState(({ records }) => records.preventiveItems)
   const item = items.find(({ id }) => id === itemId)
   const cat = useCat(item?.catId)
+  const schema = givenSchema(today, item?.lastGivenOn, cat)
   const form = useFormik({
     initialValues: { givenOn: today, alsoFor: [] as string[] },
-    validationSchema: givenSchema(today, item?.lastGivenOn),
+    validationSchema: schema,
     async onSubmit(values, { setFieldError }) {
       try {
         const undo = await app.health.markGiven(itemId, values)
@@ -46,30 +39,23 @@ export function GivenDialog({ itemId, onClose, onGiven }: Props) {
         app.toast({ text: `Given${count > 1 ? ` to ${count} cats` : ''}: ${item?.label}`, undo })
         onGiven?.()
       } catch (error) {
+        app.logFailure(error)
         setFieldError('givenOn', messageOf(error))
       }
     },
   })
   if (!item || !cat) return null
   const { givenOn, alsoFor } = form.values
-  const outcomes = givenSchema(today, item.lastGivenOn).isValidSync({ givenOn }) && [
-    `It will next be due on ${dateText(dueAfter(givenOn, item.intervalDays))}.`,
-    ...cats
-      .filter(({ id }) => alsoFor.includes(id))
-      .map((other) => outcomeFor(other, item, items, givenOn)),
-  ]
+  const plans = schema.isValidSync({ givenOn })
+    ? planGiven({ cats, preventiveItems: items }, itemId, givenOn, alsoFor)
+    : []
   return (
-    <Dialog
-      icon={KIND_LOOKS[item.kind].icon}
-      title={item.label}
-      text={`For ${cat.name}`}
-      onCancel={onClose}
-    >
+    <Dialog icon={KIND_LOOKS[item.kind].icon} title={item.label} onCancel={onClose}>
       <FormikProvider value={form}>
         <PickerField name="givenOn" label="Date given" mode="date" latest={today} />
         <AlsoForField catId={cat.id} />
       </FormikProvider>
-      {outcomes ? <AppText variant="small">{outcomes.join('\n')}</AppText> : null}
+      <TreatmentOutcomes plans={plans} givenOn={givenOn} />
       {cat.birthday && hasOutgrownInterval(item, cat, today) ? (
         <AppText variant="small">
           {cat.name} is now {ageText(cat.birthday, today)} old. Ask your vet whether every{' '}

@@ -1,16 +1,18 @@
 import { useFormikContext } from 'formik'
 import { useState } from 'react'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import { usualIntervalDays } from '@/src/domain/health/kitten.domain'
 import { isDay, type Day } from '@/src/domain/shared/date.domain'
 import {
   dueAfter,
   PREVENTIVE_KINDS,
   preventiveIntervalInput,
+  type PreventiveItem,
   type PreventiveKind,
 } from '@/src/domain/health/preventive.domain'
 import { dateText } from '@/src/domain/shared/wording.domain'
-import { AppText } from '../../components/app_text'
 import { Chip } from '../../components/chip'
-import { ChoiceField, PickerField, TextField } from '../../components/form/fields'
+import { ChoiceField, PickerField, SwitchField, TextField } from '../../components/form/fields'
 import { Row } from '../../components/layout'
 import { useFollowingDue } from '../use_following_due'
 
@@ -21,6 +23,7 @@ export interface PreventiveForm {
   lastGivenOn: string
   nextDueOn: string
   alsoFor: string[]
+  renamesDoses: boolean
 }
 
 const KINDS = Object.entries(PREVENTIVE_KINDS).map(([value, { name }]) => ({
@@ -28,9 +31,9 @@ const KINDS = Object.entries(PREVENTIVE_KINDS).map(([value, { name }]) => ({
   label: name,
 }))
 
-export const usualFor = (kind: PreventiveKind) => ({
+export const usualFor = (kind: PreventiveKind, cat: Cat, today: Day) => ({
   label: kind === 'other' ? '' : PREVENTIVE_KINDS[kind].name,
-  intervalDays: String(PREVENTIVE_KINDS[kind].usualIntervalDays),
+  intervalDays: String(usualIntervalDays(kind, cat, today)),
 })
 
 function dueAfterLastDose({ lastGivenOn, intervalDays }: PreventiveForm): Day | undefined {
@@ -40,8 +43,15 @@ function dueAfterLastDose({ lastGivenOn, intervalDays }: PreventiveForm): Day | 
     : undefined
 }
 
+interface Props {
+  cat: Cat
+  today: Day
+  opened?: PreventiveItem
+}
+
 /** A stored item's doses are changed on its own page, so only a new one asks for the last. */
-export function PreventiveFields({ today, isNew }: { today: Day; isNew: boolean }) {
+export function PreventiveFields({ cat, today, opened }: Props) {
+  const isNew = !opened
   const { values, setValues, submitCount } = useFormikContext<PreventiveForm>()
   const usualDue = dueAfterLastDose(values)
   const [isHandSet, setHandSet] = useState(!isNew && values.nextDueOn !== usualDue)
@@ -49,7 +59,7 @@ export function PreventiveFields({ today, isNew }: { today: Day; isNew: boolean 
 
   /** What the owner typed stays; what the old kind suggested gives way. */
   function changeKind(kind: PreventiveKind) {
-    const [before, after] = [usualFor(values.kind), usualFor(kind)]
+    const [before, after] = [values.kind, kind].map((it) => usualFor(it, cat, today))
     const { label, intervalDays } = values
     const suggested = {
       label: label === before.label ? after.label : label,
@@ -63,6 +73,9 @@ export function PreventiveFields({ today, isNew }: { today: Day; isNew: boolean 
     <>
       <ChoiceField name="kind" label="Kind" choices={KINDS} onChanged={changeKind} />
       <TextField name="label" label="Name" />
+      {opened?.lastGivenOn && values.label.trim() !== opened.label ? (
+        <SwitchField name="renamesDoses" label="Rename the doses already given too" />
+      ) : null}
       <TextField name="intervalDays" label="Interval in days" input={{ inputMode: 'numeric' }} />
       {isNew ? (
         <PickerField name="lastGivenOn" label="Last given" mode="date" latest={today} optional />
@@ -73,11 +86,6 @@ export function PreventiveFields({ today, isNew }: { today: Day; isNew: boolean 
         mode="date"
         onChanged={(day) => setHandSet(day !== usualDue)}
       />
-      {usualDue && !isHandSet ? (
-        <AppText variant="small">
-          It follows the dose of {dateText(values.lastGivenOn)} and the interval.
-        </AppText>
-      ) : null}
       {usualDue && isHandSet && !readOnly ? (
         <Row>
           <Chip

@@ -1,15 +1,38 @@
 import { View } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { dialLink } from '@/src/domain/health/vet.domain'
-import { dialText, readPhone } from '@/src/domain/health/vet_phone.domain'
+import { dialLink, phoneNumberIn } from '@/src/domain/health/vet.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
+import { Fact } from '../../components/fact'
 import { PhoneIcon } from '../../components/icons'
 
 interface Props {
   catId?: string
-  /** Shows the number as it was typed, in place of the clinic's name. */
+  /** Shows the number as it was typed, even one that cannot be dialled. */
   showsPhone?: boolean
+}
+
+/** The digits that will be dialled, or what the number lacks. */
+export function DialHint({ phone, centred }: { phone: string; centred?: boolean }) {
+  const { health } = useApp()
+  if (!phone.trim()) return null
+  const number = phoneNumberIn(phone, health.phoneRegion())
+  return (
+    <AppText variant="small" centred={centred}>
+      {number
+        ? `Dials ${number.formatInternational()}`
+        : 'To call it from here, add its area code or country code.'}
+    </AppText>
+  )
+}
+
+function UndialledPhone({ phone }: { phone: string }) {
+  return (
+    <View>
+      <Fact icon={PhoneIcon} label="Phone" value={phone || undefined} />
+      <DialHint phone={phone} />
+    </View>
+  )
 }
 
 /** Nothing when the cat has no vet with a number that is certain. */
@@ -17,8 +40,8 @@ export function CallVetButton({ catId, showsPhone }: Props) {
   const app = useApp()
   const vet = useAppState(({ records }) => records.vets.find((row) => row.catId === catId))
   const { clinicName, phone = '' } = vet ?? {}
-  const [link, { number }] = [dialLink(phone), readPhone(phone)]
-  if (!link || !number) return null
+  const link = phone && dialLink(phone, app.health.phoneRegion())
+  if (!link) return showsPhone ? <UndialledPhone phone={phone} /> : null
   const name = `Call ${showsPhone ? phone : clinicName}`
   return (
     <View>
@@ -36,9 +59,7 @@ export function CallVetButton({ catId, showsPhone }: Props) {
             )
         }
       />
-      <AppText variant="small" centred>
-        {dialText(number)}
-      </AppText>
+      <DialHint phone={phone} centred />
     </View>
   )
 }

@@ -1,6 +1,5 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
-import { readPhone } from '@/src/domain/health/vet_phone.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { Button } from '../../components/button'
 import { EmptyState } from '../../components/empty_state'
@@ -9,14 +8,12 @@ import * as icons from '../../components/icons'
 import { Card } from '../../components/layout'
 import { LockNotice } from '../../components/lock_notice'
 import { MissingRecordsNotice, useMissingRecords } from '../../components/missing_records_notice'
-import { Notice } from '../../components/notice'
 import { PageScroll } from '../../components/page'
 import { CallVetButton } from './vet_call_button'
 
 export function VetTab({ cat, locked }: CatTabProps) {
   const navigation = useNavigation()
   const vet = useAppState(({ records }) => records.vets.find(({ catId }) => catId === cat.id))
-  const refusal = vet?.phone && readPhone(vet.phone).refusal
   const missing = useMissingRecords({ tables: ['vets'], catId: cat.id })
   return (
     <PageScroll>
@@ -34,12 +31,7 @@ export function VetTab({ cat, locked }: CatTabProps) {
       {vet ? (
         <Card>
           <Fact icon={icons.HospitalIcon} label="Clinic" value={vet.clinicName} />
-          {vet.phone && !refusal ? (
-            <CallVetButton catId={cat.id} showsPhone />
-          ) : (
-            <Fact icon={icons.PhoneIcon} label="Phone" value={vet.phone} />
-          )}
-          {refusal ? <Notice tone="warning" title="This can't be dialled" text={refusal} /> : null}
+          <CallVetButton catId={cat.id} showsPhone />
           <Fact icon={icons.MapPinIcon} label="Address" value={vet.address} />
           <Fact icon={icons.ClockIcon} label="Hours" value={vet.hours} />
           <Fact icon={icons.NotebookPenIcon} label="Notes" value={vet.notes} />

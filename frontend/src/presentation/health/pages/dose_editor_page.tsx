@@ -1,8 +1,9 @@
 import { useApp, useAppState } from '@/src/context/app_context'
 import { isDay, type Day } from '@/src/domain/shared/date.domain'
-import { givenSchema } from '@/src/domain/health/preventive.domain'
+import { givenSchema, labelOn } from '@/src/domain/health/preventive.domain'
 import { afterMove } from '@/src/domain/health/preventive_doses.domain'
 import { dateText } from '@/src/domain/shared/wording.domain'
+import { useCat } from '@/src/hooks/use_cats'
 import { useEditor } from '@/src/hooks/use_editor'
 import { useHistory } from '@/src/hooks/use_history'
 import type { PageProps } from '@/src/navigation/routes'
@@ -19,22 +20,23 @@ export function DoseEditorPage({ route: { params } }: PageProps<'DoseEditor'>) {
   const item = useAppState(({ records }) => records.preventiveItems.find((row) => row.id === id))
   const doses = useAppState(({ records }) => records.doses)
   const ref = { id, catId: item?.catId ?? '' }
+  const cat = useCat(item?.catId)
   useHistory({ history: 'doses', owner: ref.catId })
   const editor = useEditor({
-    schema: givenSchema(today),
+    schema: givenSchema(today, undefined, cat),
     initialValues: { givenOn: from ?? '' },
     onSubmit: (values, finish) => finish(() => app.health.saveDose(ref, values, from)),
   })
 
   if (!item) return <GonePage title="Dose" />
   const outcome = (to?: Day) => {
-    const { nextDueOn } = afterMove(item, doses, { from, to }, today)
+    const { nextDueOn } = afterMove(item, doses, { from, to })
     return `The due date ${nextDueOn === item.nextDueOn ? 'stays' : 'becomes'} ${dateText(nextDueOn)}.`
   }
   const { givenOn } = editor.form.values
   return (
     <FormPage
-      title={`${from ? 'Edit' : 'Past'} dose · ${item.label}`}
+      title={from ? `Edit dose · ${labelOn(item, from)}` : `Past dose · ${item.label}`}
       editor={editor}
       catId={item.catId}
       actions={

@@ -5,7 +5,7 @@ import { color, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
 import { daysBetween } from '@/src/domain/shared/date.domain'
-import type { PreventiveItem } from '@/src/domain/health/preventive.domain'
+import { labelOn, type PreventiveItem } from '@/src/domain/health/preventive.domain'
 import { doseDays } from '@/src/domain/health/preventive_doses.domain'
 import type { Table } from '@/src/domain/shared/records.domain'
 import { counted, dateText } from '@/src/domain/shared/wording.domain'
@@ -96,6 +96,9 @@ function DoseList(props: { item: PreventiveItem; cat: Cat } & Pick<Props, 'navig
             <Tappable onPress={() => openDose(day)} style={styles.dose}>
               <Fill>
                 <AppText variant="strong">{dateText(day)}</AppText>
+                {labelOn(item, day) === item.label ? null : (
+                  <AppText variant="small">{labelOn(item, day)}</AppText>
+                )}
               </Fill>
               {days[index + 1] ? (
                 <AppText variant="small">

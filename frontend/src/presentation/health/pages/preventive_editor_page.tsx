@@ -1,6 +1,7 @@
 import { useApp, useAppState } from '@/src/context/app_context'
+import type { Cat } from '@/src/domain/cats/cat.domain'
 import { preventiveSchema } from '@/src/domain/health/preventive.domain'
-import { putPreventive } from '@/src/domain/health/preventive_doses.domain'
+import { planShared, putPreventive } from '@/src/domain/health/preventive_doses.domain'
 import { useCat } from '@/src/hooks/use_cats'
 import { useEditor, useOpenedRecord, useRecordId } from '@/src/hooks/use_editor'
 import type { PageProps } from '@/src/navigation/routes'
@@ -9,31 +10,45 @@ import { AlsoForField } from '../../components/form/also_for_field'
 import { FormPage } from '../../components/form/form_page'
 import { GonePage } from '../../components/gone_page'
 import { PreventiveFields, usualFor, type PreventiveForm } from '../components/preventive_fields'
+import { TreatmentOutcomes } from '../components/treatment_outcomes'
 import { CareReminderHint } from '../../reminders/components/form_hints'
 
-export function PreventiveEditorPage({ route: { params } }: PageProps<'PreventiveEditor'>) {
+type Props = PageProps<'PreventiveEditor'>
+
+export function PreventiveEditorPage(props: Props) {
+  const cat = useCat(props.route.params.catId)
+  return cat ? <PreventiveEditor {...props} cat={cat} /> : <GonePage title="Preventive" />
+}
+
+function PreventiveEditor({ route: { params }, cat }: Props & { cat: Cat }) {
   const { catId } = params
   const app = useApp()
-  const cat = useCat(catId)
+  const cats = useAppState(({ records }) => records.cats)
+  const preventiveItems = useAppState(({ records }) => records.preventiveItems)
   const id = useRecordId(params.id)
   const today = useAppState((state) => state.today)
   const item = useOpenedRecord((records) => records.preventiveItems.find((row) => row.id === id))
+  const schema = preventiveSchema(today, item, cat)
   const editor = useEditor<PreventiveForm>({
-    schema: preventiveSchema(today, item),
+    schema,
     initialValues: {
       kind: item?.kind ?? 'flea_tick',
       ...(item
         ? { label: item.label, intervalDays: String(item.intervalDays) }
-        : usualFor('flea_tick')),
+        : usualFor('flea_tick', cat, today)),
       lastGivenOn: item?.lastGivenOn ?? '',
       nextDueOn: item?.nextDueOn ?? '',
       alsoFor: [],
+      renamesDoses: false,
     },
     onSubmit: (values, finish) =>
       finish(() => app.health.savePreventive({ id, catId }, values, item)),
   })
 
-  if (!cat || (params.id && !item)) return <GonePage title="Preventive" />
+  if (params.id && !item) return <GonePage title="Preventive" />
+  const { values } = editor.form
+  const fields = schema.isValidSync(values) && schema.cast(values, { stripUnknown: true })
+  const further = fields ? planShared({ cats, preventiveItems }, { ...fields, id, catId }, values.alsoFor) : []
   return (
     <FormPage
       title={`${item ? 'Edit' : 'New'} preventive · ${cat.name}`}
@@ -50,23 +65,10 @@ export function PreventiveEditorPage({ route: { params } }: PageProps<'Preventiv
         )
       }
     >
-      <PreventiveFields today={today} isNew={!item} />
+      <PreventiveFields cat={cat} today={today} opened={item} />
       {item ? null : <AlsoForField catId={catId} />}
-      <CareReminderHint
-        sourceId={id}
-        change={(records) =>
-          putPreventive(
-            { id, catId },
-            {
-              ...item,
-              ...preventiveSchema(today, item).validateSync(editor.form.values, {
-                stripUnknown: true,
-              }),
-            },
-            item,
-          )(records)
-        }
-      />
+      <TreatmentOutcomes plans={further} givenOn={values.lastGivenOn} />
+      {fields ? <CareReminderHint sourceId={id} change={putPreventive({ id, catId }, fields, { opened: item })} /> : null}
     </FormPage>
   )
 }

@@ -1,13 +1,12 @@
 import { useApp, useAppState } from '@/src/context/app_context'
-import { vetFormOf, vetSchemaKeeping, withClinic } from '@/src/domain/health/vet.domain'
-import { dialText, readPhone } from '@/src/domain/health/vet_phone.domain'
+import { vetFormOf, vetSchema, withClinic } from '@/src/domain/health/vet.domain'
 import { useEditor, useOpenedRecord } from '@/src/hooks/use_editor'
 import type { PageProps } from '@/src/navigation/routes'
-import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { DeleteButton } from '../../components/confirmed_button'
 import { TextField } from '../../components/form/fields'
 import { FormPage } from '../../components/form/form_page'
+import { DialHint } from '../components/vet_call_button'
 
 const MULTILINE = { multiline: true }
 
@@ -17,11 +16,10 @@ export function VetEditorPage({ route }: PageProps<'VetEditor'>) {
   const vet = useOpenedRecord(({ vets }) => vets.find((row) => row.catId === catId))
   const otherVet = useAppState(({ records }) => records.vets.find((row) => row.catId !== catId))
   const editor = useEditor({
-    schema: vetSchemaKeeping(vet?.phone),
+    schema: vetSchema(),
     initialValues: vetFormOf(vet),
     onSubmit: (values, finish) => finish(() => app.health.saveVet(catId, values, vet)),
   })
-  const { number } = readPhone(editor.form.values.phone)
   return (
     <FormPage
       title="Vet"
@@ -47,7 +45,7 @@ export function VetEditorPage({ route }: PageProps<'VetEditor'>) {
       ) : null}
       <TextField name="clinicName" label="Clinic name" input={{ autoCapitalize: 'words' }} />
       <TextField name="phone" label="Phone" optional input={{ inputMode: 'tel' }} />
-      {number ? <AppText variant="small">{dialText(number)}</AppText> : null}
+      <DialHint phone={editor.form.values.phone} />
       <TextField name="address" label="Address" optional input={MULTILINE} />
       <TextField name="hours" label="Hours" optional input={MULTILINE} />
       <TextField name="notes" label="Notes" optional input={MULTILINE} />

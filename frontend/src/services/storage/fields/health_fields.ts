@@ -3,7 +3,18 @@ import { PREVENTIVE_KINDS, type PreventiveItem } from '@/src/domain/health/preve
 import type { Vaccination } from '@/src/domain/health/vaccination.domain'
 import type { Vet } from '@/src/domain/health/vet.domain'
 import type { WeightEntry } from '@/src/domain/health/weight.domain'
-import { between, keyOf, maybe, notes, orElse, text, textUpTo, wholeBetween } from './checks'
+import {
+  between,
+  keyOf,
+  listOf,
+  maybe,
+  notes,
+  orElse,
+  shape,
+  text,
+  textUpTo,
+  wholeBetween,
+} from './checks'
 import type { Fields } from './checks'
 
 const ofCat = { id: text, catId: text }
@@ -28,6 +39,8 @@ export const PREVENTIVE_FIELDS: Fields<PreventiveItem> = {
   intervalDays: wholeBetween(1, 730),
   lastGivenOn: maybe(isDay),
   nextDueOn: isDay,
+  replacedDues: maybe(listOf(shape({ givenOn: isDay, dueOn: isDay }))),
+  formerLabels: maybe(listOf(shape({ until: isDay, label: textUpTo(60) }))),
 }
 
 export const VET_FIELDS: Fields<Vet> = {
