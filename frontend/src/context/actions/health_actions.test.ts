@@ -3,135 +3,213 @@ import { openKittenSteps } from '@/src/domain/health/kitten.domain'
 import { vaccineSeries } from '@/src/domain/health/vaccination.domain'
 import { vetFormOf } from '@/src/domain/health/vet.domain'
 import { launchApp } from '@/test/test_app'
-import { NOW, storedRecords, TODAY } from '@/test/two_cats'
+import { storedRecords } from '@/test/two_cats'
 
-const LAST_YEAR = { givenOn: '2025-03-12', nextDueOn: '2026-03-12' }
-const THIS_YEAR = { givenOn: TODAY, nextDueOn: '2027-03-10' }
+const TODAY = '2027-01-06'
+const LAST_YEAR = { givenOn: '2026-01-16', nextDueOn: '2027-01-16' }
+const THIS_YEAR = { givenOn: TODAY, nextDueOn: '2028-01-06' }
 
-beforeEach(() => jest.useFakeTimers({ now: NOW }))
+beforeEach(() => jest.useFakeTimers({ now: new Date(2027, 0, 6, 12) }))
 
 async function withMugi(profile = {}) {
   const launched = await launchApp()
   const { app, records } = launched
   await app.cats.save('mugi', { name: 'Mugi', ...profile })
-  const save = (id, form, options?) =>
-    app.health.saveVaccination({ id, catId: 'mugi' }, form, options)
+  const save = (id, form, options?, catId = 'mugi') =>
+    app.health.saveVaccination({ id, catId }, form, options)
   return {
     ...launched,
     save,
-    rename(id, name, options?) {
+    book: (id, nextDueOn, options?, form?) =>
+      save(id, { name: 'FVRCP', isBooked: true, nextDueOn, ...form }, options),
+    remove: (id, catId = 'mugi') => app.health.removeVaccination({ id, catId }),
+    edit(id, edits, options?) {
       const opened = records().vaccinations.find((dose) => dose.id === id)
-      return save(id, { ...opened, name }, { opened, ...options })
+      return save(id, { ...opened, isBooked: !opened.givenOn, ...edits }, { opened, ...options })
     },
-    due: () =>
+    due: (catId = 'mugi') =>
       dueDates(records())
-        .map(({ name, dueOn }) => `${name} ${dueOn}`)
+        .filter(({ cat }) => cat.id === catId)
+        .map(({ name, dueOn, isBooked }) => `${name} ${isBooked ? 'booked ' : ''}${dueOn}`)
         .sort(),
   }
 }
 
-test('the next dose settles the one it started from under any name, until it is deleted', async () => {
-  const { app, save, rename, due, records } = await withMugi()
-  await save('old', { name: 'FVRCP', ...LAST_YEAR })
-  await save('new', { name: 'FVRCP boster', ...THIS_YEAR }, { afterId: 'old' })
-  await rename('new', 'FVRCP booster')
-  expect(due()).toEqual(['FVRCP booster 2027-03-10'])
+describe('doses', () => {
+  test('the next one ends the date of the one it started from, under any name, until deleted', async () => {
+    const { save, edit, remove, due, records } = await withMugi()
+    await save('old', { name: 'FVRCP', ...LAST_YEAR })
+    await save('new', { name: 'FVRCP boster', ...THIS_YEAR }, { afterId: 'old' })
+    await edit('new', { name: 'FVRCP booster' })
+    const first = { name: 'fvrcp', givenOn: '2024-01-01', nextDueOn: '2025-01-01' }
+    await save('first', first, { seriesId: 'old' })
+    expect(due()).toEqual(['FVRCP booster 2028-01-06'])
+    expect(vaccineSeries(records().vaccinations)).toMatchObject([
+      { given: [{ id: 'first' }, { id: 'old' }, { id: 'new' }] },
+    ])
+    await remove('new')
+    expect(due()).toEqual(['FVRCP 2027-01-16'])
+  })
 
-  await save('first', { name: 'fvrcp', givenOn: '2024-01-01', nextDueOn: '2025-01-01' })
-  expect(vaccineSeries(records().vaccinations)).toMatchObject([
-    { given: [{ id: 'first' }, { id: 'old' }, { id: 'new' }] },
-  ])
-  await app.health.removeVaccination({ id: 'old', catId: 'mugi' })
-  expect(due()).toEqual(['FVRCP booster 2027-03-10'])
-  await app.health.removeVaccination({ id: 'new', catId: 'mugi' })
-  expect(due()).toEqual(['fvrcp 2025-01-01'])
+  test('a like name links nothing, and the owner can link or part them later', async () => {
+    const { save, edit, due } = await withMugi()
+    await save('old', { name: 'FVRCP', ...LAST_YEAR })
+    await save('new', { name: 'FVRCP', ...THIS_YEAR })
+    expect(due()).toHaveLength(2)
+    await edit('new', {}, { seriesId: 'old' })
+    expect(due()).toEqual(['FVRCP 2028-01-06'])
+    await edit('old', { name: 'Rabies' }, { seriesId: 'apart' })
+    expect(due()).toEqual(['FVRCP 2028-01-06', 'Rabies 2027-01-16'])
+  })
+
+  test('one is refused before the dose that it follows, twice on a day, and before birth', async () => {
+    const { save, records } = await withMugi({ birthday: '2025-05-01' })
+    await save('old', { name: 'FVRCP', ...LAST_YEAR })
+    const on = (givenOn, options) => save('new', { name: 'FVRCP', givenOn }, options)
+    await expect(on('2026-01-15', { afterId: 'old' })).rejects.toThrow('given on 16 Jan 2026')
+    await expect(on('2026-01-16', { seriesId: 'old' })).rejects.toThrow('already recorded')
+    await expect(on('2025-04-30', {})).rejects.toThrow('Mugi was born on 1 May 2025')
+    expect(records().vaccinations).toHaveLength(1)
+  })
+
+  test('a due date ends without a dose, and an editor opened before does not bring it back', async () => {
+    const { app, save, due, records } = await withMugi()
+    await save('old', { name: 'FeLV', ...LAST_YEAR })
+    const [opened] = records().vaccinations
+    await app.health.endVaccineDue('old')
+    await save('old', { ...opened, clinic: 'Riverside' }, { opened })
+    expect(due()).toEqual([])
+    expect(records().vaccinations).toMatchObject([{ givenOn: '2026-01-16', clinic: 'Riverside' }])
+  })
 })
 
-test('two series whose next doses share a name stay apart', async () => {
-  const { save, due } = await withMugi()
-  for (const name of ['FVRCP', 'Rabies']) {
-    await save(name, { name, ...LAST_YEAR })
-    await save(`${name}-2`, { name: 'Booster', ...THIS_YEAR }, { afterId: name })
-  }
-  expect(due()).toEqual(['Booster 2027-03-10', 'Booster 2027-03-10'])
-})
+describe('bookings', () => {
+  test('each needs its day, and keeps its note and its reminder beside another', async () => {
+    const { book, due, records, services } = await withMugi()
+    await expect(book('first', '')).rejects.toThrow('booked for')
+    await book('first', '2027-01-13', {}, { notes: 'Bring the card' })
+    await book('second', '2027-02-10', { seriesId: 'first' })
+    await jest.advanceTimersByTimeAsync(0)
+    expect(due()).toEqual(['FVRCP booked 2027-01-13', 'FVRCP booked 2027-02-10'])
+    expect(records().vaccinations[0].notes).toBe('Bring the card')
+    const reminded = new Set(records().scheduled.map(({ sourceId }) => sourceId))
+    expect([...reminded].sort()).toEqual(['first', 'second'])
+    expect(services.logFailure).not.toHaveBeenCalled()
+  })
 
-describe('doses with no link', () => {
-  async function twoNamed(name) {
-    const launched = await withMugi()
-    await launched.save('old', { name, ...LAST_YEAR })
-    await launched.save('new', { name, ...THIS_YEAR })
-    return launched
-  }
+  test('a far one leaves a nearer due date, and a nearer one stands in for it', async () => {
+    const { save, book, remove, due } = await withMugi()
+    await save('old', { name: 'FVRCP', ...LAST_YEAR })
+    await book('far', '2027-06-01', { seriesId: 'old' })
+    expect(due()).toEqual(['FVRCP 2027-01-16', 'FVRCP booked 2027-06-01'])
+    await book('near', '2027-01-14', { seriesId: 'old' })
+    expect(due()).toEqual(['FVRCP booked 2027-01-14', 'FVRCP booked 2027-06-01'])
+    await remove('near')
+    expect(due()).toContain('FVRCP 2027-01-16')
+  })
 
-  test.each(['old', 'new'])('correcting a typo in the %s one revives no date', async (id) => {
-    const { rename, due } = await twoNamed('FVRPC')
-    await rename(id, 'FVRCP')
-    expect(due()).toEqual([expect.stringContaining('2027-03-10')])
+  test('a rename hides none', async () => {
+    const { book, edit, due } = await withMugi()
+    await book('first', '2027-01-13')
+    await book('second', '2027-02-10', {}, { name: 'FVRPC' })
+    await edit('second', { name: 'FVRCP' }, { seriesId: 'first' })
+    expect(due()).toEqual(['FVRCP booked 2027-01-13', 'FVRCP booked 2027-02-10'])
   })
 
   test.each([
-    ['Rabies', undefined],
-    ['Chlamydia', { isSameVaccine: false }],
-  ])('one that turns out to be %s leaves the series', async (name, answer) => {
-    const { rename, due } = await twoNamed('FVRCP')
-    await rename('new', name, answer)
-    expect(due()).toEqual(['FVRCP 2026-03-12', `${name} 2027-03-10`].sort())
+    ['its button', { afterId: 'booked' }],
+    ['the form’s switch', { seriesId: 'booked', replaces: { mugi: 'booked' } }],
+  ])('a dose replaces one only by %s, until the dose is deleted', async (_, options) => {
+    const { save, book, edit, remove, due } = await withMugi()
+    await book('booked', '2027-01-20', {}, { name: 'FeLV' })
+    await save('near', { name: 'FeLV', givenOn: '2026-12-30' }, { seriesId: 'booked' })
+    expect(due()).toEqual(['FeLV booked 2027-01-20'])
+    await save('dose', { name: 'FeLV', ...THIS_YEAR }, options)
+    await edit('dose', { notes: 'Left leg' })
+    expect(due()).toEqual(['FeLV 2028-01-06'])
+    await remove('dose')
+    expect(due()).toEqual(['FeLV booked 2027-01-20'])
+  })
+
+  test('"I’ve booked it" stands in for the due date, once however often it is pressed', async () => {
+    const { app, save, remove, due, records } = await withMugi()
+    await save('old', { name: 'FVRCP', ...LAST_YEAR })
+    await expect(app.health.bookVaccine('old', '2027-01-05')).rejects.toThrow('today or a later')
+    await Promise.all([1, 2].map(() => app.health.bookVaccine('old', '2027-01-25')))
+    expect(due()).toEqual(['FVRCP booked 2027-01-25'])
+    const { id } = records().vaccinations[1]
+    await app.health.bookVaccine(id, '2027-01-27')
+    expect(due()).toEqual(['FVRCP booked 2027-01-27'])
+    await remove(id)
+    expect(due()).toEqual(['FVRCP 2027-01-16'])
   })
 })
 
-test('the next dose cannot come before the one that it follows', async () => {
-  const { save } = await withMugi()
-  await save('old', { name: 'FVRCP', ...LAST_YEAR })
-  const early = save('new', { name: 'FVRCP', givenOn: '2025-03-11' }, { afterId: 'old' })
-  await expect(early).rejects.toThrow('The dose before was given on 12 Mar 2025')
-})
+describe('"Also for"', () => {
+  async function withOthers() {
+    const launched = await withMugi()
+    await launched.app.premium.buy('annual')
+    await launched.app.cats.save('sora', { name: 'Sora' })
+    await launched.app.cats.save('kit', { name: 'Kit', birthday: '2026-11-04' })
+    return launched
+  }
 
-test('a due date ends without a dose, and an editor opened before does not bring it back', async () => {
-  const { app, save, due, records } = await withMugi()
-  await save('old', { name: 'FeLV', ...LAST_YEAR })
-  const [opened] = records().vaccinations
-  await app.health.endVaccineDue('old')
-  await save('old', { ...opened, clinic: 'Riverside' }, { opened })
-  expect(due()).toEqual([])
-  expect(records().vaccinations).toMatchObject([{ givenOn: '2025-03-12', clinic: 'Riverside' }])
-})
+  test('follows each cat’s own dose, and a kitten keeps its own schedule', async () => {
+    const { save, due } = await withOthers()
+    await save('old', { name: 'FVRCP', ...LAST_YEAR }, { alsoFor: ['sora'] })
+    const options = { afterId: 'old', alsoFor: ['sora', 'kit'] }
+    for (let press = 0; press < 2; press++)
+      await save('new', { name: 'Tricat', givenOn: TODAY, nextDueOn: '2030-01-06' }, options)
+    expect([due(), due('sora'), due('kit')].flat()).toEqual([
+      'Tricat 2030-01-06',
+      'Tricat 2030-01-06',
+      'Tricat 2027-02-03',
+    ])
+  })
 
-test('a booked dose needs its day, and gives way to the dose but not to old history', async () => {
-  const { save, due, records } = await withMugi()
-  const booked = { name: 'FVRCP', isBooked: true, givenOn: '2030-01-01' }
-  await expect(save('booked', booked)).rejects.toThrow('booked for')
-  await expect(save('booked', { ...booked, isBooked: false })).rejects.toThrow('future')
-  await save('booked', { ...booked, nextDueOn: '2026-03-20' })
-  await save('old', { name: 'FVRCP', ...LAST_YEAR })
-  expect(due()).toEqual(['FVRCP 2026-03-20'])
-  await save('new', { name: 'FVRCP', ...THIS_YEAR })
-  expect(records().vaccinations.map(({ id }) => id)).toEqual(['old', 'new'])
-})
+  test('keeps a cat’s booking, and doubles no dose that it had that day', async () => {
+    const { save, due, records } = await withOthers()
+    await save('kit-1', { name: 'FeLV', givenOn: TODAY, nextDueOn: '2027-02-03' }, {}, 'kit')
+    await save('sora-1', { name: 'FeLV', isBooked: true, nextDueOn: '2027-01-20' }, {}, 'sora')
+    await save('new', { name: 'FeLV', ...THIS_YEAR }, { alsoFor: ['sora', 'kit'] })
+    expect(due('kit')).toEqual(['FeLV 2027-02-03'])
+    expect(due('sora')).toEqual(['FeLV booked 2027-01-20'])
+    expect(records().vaccinations.filter(({ catId }) => catId === 'kit')).toHaveLength(1)
+  })
 
-test('a vaccine for several cats settles each one’s own dose, and a kitten gets its own date', async () => {
-  const { app, save, due } = await withMugi()
-  await app.premium.buy('annual')
-  await app.cats.save('sora', { name: 'Sora' })
-  await app.cats.save('kit', { name: 'Kit', birthday: '2026-01-06' })
-  await save('old', { name: 'FVRCP', ...LAST_YEAR }, { alsoFor: ['sora'] })
-  const options = { afterId: 'old', alsoFor: ['sora', 'kit'], isUsualDue: true }
-  for (let press = 0; press < 2; press++)
-    await save('new', { name: 'Tricat', ...THIS_YEAR }, options)
-  expect(due()).toEqual(['Tricat 2026-04-07', 'Tricat 2027-03-10', 'Tricat 2027-03-10'])
+  test('saves nothing when one of the cats was not born yet', async () => {
+    const { save, records } = await withOthers()
+    const early = save('old', { name: 'FVRCP', ...LAST_YEAR }, { alsoFor: ['kit'] })
+    await expect(early).rejects.toThrow('Kit was born on 4 Nov 2026')
+    expect(records().vaccinations).toEqual([])
+  })
 })
 
 test('a kitten’s plan adds only what is wanted, once', async () => {
-  const { app, due, records } = await withMugi({ birthday: '2026-01-06' })
+  const { app, due, records } = await withMugi({ birthday: '2026-11-04' })
   const steps = () => openKittenSteps(records().cats[0], records(), TODAY)
-  expect(due()).toEqual([])
   const plan = Object.fromEntries(
     steps().map(({ step, dueOn }) => [step, { dueOn, isWanted: step !== 'rabies' }]),
   )
   await Promise.all([1, 2].map(() => app.health.planKitten('mugi', plan)))
-  expect(due()).toEqual(['Deworming 2026-03-17', 'FVRCP 2026-03-17'])
+  expect(due()).toEqual([
+    'Deworming 2027-01-13',
+    'FVRCP booked 2027-01-13',
+    'FeLV booked 2027-01-13',
+  ])
   expect(records().preventiveItems).toMatchObject([{ intervalDays: 28 }])
-  expect(steps()).toEqual([{ step: 'rabies', dueOn: '2026-03-31' }])
+  expect(steps()).toEqual([{ step: 'rabies', dueOn: '2027-01-27' }])
+})
+
+test('two tabs that each add the vet keep the fields of both', async () => {
+  const { app, services } = await withMugi()
+  const { app: other } = await launchApp(services)
+  const form = { ...vetFormOf(), clinicName: 'Riverside' }
+  await other.health.saveVet('mugi', { ...form, phone: '020 7946 0958' })
+  await app.health.saveVet('mugi', { ...form, hours: '9–18' })
+  expect((await storedRecords(services.stored)).vets).toMatchObject([
+    { phone: '020 7946 0958', hours: '9–18' },
+  ])
 })
 
 test('a weight and a vet saved from an older tab keep what the newer one changed', async () => {

@@ -74,14 +74,66 @@ test('a due date set by hand outlasts corrections, but not the next dose', async
   expect(dates()).toEqual([TODAY, '2026-06-08'])
 })
 
-test('with its only dose deleted it is due again, and follows the one added in its place', async () => {
-  const { health, dates } = await withWorms()
-  await health.markGiven('worms', { givenOn: '2026-03-05' })
-  await health.removeDose(WORMS, '2026-03-05')
-  expect(dates()).toEqual([undefined, '2026-03-05'])
-  await health.saveDose(WORMS, { givenOn: '2026-03-04' })
-  expect(dates()).toEqual(['2026-03-04', '2026-06-02'])
+test.each([undefined, '2026-01-05'])(
+  'deleting the dose just given brings back the typed date, last given %s',
+  async (lastGivenOn) => {
+    const { health, dates } = await withWorms({ lastGivenOn, nextDueOn: '2026-03-16' })
+    await health.markGiven('worms', { givenOn: '2026-03-04' })
+    await health.saveDose(WORMS, { givenOn: '2026-03-03' }, '2026-03-04')
+    expect(dates()).toEqual(['2026-03-03', '2026-06-01'])
+    await health.removeDose(WORMS, '2026-03-03')
+    expect(dates()).toEqual([lastGivenOn, '2026-03-16'])
+  },
+)
+
+test.each(['2026-03-05', '2026-03-16'])(
+  'an old dose leaves the typed date %s',
+  async (nextDueOn) => {
+    const { health, dates } = await withWorms({ nextDueOn })
+    await health.saveDose(WORMS, { givenOn: '2025-10-01' })
+    expect(dates()).toEqual(['2025-10-01', nextDueOn])
+  },
+)
+
+test('a dose before the cat’s birth is refused', async () => {
+  const { app, health, days } = await withWorms()
+  await app.cats.save('mugi', { name: 'Mugi', birthday: '2026-01-06' })
+  const givenOn = '2026-01-05'
+  for (const act of [
+    () => health.markGiven('worms', { givenOn }),
+    () => health.saveDose(WORMS, { givenOn }),
+    () => health.savePreventive({ id: 'new', catId: 'mugi' }, { ...FORM, lastGivenOn: givenOn }),
+  ])
+    await expect(act()).rejects.toThrow('Mugi was born on 6 Jan 2026')
+  expect(await days()).toEqual([])
 })
+
+test('past doses keep their name through a rename, unless they are renamed too', async () => {
+  const { health, item, records } = await withWorms({ lastGivenOn: '2026-03-01' })
+  const names = () => givenBetween(records(), '2026-03-01', TODAY).map(({ name }) => name)
+  await health.savePreventive(WORMS, { ...item(), label: 'Milbemx' }, item())
+  await health.saveDose(WORMS, { givenOn: '2026-03-02' }, '2026-03-01')
+  await health.markGiven('worms', { givenOn: TODAY })
+  expect(names()).toEqual(['Deworming', 'Milbemx'])
+  await health.savePreventive(WORMS, { ...item(), label: 'Milbemax', renamesDoses: true }, item())
+  expect(names()).toEqual(['Deworming', 'Milbemax'])
+})
+
+test.each([
+  ['no dose', {}, {}],
+  ['a typed date', { lastGivenOn: '2026-01-05' }, {}],
+  ['a dose', { lastGivenOn: '2026-01-05', nextDueOn: '2026-04-05' }, { nextDueOn: '2026-02-04' }],
+])(
+  'with %s, a new interval counts from the dose that another tab records',
+  async (_, form, due) => {
+    const { health, item, dates, services } = await withWorms(form)
+    const opened = item()
+    const { app: other } = await launchApp(services)
+    await other.health.markGiven('worms', { givenOn: TODAY })
+    await health.savePreventive(WORMS, { ...opened, intervalDays: 30, ...due }, opened)
+    expect(dates()).toEqual([TODAY, '2026-04-09'])
+  },
+)
 
 test('Undo brings back a hand-set date, and never takes a dose that was there before', async () => {
   const { health, dates, days } = await withWorms({ lastGivenOn: '2026-01-05' })
@@ -142,6 +194,21 @@ describe('several cats', () => {
     )
     expect(records().preventiveItems).toHaveLength(3)
     expect(CATS.map((cat) => dates(cat)[1])).toEqual(['2026-06-08', '2026-05-30', '2026-05-30'])
+  })
+
+  test('a kitten keeps its own interval and typed date, or gains the interval for its age', async () => {
+    const { app, health, item } = await withWorms({}, CATS)
+    for (const cat of ['sora', 'kuro'])
+      await app.cats.save(cat, { name: cat, birthday: '2026-01-20' })
+    const own = { ...FORM, label: 'Panacur', intervalDays: 14, nextDueOn: '2026-03-13' }
+    await health.savePreventive({ id: 'own', catId: 'sora' }, own)
+    const adult = { ...own, intervalDays: 90, lastGivenOn: TODAY, nextDueOn: '2026-06-08' }
+    const alsoFor = ['sora', 'kuro']
+    await health.savePreventive({ id: 'new', catId: 'mugi' }, { ...adult, alsoFor })
+    expect(alsoFor.map(item)).toMatchObject([
+      { intervalDays: 14, lastGivenOn: TODAY, nextDueOn: '2026-03-13' },
+      { intervalDays: 14, lastGivenOn: TODAY, nextDueOn: '2026-03-24' },
+    ])
   })
 
   test('nothing is saved for any of them when one is past the cat limit', async () => {

@@ -3,7 +3,12 @@ import { dueDates, isDue } from './due.domain'
 import { putGiven } from './preventive_doses.domain'
 import { planNotifications } from '../reminders/schedule.domain'
 import { aCat, aDose, at, aTreatment, recordsWith } from '../test/rows.test.helper'
-import { dosesNewestFirst, vaccineNamesToOffer } from './vaccination.domain'
+import {
+  dosesNewestFirst,
+  seriesIdOf,
+  vaccineNamesToOffer,
+  vaccineSeries,
+} from './vaccination.domain'
 
 const first = aDose({ nextDueOn: '2027-03-29' })
 const booster = aDose({ id: 'booster', name: ' fv rcp', givenOn: '2027-03-25' })
@@ -26,6 +31,22 @@ test("another vaccine, another cat's dose and a backdated dose leave a due date 
   ]
   const records = recordsWith({ cats: [aCat(), aCat({ id: 'kuro' })], vaccinations })
   expect(dueDates(records)).toMatchObject([{ sourceId: 'dose', dueOn: '2027-03-29' }])
+})
+
+test('rows of 1.0.0 and 1.1.0 keep their series and due dates, and a new dose can join them', () => {
+  const vaccinations = [
+    first,
+    { ...booster, nextDueOn: '2028-03-25' },
+    aDose({ id: 'r1', name: 'Rabies', seriesId: 'link', nextDueOn: '2027-01-01' }),
+    aDose({ id: 'r2', name: 'FVRCP', seriesId: 'link', givenOn: '2027-01-02' }),
+    aDose({ id: 'f1', name: 'FeLV', nextDueOn: '2027-04-01' }),
+    aDose({ id: 'f2', name: 'felv', givenOn: undefined, nextDueOn: '2027-03-30' }),
+  ]
+  const dueIds = (rows) => dueDates(recordsWith({ vaccinations: rows })).map((it) => it.sourceId)
+  expect(vaccineSeries(vaccinations).map(({ given }) => given.length)).toEqual([2, 2, 1])
+  expect(dueIds(vaccinations)).toEqual(['booster', 'f2'])
+  const next = aDose({ id: 'next', name: 'Tricat', givenOn: '2028-03-01' })
+  expect(dueIds([...vaccinations, { ...next, seriesId: seriesIdOf(first) }])).toEqual(['f2'])
 })
 
 test("history is newest first, and the cat's earlier names are offered first, each once", () => {

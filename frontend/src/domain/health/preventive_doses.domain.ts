@@ -193,7 +193,7 @@ function edited(item: PreventiveItem, opened: PreventiveItem, typed: PreventiveI
   return follows || merged.nextDueOn < lastGivenOn ? rolledOn(merged, lastGivenOn) : merged
 }
 
-/** The doses given so far keep the name that they had, unless the owner is correcting it. */
+/** The doses given so far keep the name that they had. */
 function renamed(item: PreventiveItem, { label, lastGivenOn: until }: PreventiveItem) {
   const former = item.formerLabels ?? []
   if (!until || item.label === label || former.some((it) => it.until >= until)) return item
@@ -204,6 +204,7 @@ export interface PreventiveOptions {
   /** The item as its editor first showed it. */
   opened?: PreventiveItem
   alsoFor?: string[]
+  /** The new name corrects the old one, in the doses given under it too. */
   renamesDoses?: boolean
 }
 
@@ -222,6 +223,5 @@ export const putPreventive =
     }
     const stored = mustFind(records.preventiveItems, id, 'treatment')
     const item = edited(stored, opened, typed)
-    const named = renamesDoses ? { ...item, formerLabels: undefined } : renamed(item, stored)
-    return putItems([named])(records)
+    return putItems([renamesDoses ? item : renamed(item, stored)])(records)
   }

@@ -5,6 +5,7 @@ import { usualIntervalDays } from '@/src/domain/health/kitten.domain'
 import { isDay, type Day } from '@/src/domain/shared/date.domain'
 import {
   dueAfter,
+  labelOn,
   PREVENTIVE_KINDS,
   preventiveIntervalInput,
   type PreventiveItem,
@@ -52,6 +53,8 @@ interface Props {
 /** A stored item's doses are changed on its own page, so only a new one asks for the last. */
 export function PreventiveFields({ cat, today, opened }: Props) {
   const isNew = !opened
+  const hasNamedDoses =
+    !!opened?.lastGivenOn && labelOn(opened, opened.lastGivenOn) === opened.label
   const { values, setValues, submitCount } = useFormikContext<PreventiveForm>()
   const usualDue = dueAfterLastDose(values)
   const [isHandSet, setHandSet] = useState(!isNew && values.nextDueOn !== usualDue)
@@ -73,8 +76,8 @@ export function PreventiveFields({ cat, today, opened }: Props) {
     <>
       <ChoiceField name="kind" label="Kind" choices={KINDS} onChanged={changeKind} />
       <TextField name="label" label="Name" />
-      {opened?.lastGivenOn && values.label.trim() !== opened.label ? (
-        <SwitchField name="renamesDoses" label="Rename the doses already given too" />
+      {hasNamedDoses && values.label.trim() !== opened.label ? (
+        <SwitchField name="renamesDoses" label={`Also rename the doses given as ${opened.label}`} />
       ) : null}
       <TextField name="intervalDays" label="Interval in days" input={{ inputMode: 'numeric' }} />
       {isNew ? (
