@@ -1,7 +1,6 @@
 import type { Cat } from '../cats/cat.domain'
-import { addDays, instantAt, localDay, type Day } from '../shared/date.domain'
+import { addDays, type Day } from '../shared/date.domain'
 import type { PreventiveItem, PreventiveKind } from './preventive.domain'
-import type { Settings } from '../settings/settings.domain'
 import { latestDoses, type Vaccination } from './vaccination.domain'
 
 export interface HealthRecords {
@@ -20,8 +19,6 @@ export interface DueDate {
   /** An appointment for a vaccine. Each one is a due date of its own. */
   isBooked?: boolean
 }
-
-type Timing = Pick<Settings, 'leadDays' | 'reminderTime'>
 
 /** The live vaccine and preventive due dates of the cats that are not archived. */
 export function dueDates({ cats, vaccinations, preventiveItems }: HealthRecords): DueDate[] {
@@ -56,17 +53,6 @@ export function dueDates({ cats, vaccinations, preventiveItems }: HealthRecords)
       })
   }
   return dates
-}
-
-/** The lead time before the due date; once that has passed, the next reminder time before it. */
-export function dueReminderAt(dueOn: Day, timing: Timing, now: Date): Date | undefined {
-  const today = localDay(now)
-  const leadDay = addDays(dueOn, -timing.leadDays)
-  for (let day = leadDay > today ? leadDay : today; day < dueOn; day = addDays(day, 1)) {
-    const fireAt = instantAt(day, timing.reminderTime)
-    if (fireAt > now) return fireAt
-  }
-  return undefined
 }
 
 /** Overdue, due today, or due tomorrow, when the last chance of a reminder passes. */

@@ -48,7 +48,9 @@ function PreventiveEditor({ route: { params }, cat }: Props & { cat: Cat }) {
   if (params.id && !item) return <GonePage title="Preventive" />
   const { values } = editor.form
   const fields = schema.isValidSync(values) && schema.cast(values, { stripUnknown: true })
-  const further = fields ? planShared({ cats, preventiveItems }, { ...fields, id, catId }, values.alsoFor) : []
+  const further = fields
+    ? planShared({ cats, preventiveItems }, { ...fields, id, catId }, values.alsoFor)
+    : []
   return (
     <FormPage
       title={`${item ? 'Edit' : 'New'} preventive · ${cat.name}`}
@@ -68,7 +70,12 @@ function PreventiveEditor({ route: { params }, cat }: Props & { cat: Cat }) {
       <PreventiveFields cat={cat} today={today} opened={item} />
       {item ? null : <AlsoForField catId={catId} />}
       <TreatmentOutcomes plans={further} givenOn={values.lastGivenOn} />
-      {fields ? <CareReminderHint sourceId={id} change={putPreventive({ id, catId }, fields, { opened: item })} /> : null}
+      {fields ? (
+        <CareReminderHint
+          sourceId={id}
+          change={putPreventive({ id, catId }, fields, { opened: item })}
+        />
+      ) : null}
     </FormPage>
   )
 }
