@@ -26,6 +26,8 @@ const config: ExpoConfig = {
       monochromeImage: './assets/themed_icon.png',
       backgroundColor: blue,
     },
+    // With it, React Native 0.86 hears no Back on Android 13 to 15, which would close the app.
+    predictiveBackGestureEnabled: false,
     permissions: ['android.permission.SCHEDULE_EXACT_ALARM'],
   },
   web: { output: 'single', lang: 'en', favicon: './assets/favicon.png', themeColor: blue },

@@ -1,5 +1,5 @@
 import { expect, test, type Owner } from './owner'
-import { todo, withMugi } from './seeds'
+import { meal, todo, withMugi } from './seeds'
 import { APP_URL } from './servers'
 
 const back = ({ page }: Owner) => page.evaluate(() => history.back())
@@ -34,6 +34,11 @@ test('Back asks first on a changed form, each time', async ({ owner }) => {
 
   await back(owner)
   await owner.answer('Keep editing')
+  await back(owner)
+  await expect(owner.dialog).toBeVisible()
+  await expectAddress(owner, '?screen=Home/NewTodo')
+  await back(owner)
+  await expect(owner.dialog).toBeHidden()
   await expectAddress(owner, '?screen=Home/NewTodo')
   await expect(owner.field('Time')).toHaveValue('7:1')
   await back(owner)
@@ -56,6 +61,48 @@ test('a reload asks on a changed form, and opens the tab beneath', async ({ owne
   await owner.openCat('Mugi')
   await back(owner)
   await expect(owner.heading('Cats')).toBeVisible()
+})
+
+test('after a reload, each Back goes somewhere', async ({ owner, page }) => {
+  await owner.open({ stored: await withMugi() })
+  await owner.openCat('Mugi', 'Weight')
+  await owner.press('Add weight')
+  await expectAddress(owner, '?screen=Cats/CatDetail/WeightEditor')
+  await page.reload()
+  await expect(owner.heading('Cats')).toBeVisible()
+  await expect.poll(() => page.evaluate(() => navigation.canGoForward)).toBe(true)
+  await back(owner)
+  await expect(owner.button('Add to-do')).toBeVisible()
+})
+
+test('Back closes a dialog on the first screen, and only then leaves', async ({ owner, page }) => {
+  await owner.open({ stored: await withMugi({ mealSlots: [meal('Lunch', '12:00')] }) })
+  await owner.press(/Lunch/)
+  for (let round = 0; round < 2; round++) {
+    await owner.press(/Lunch/)
+    await expect(owner.dialog).toBeVisible()
+    await back(owner)
+    await expect(owner.dialog).toBeHidden()
+    await expectAddress(owner, '')
+  }
+  await back(owner)
+  await expect(page).not.toHaveURL(`${APP_URL}/`)
+})
+
+test('Back closes a dialog, then its sheet, then leaves the tab', async ({ owner }) => {
+  await owner.open({ stored: await withMugi({ mealSlots: [meal('Lunch', '12:00')] }) })
+  await owner.goTo('Calendar')
+  await owner.press(/^Tuesday 5/)
+  await owner.answer('Add to-do')
+  await back(owner)
+  await owner.answer(/Lunch/)
+  await back(owner)
+  await expect(owner.heading(/^Tuesday 5/)).toBeVisible()
+  await back(owner)
+  await expect(owner.heading('Calendar')).toBeVisible()
+  await expectAddress(owner, '?screen=Calendar')
+  await back(owner)
+  await expectAddress(owner, '')
 })
 
 test('an address holds nothing of the records, and a wrong one opens Home', async ({

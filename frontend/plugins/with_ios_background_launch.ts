@@ -1,15 +1,15 @@
 import { CodeGenerator, withAppDelegate, type ConfigPlugin } from 'expo/config-plugins'
 
-const startWithoutScene = `    if application.applicationState == .background {
-      factory.rootViewFactory.initializeReactHost(
-        launchOptions: launchOptions,
-        bundleConfiguration: factory.bundleConfiguration,
-        devMenuConfiguration: RCTDevMenuConfiguration.default())
-    }`
+// The default configuration is nil in Release, and the parameter is not optional.
+const startWithoutScene = `    factory.rootViewFactory.initializeReactHost(
+      launchOptions: launchOptions,
+      bundleConfiguration: factory.bundleConfiguration,
+      devMenuConfiguration: RCTDevMenuConfiguration.default() ?? RCTDevMenuConfiguration())`
 
 /**
  * Expo starts JavaScript when a scene connects, and a launch for the background refresh may connect
- * none. A scene that comes later uses the runtime started here.
+ * none. With scenes every launch begins in the background state, so all of them start it here, and
+ * a scene uses the same runtime.
  */
 const withIosBackgroundLaunch: ConfigPlugin = (config) =>
   withAppDelegate(config, (mod) => {

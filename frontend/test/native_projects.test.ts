@@ -164,7 +164,7 @@ describe('the iOS project', () => {
 
   it('starts JavaScript for a background refresh, which has no scene', () => {
     expect(appDelegate()).toMatch(
-      /reactNativeFactory = factory.*== \.background \{\s*factory\.rootViewFactory\.initializeReactHost\(.*return super\.application\(application, didFinishLaunching/s,
+      /reactNativeFactory = factory.*factory\.rootViewFactory\.initializeReactHost\(.*return super\.application\(application, didFinishLaunching/s,
     )
     expect(read('node_modules/react-native/Libraries/AppDelegate/RCTRootViewFactory.h')).toMatch(
       /initializeReactHostWithLaunchOptions:.*\n.*bundleConfiguration:.*\n.*devMenuConfiguration:.*;/,
@@ -174,6 +174,16 @@ describe('the iOS project', () => {
     expect(info.BGTaskSchedulerPermittedIdentifiers).toEqual([
       'com.expo.modules.backgroundtask.processing',
     ])
+  })
+
+  it('does not unwrap the dev menu configuration, which is nil in Release', () => {
+    expect(appDelegate().match(/RCTDevMenuConfiguration\.default\(\).*/g)).toEqual([
+      'RCTDevMenuConfiguration.default() ?? RCTDevMenuConfiguration())',
+    ])
+    // Swift sees the default as optional, and NSObject's init, only while the header stays so.
+    expect(read('node_modules/react-native/React/CoreModules/RCTDevMenu.h')).not.toMatch(
+      /NS_ASSUME_NONNULL|NS_UNAVAILABLE|NS_DESIGNATED/,
+    )
   })
 
   it('starts react-native-notifications, and keeps each press, before JavaScript can start', () => {
@@ -253,6 +263,12 @@ describe('the Android project', () => {
     expect(read(appManifest)).toMatch(
       /expo\.modules\.notifications\.default_notification_icon.*@drawable\/notification_icon/,
     )
+  })
+
+  it('hands Back to JavaScript, and reports the keyboard as a smaller frame', async () => {
+    const [application] = (await readXml(appManifest)).manifest.application
+    expect(application.$['android:enableOnBackInvokedCallback']).toBe('false')
+    expect(application.activity[0].$['android:windowSoftInputMode']).toBe('adjustResize')
   })
 
   it('raises the cap on the records', () => {

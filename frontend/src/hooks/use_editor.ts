@@ -1,4 +1,4 @@
-import { useNavigation, usePreventRemove, type NavigationAction } from '@react-navigation/native'
+import { useNavigation } from '@react-navigation/native'
 import { useFormik, type FormikProps, type FormikValues } from 'formik'
 import { useEffect, useRef, useState } from 'react'
 import { v7 as newId } from 'uuid'
@@ -7,7 +7,6 @@ import type { Toast } from '@/src/context/app_state'
 import type { Undo } from '@/src/context/repository'
 import { meansTheSame, type FormSchema } from '@/src/domain/shared/input.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
-import { useUnloadWarning } from './use_unload_warning'
 
 /** Resolves to its Undo, which the editor offers, or to a toast in its own words. */
 type Task = (signal: AbortSignal) => Promise<Undo | Toast | void>
@@ -19,8 +18,8 @@ export interface Editor<Values> {
   isBusy: boolean
   /** Why the last try failed, until the owner changes a field or comes back from another screen. */
   failure?: unknown
-  /** Present while the owner is asked whether to leave a changed form. */
-  leaving?: { discard(): void; stay(): void }
+  /** Whether leaving now would lose something. */
+  hasUnsaved(): boolean
   /**
    * Runs a save, then leaves. On failure the form stays as it was typed.
    * The signal aborts if the owner leaves the form first.
@@ -32,7 +31,8 @@ export interface Editor<Values> {
 
 interface Options<Values> {
   initialValues: Values
-  schema: FormSchema
+  /** As a function, it is not built until a save or a way out needs it. */
+  schema: FormSchema | (() => FormSchema)
   onSubmit(
     values: Values,
     finish: Editor<Values>['finish'],
@@ -47,7 +47,6 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
   const [initialValues] = useState(options.initialValues)
   const [isBusy, setBusy] = useState(false)
   const [failed, setFailed] = useState<{ error: unknown; values: Values }>()
-  const [heldAction, setHeldAction] = useState<NavigationAction>()
   const stage = useRef<'editing' | 'saving' | 'finished'>('editing')
 
   const latestValues = useRef(initialValues)
@@ -77,11 +76,12 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
     }
   }
 
+  const schemaOf = () => (typeof options.schema === 'function' ? options.schema() : options.schema)
   const differs = (values: Values) =>
-    values !== initialValues && !meansTheSame(options.schema, initialValues, values)
+    values !== initialValues && !meansTheSame(schemaOf(), initialValues, values)
   const form: FormikProps<Values> = useFormik({
     initialValues,
-    validationSchema: options.schema,
+    validationSchema: schemaOf,
     validateOnChange: false,
     validateOnBlur: false,
     onSubmit: async (values) => options.onSubmit(values, finish, differs(values), initialValues),
@@ -90,23 +90,9 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
   useEffect(() => void (latestValues.current = form.values))
   const failure = failed?.values === form.values ? failed.error : undefined
 
-  const isChanged = differs(form.values)
-  useUnloadWarning(isChanged)
-  usePreventRemove(isChanged, ({ data: { action } }) => {
-    if (stage.current === 'finished') navigation.dispatch(action)
-    else setHeldAction(action)
-  })
-
-  const stay = () => setHeldAction(undefined)
-  const leaving = heldAction && {
-    stay,
-    discard() {
-      stay()
-      navigation.dispatch(heldAction)
-    },
-  }
+  const hasUnsaved = () => stage.current !== 'finished' && differs(form.values)
   const remove = (task: Task) => finish(task, undefined, 'Deleted')
-  return { form, opened: initialValues, isBusy, failure, leaving, finish, remove }
+  return { form, opened: initialValues, isBusy, failure, hasUnsaved, finish, remove }
 }
 
 /** The record's id, or one made once for a new record, so that saving twice makes one. */

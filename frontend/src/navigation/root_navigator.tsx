@@ -8,10 +8,10 @@ import { useState, type ComponentType } from 'react'
 import { color } from '@/constants/tokens'
 import { ExactAlarmDialog } from '@/src/presentation/delivery/components/exact_alarm_dialog'
 import { OverlayHost } from '@/src/presentation/shell/overlay_host'
-import { LINKING } from './linking'
 import { OpenReminder } from './open_reminder'
 import type { StackRoutes } from './routes'
 import { SCREENS } from './screens'
+import { alignHistory, LINKING } from './system_back'
 import { TabNavigator } from './tab_navigator'
 
 const Stack = createNativeStackNavigator<StackRoutes>()
@@ -34,7 +34,10 @@ export function RootNavigator() {
       theme={THEME}
       linking={LINKING}
       documentTitle={{ enabled: false }}
-      onReady={() => setReady(true)}
+      onReady={() => {
+        setReady(true)
+        alignHistory()
+      }}
     >
       <OverlayHost>
         <Stack.Navigator screenOptions={{ headerShown: false }}>

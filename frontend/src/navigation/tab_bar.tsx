@@ -20,7 +20,13 @@ function Tab({ name, isActive, onPress }: { name: TabName; isActive: boolean; on
       <View style={[styles.icon, isActive && styles.activeIcon]}>
         <Glyph icon={TAB_ICONS[name]} tint={isActive ? color.primary : color.onPrimary} />
       </View>
-      <AppText variant="caption" tint={color.onPrimary} maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+      <AppText
+        variant="caption"
+        tint={color.onPrimary}
+        numberOfLines={1}
+        adjustsFontSizeToFit
+        maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
+      >
         {name}
       </AppText>
     </Tappable>

@@ -1,7 +1,9 @@
+import type { Ref } from 'react'
 import { StyleSheet, Text, type TextProps } from 'react-native'
 import { color, font, fontSize } from '@/constants/tokens'
 
 export interface AppTextProps extends TextProps {
+  ref?: Ref<Text>
   variant?: keyof typeof styles
   tint?: string
   centred?: boolean

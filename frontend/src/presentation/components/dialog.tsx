@@ -1,9 +1,10 @@
-import type { ReactNode } from 'react'
+import { useState, type ReactNode } from 'react'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { color, radius, size, space } from '@/constants/tokens'
 import { IconCircle } from './badge'
 import { Button } from './button'
-import type { Icon } from './icons'
+import { useFirstFocus } from './focus'
+import { PencilIcon, type Icon } from './icons'
 import { Overlay } from './overlay'
 import { AppText, Heading } from './app_text'
 
@@ -15,13 +16,17 @@ interface DialogProps {
   cancelLabel?: string
   /** Going back is the safe answer, so it is the filled button. */
   isCancelMain?: boolean
+  /** Back then asks before it closes the dialog. */
+  isChanged?: boolean
   onCancel(): void
 }
 
 export function Dialog(props: DialogProps & { children: ReactNode }) {
   const { icon, title, text, destructive, cancelLabel = 'Cancel', onCancel, children } = props
+  const [isAsking, setAsking] = useState(false)
+  const firstFocus = useFirstFocus()
   return (
-    <Overlay label={title} onBack={onCancel}>
+    <Overlay label={title} onBack={props.isChanged ? () => setAsking(true) : onCancel}>
       <ScrollView
         keyboardShouldPersistTaps="handled"
         automaticallyAdjustKeyboardInsets
@@ -36,7 +41,7 @@ export function Dialog(props: DialogProps & { children: ReactNode }) {
               tint={destructive ? color.danger : color.heading}
               ground={destructive ? color.dangerTint : color.primaryTint}
             />
-            <Heading centred style={styles.wide}>
+            <Heading ref={firstFocus} centred style={styles.wide}>
               {title}
             </Heading>
             {text ? (
@@ -53,6 +58,7 @@ export function Dialog(props: DialogProps & { children: ReactNode }) {
           />
         </View>
       </ScrollView>
+      {isAsking ? <DiscardDialog onConfirm={onCancel} onCancel={() => setAsking(false)} /> : null}
     </Overlay>
   )
 }
@@ -71,6 +77,19 @@ export function ConfirmDialog({ confirmLabel, onConfirm, ...dialog }: ConfirmPro
         onPress={onConfirm}
       />
     </Dialog>
+  )
+}
+
+export function DiscardDialog(answers: Pick<ConfirmProps, 'onConfirm' | 'onCancel'>) {
+  return (
+    <ConfirmDialog
+      {...answers}
+      icon={PencilIcon}
+      title="Discard your changes?"
+      destructive
+      confirmLabel="Discard"
+      cancelLabel="Keep editing"
+    />
   )
 }
 

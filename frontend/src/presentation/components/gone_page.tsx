@@ -1,10 +1,12 @@
 import { EmptyState } from './empty_state'
-import { Page } from './page'
+import { Page, PageScroll } from './page'
 
 export function GonePage({ title }: { title: string }) {
   return (
     <Page title={title}>
-      <EmptyState title="No longer here" text="This record has been deleted or moved." />
+      <PageScroll>
+        <EmptyState title="No longer here" text="This record has been deleted or moved." />
+      </PageScroll>
     </Page>
   )
 }

@@ -35,6 +35,7 @@ export function Page({ title, isTab, children }: Props) {
           tint={color.onPrimary}
           centred
           numberOfLines={1}
+          adjustsFontSizeToFit
           maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
           style={styles.title}
         >

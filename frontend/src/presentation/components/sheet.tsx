@@ -1,9 +1,10 @@
 import { useEffect, useState, type ReactNode } from 'react'
 import { Animated, StyleSheet, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
-import { color, radius, size, space } from '@/constants/tokens'
+import { color, MAX_BAR_TEXT_SCALE, radius, size, space } from '@/constants/tokens'
 import { IconButton } from './button'
 import { Drag } from './drag'
+import { useFirstFocus } from './focus'
 import { XIcon } from './icons'
 import { Fill, Row } from './layout'
 import { Overlay } from './overlay'
@@ -23,6 +24,7 @@ interface Props {
 export function Sheet({ title, onClose, children }: Props) {
   const { bottom } = useSafeAreaInsets()
   const [drop] = useState(() => new Animated.Value(ENTRY_OFFSET))
+  const firstFocus = useFirstFocus()
   useEffect(() => void slideHome(drop), [drop])
   return (
     <Overlay label={title} onBack={onClose}>
@@ -44,7 +46,9 @@ export function Sheet({ title, onClose, children }: Props) {
               <View style={styles.handle} />
               <Row>
                 <Fill>
-                  <Heading>{title}</Heading>
+                  <Heading ref={firstFocus} maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+                    {title}
+                  </Heading>
                 </Fill>
                 <IconButton label="Close" icon={XIcon} onPress={onClose} />
               </Row>

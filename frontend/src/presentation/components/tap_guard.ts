@@ -18,6 +18,8 @@ export interface TapEvent {
 
 let last: { x: number; y: number; at: number; control: unknown; meaning?: unknown } | undefined
 
+export const lastControl = () => last?.control
+
 let afterTap: (() => void) | undefined
 
 /** Calls back once, at the next tap that counts. One caller at a time; returns how to stop. */

@@ -1,9 +1,19 @@
+import type { KeyboardEvent } from 'react'
 import { Platform, Pressable, StyleSheet, type PressableProps, type ViewProps } from 'react-native'
 import { opacity, size } from '@/constants/tokens'
 import { acceptTap } from './tap_guard'
 
 /** VoiceOver has no trait for a tab. */
 export const TAB_ROLE = Platform.OS === 'ios' ? 'button' : 'tab'
+
+function pressOnSpace(event: KeyboardEvent<HTMLElement>) {
+  if (event.key !== ' ' || event.target !== event.currentTarget) return
+  event.preventDefault()
+  if (!event.repeat) event.currentTarget.click()
+}
+
+/** react-native-web gives Space to buttons only. */
+const SPACE_PRESSES: object = Platform.OS === 'web' ? { onKeyDown: pressOnSpace } : {}
 
 export interface TappableProps extends Omit<PressableProps, 'style'>, Pick<ViewProps, 'style'> {
   /**
@@ -25,6 +35,7 @@ export function Tappable({
   return (
     <Pressable
       {...pressable}
+      {...(role !== 'button' && SPACE_PRESSES)}
       role={role}
       onPress={(event) => acceptTap(event, sense) && onPress?.(event)}
       style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}

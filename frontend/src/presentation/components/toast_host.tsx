@@ -1,12 +1,11 @@
 import { useEffect } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
-import { color, radius, shadow, size, space } from '@/constants/tokens'
+import { color, MAX_BAR_TEXT_SCALE, radius, shadow, size, space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { Toast } from '@/src/context/app_state'
 import { useAnnouncement } from '@/src/hooks/use_announcement'
 import { IconButton } from './button'
-import { FAB_CLEARANCE } from './fab'
 import { XIcon } from './icons'
 import { Fill, Row } from './layout'
 import { useHasOverlay } from './overlay'
@@ -43,25 +42,27 @@ export function ToastHost() {
   return useHasOverlay() ? null : <ToastBar />
 }
 
-export function ToastBar({ isOverOverlay }: { isOverOverlay?: boolean }) {
+/** Lies over the header's title, the one place where no screen has a button. Back stays free. */
+export function ToastBar() {
   const app = useApp()
   const toast = useAppState((state) => state.toast)
-  const { top, bottom } = useSafeAreaInsets()
+  const { top } = useSafeAreaInsets()
   if (!toast) return null
   const { text, isError, undo } = toast
-  // Over an overlay it sits on the scrim, clear of the buttons.
-  const place = isOverOverlay
-    ? { top: top + space.sm }
-    : { bottom: bottom + size.tabBar + FAB_CLEARANCE - space.lg }
   return (
-    <View style={[styles.anchor, place]}>
+    <View style={[styles.anchor, { top: top + space.xs }]}>
       <Row
+        collapsable={false}
         aria-live="polite"
         role={isError ? 'alert' : 'status'}
         style={[styles.toast, isError && styles.error]}
       >
         <Fill style={styles.text}>
-          <AppText variant="label" tint={color.onPrimary}>
+          <AppText
+            variant="label"
+            maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
+            tint={color.onPrimary}
+          >
             {text}
           </AppText>
         </Fill>
@@ -73,7 +74,11 @@ export function ToastBar({ isOverOverlay }: { isOverOverlay?: boolean }) {
               undo().catch(app.report)
             }}
           >
-            <AppText variant="strong" tint={color.onPrimary}>
+            <AppText
+              variant="strong"
+              maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
+              tint={color.onPrimary}
+            >
               Undo
             </AppText>
           </Tappable>
@@ -92,21 +97,22 @@ export function ToastBar({ isOverOverlay }: { isOverOverlay?: boolean }) {
 const styles = StyleSheet.create({
   anchor: {
     position: 'absolute',
-    left: space.lg,
-    right: space.lg,
+    left: space.sm + size.target,
+    right: space.sm,
     alignItems: 'center',
     pointerEvents: 'box-none',
   },
   toast: {
     width: '100%',
     maxWidth: size.dialog,
-    paddingLeft: space.lg,
+    paddingLeft: space.md,
     borderRadius: radius.card,
     backgroundColor: color.text,
+    minHeight: size.control,
+    gap: 0,
     boxShadow: shadow.raised,
-    pointerEvents: 'box-none',
   },
   error: { backgroundColor: color.danger },
-  text: { paddingVertical: space.md, pointerEvents: 'none' },
-  undo: { justifyContent: 'center' },
+  text: { paddingVertical: space.xs },
+  undo: { justifyContent: 'center', marginLeft: space.sm },
 })

@@ -1,23 +1,17 @@
-import { useEffect, useEffectEvent, useRef, type ReactNode } from 'react'
+import { useEffect, type ReactNode } from 'react'
 import { Keyboard, StyleSheet, View } from 'react-native'
 import { useStore } from 'zustand'
-import { onSystemBack } from '@/src/navigation/system_back'
+import { useSystemBack } from '@/src/navigation/system_back'
+import { keepFocusNear } from '../components/focus'
 import { outOfReach } from '../components/out_of_reach'
 import { overlays, type OverlayProps } from '../components/overlay'
 import { ToastBar } from '../components/toast_host'
-import { lendFocus } from './focus'
 
 function Layer({ label, onBack, children, isTop }: OverlayProps & { isTop: boolean }) {
-  const view = useRef<View>(null)
-  const goBack = useEffectEvent(onBack)
-  useEffect(() => (isTop ? onSystemBack(() => goBack()) : undefined), [isTop])
-  useEffect(() => {
-    Keyboard.dismiss()
-    return lendFocus(view.current)
-  }, [])
+  useSystemBack(isTop, onBack)
+  useEffect(() => Keyboard.dismiss(), [])
   return (
     <View
-      ref={view}
       collapsable={false}
       role="dialog"
       aria-label={label}
@@ -27,7 +21,7 @@ function Layer({ label, onBack, children, isTop }: OverlayProps & { isTop: boole
       style={styles.layer}
     >
       {children}
-      {isTop ? <ToastBar isOverOverlay /> : null}
+      {isTop ? <ToastBar /> : null}
     </View>
   )
 }
@@ -35,6 +29,7 @@ function Layer({ label, onBack, children, isTop }: OverlayProps & { isTop: boole
 /** Draws every sheet and dialog over the screens. Only the top one can be reached. */
 export function OverlayHost({ children }: { children: ReactNode }) {
   const layers = Object.entries(useStore(overlays))
+  useEffect(() => keepFocusNear(), [])
   return (
     <>
       <View collapsable={false} {...outOfReach(layers.length > 0)} style={styles.screens}>
@@ -49,5 +44,5 @@ export function OverlayHost({ children }: { children: ReactNode }) {
 
 const styles = StyleSheet.create({
   screens: { flex: 1 },
-  layer: { ...StyleSheet.absoluteFill, outlineWidth: 0, overflow: 'hidden' },
+  layer: { ...StyleSheet.absoluteFill, overflow: 'hidden' },
 })

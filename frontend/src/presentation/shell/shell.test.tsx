@@ -81,13 +81,12 @@ describe('a tapped notification', () => {
     expect(field('Title')).toHaveDisplayValue('Buy litter')
   })
 
-  // iOS keeps a Modal in front of whatever the stack pushes behind it.
   test.each([
     ['the day sheet', () => openTab('Calendar').then(() => press(dayCell('15 January')))],
     ['a dialog', () => tap(/Breakfast/).then(() => tap(/Breakfast/))],
-  ])('is not covered by %s', async (_, openModal) => {
+  ])('is not covered by %s', async (_, openOverlay) => {
     const { notifier } = await openWithMugi(withReminders)
-    await openModal()
+    await openOverlay()
     await happen(() => notifier.tap(lastTarget(notifier, 'vaccine')))
     expect(heading(/FVRCP/)).toBeVisible()
   })

@@ -8,6 +8,7 @@ import {
   heading,
   isIos,
   openApp,
+  openCat,
   openWithMugi,
   press,
   pressAndroidBack,
@@ -44,6 +45,17 @@ test.each([
   await tap('Discard')
   expect(heading('Feeding')).toBeVisible()
   expect(records().todos).toEqual([])
+})
+
+test('a changed form whose record is deleted meanwhile can be left', async () => {
+  const { app } = await openWithMugi()
+  await openCat('Mugi')
+  await tap(/^Edit/)
+  await type('Name', 'Mugicha')
+  await happen(() => app.cats.remove('mugi'))
+  expect(heading('No longer here')).toBeVisible()
+  await tap('Back')
+  expect(heading('Edit cat')).toBeNull()
 })
 
 test('an error shows at its field until it is mended', async () => {

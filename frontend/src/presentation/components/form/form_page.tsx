@@ -1,20 +1,20 @@
 import { FormikProvider, getIn, type FormikProps, type FormikValues } from 'formik'
-import { useMemo, useRef, useState, type ReactNode } from 'react'
+import { useEffect, useEffectEvent, useMemo, useRef, useState, type ReactNode } from 'react'
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native'
+import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { color, space } from '@/constants/tokens'
 import { messageOf } from '@/src/context/app_state'
 import { PremiumNeeded } from '@/src/domain/premium/premium.domain'
 import { useLockedCat } from '@/src/hooks/use_cats'
 import type { Editor } from '@/src/hooks/use_editor'
 import { Button } from '../button'
-import { ConfirmDialog } from '../dialog'
-import { PencilIcon } from '../icons'
 import { Card } from '../layout'
 import { LockNotice, UpgradeNotice } from '../lock_notice'
 import { Notice } from '../notice'
 import { Page, pageStyles } from '../page'
 import { AppText } from '../app_text'
 import { FormScopeContext } from './form_scope'
+import { LeaveGuard } from './leave_guard'
 
 interface Props<Values> {
   title: string
@@ -43,18 +43,22 @@ export function FormPage<Values extends FormikValues>(props: Props<Values>) {
   const scroll = useRef<ScrollView>(null)
   const content = useRef<View>(null)
 
-  async function submit() {
-    await form.submitForm()
-    const errors = await form.validateForm()
-    const [, view] = [...views].find(([name, shown]) => shown && getIn(errors, name)) ?? []
+  const { bottom } = useSafeAreaInsets()
+
+  const showFirstError = useEffectEvent(() => {
+    const [, view] = [...views].find(([name, shown]) => shown && getIn(form.errors, name)) ?? []
     if (!content.current) return
     view?.measureLayout(content.current, (_, top) =>
       scroll.current?.scrollTo({ y: top - space.lg }),
     )
-  }
+  })
+  const triesEnded = form.isSubmitting ? 0 : form.submitCount
+  useEffect(() => void (triesEnded && showFirstError()), [triesEnded])
 
+  // Edge to edge, Android no longer shrinks the window for the keyboard, so both phones pad.
+  // The keyboard covers the home bar, for which the page has left room already.
   return (
-    <KeyboardAvoidingView behavior="padding" style={styles.fill}>
+    <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={-bottom} style={styles.fill}>
       <Page title={title}>
         <FormikProvider value={form}>
           <FormScopeContext value={scope}>
@@ -76,20 +80,14 @@ export function FormPage<Values extends FormikValues>(props: Props<Values>) {
               Check the fields that show an error.
             </AppText>
           ) : null}
-          <Button label={saveLabel} disabled={!!lockedCat} busy={editor.isBusy} onPress={submit} />
-        </View>
-        {editor.leaving ? (
-          <ConfirmDialog
-            icon={PencilIcon}
-            title="Discard your changes?"
-            text="What you entered here has not been saved."
-            destructive
-            confirmLabel="Discard"
-            cancelLabel="Keep editing"
-            onConfirm={editor.leaving.discard}
-            onCancel={editor.leaving.stay}
+          <Button
+            label={saveLabel}
+            disabled={!!lockedCat}
+            busy={editor.isBusy}
+            onPress={form.submitForm}
           />
-        ) : null}
+        </View>
+        <LeaveGuard isTouched={form.dirty} hasUnsaved={editor.hasUnsaved} />
       </Page>
     </KeyboardAvoidingView>
   )
