@@ -293,6 +293,7 @@ describe('the Android project', () => {
           { $: { domain: 'database', path: 'RKStorage' } },
           { $: { domain: 'file', path: '.' } },
         ],
+        exclude: [{ $: { domain: 'file', path: 'replaced' } }],
       })
     }
   })
