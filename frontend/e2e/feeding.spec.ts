@@ -50,9 +50,9 @@ test("a meal logged at 00:10 fills last night and leaves tonight's empty", async
   const stored = await withMugi({ mealSlots: [meal('Supper', '23:30')] })
   await owner.open({ stored, now: new Date('2027-01-05T00:10:00Z') })
   await expect(owner.text('Last night')).toBeVisible()
-  await owner.press(/last night · Supper/)
+  await owner.press(/Last night · Supper/)
 
-  await expect(owner.button(/last night · Supper/)).toContainText('✓ 00:1')
+  await expect(owner.button(/Last night · Supper/)).toContainText('✓ 00:1')
   await expect(owner.button('Mugi · Supper 23:30 · not fed yet')).toBeVisible()
   await expect
     .poll(() => storedFeedings(page))
@@ -62,7 +62,10 @@ test("a meal logged at 00:10 fills last night and leaves tonight's empty", async
   await expect(owner.text('Last night')).toBeHidden()
 })
 
-test('a renamed meal keeps its log', async ({ owner }) => {
+test('a logged meal keeps its name today, and takes the new one tomorrow', async ({
+  owner,
+  page,
+}) => {
   await owner.open({ stored: await withMugi({ mealSlots: [meal('Lunch', '13:00')] }) })
   await owner.press(/Lunch/)
   await owner.openCat('Mugi')
@@ -70,7 +73,9 @@ test('a renamed meal keeps its log', async ({ owner }) => {
   await owner.save({ 'Meal 1 name': 'Snack', 'Meal 1 time': '12:30' })
   await owner.press('Back')
   await owner.goTo('Home')
-  await expect(owner.button(/Snack 12:30 · ✓ /)).toBeVisible()
+  await expect(owner.button(/Lunch 13:00 · ✓ /)).toBeVisible()
+  await page.clock.fastForward('18:00:00')
+  await expect(owner.button('Mugi · Snack 12:30 · not fed yet')).toBeVisible()
 })
 
 test('Feed all takes three cats through a week in 14 taps', async ({ owner, page }) => {
@@ -79,7 +84,7 @@ test('Feed all takes three cats through a week in 14 taps', async ({ owner, page
     now: new Date('2027-01-07T06:50:00Z'),
   })
   for (let tap = 0; tap < 14; tap++) {
-    await owner.press('Feed all')
+    await owner.press(`Feed all · ${tap % 2 ? 'Dinner' : 'Breakfast'} for Mugi, Sora and Yuzu`)
     await expect(owner.text(tap % 2 ? '6 of 6 fed' : '3 of 6 fed')).toBeVisible()
     await page.clock.fastForward(tap % 2 ? '13:00:00' : '11:00:00')
   }
@@ -92,10 +97,13 @@ test('a double tap on Feed all logs once, and its Undo spares a meal logged befo
   owner,
   page,
 }) => {
-  await owner.open({ stored: await withPremium(household(3)) })
+  await owner.open({
+    stored: await withPremium(household(3)),
+    now: new Date('2027-01-06T07:10:00Z'),
+  })
   await owner.press(/Sora · Breakfast/)
-  await owner.doubleTap(owner.button('Feed all'))
-  await expect(page.getByText('Breakfast logged for Mugi and Yuzu')).toBeVisible()
+  await owner.doubleTap(owner.button(/Feed all/))
+  await expect(page.getByText('Logged Breakfast for Mugi and Yuzu')).toBeVisible()
   await expect.poll(() => storedFeedings(page)).toHaveLength(3)
 
   await owner.press('Undo')
@@ -128,33 +136,40 @@ test('a tap moves no tile, and swells only where motion is welcome', async ({ ow
   await expect.poll(swelled).toBe('yes')
 })
 
-test('the card stays within half a screen, and no meal name is cut', async ({ owner, page }) => {
-  const card = owner
+const feedingCard = (owner) =>
+  owner
     .heading('Feeding')
     .locator('xpath=ancestor::*[.//button[contains(@aria-label, "Mugi · ")]][1]')
+
+for (const extra of [{}, { Lunch: '12:00' }, { Lunch: '12:00', Bedtime: '22:00' }]) {
+  const meals = { ...TWO_MEALS, ...extra }
+  const count = Object.keys(meals).length
+  test(`three cats with ${count} meals leave room on the first screen`, async ({ owner, page }) => {
+    await page.setViewportSize({ width: 390, height: 844 })
+    await owner.open({ stored: await withPremium(household(3, meals)) })
+    await expect(owner.button(/ · Dinner 18:00/)).toHaveCount(3)
+    expect((await feedingCard(owner).boundingBox())!.height).toBeLessThan(390)
+  })
+}
+
+test('no hungry cat is hidden, and no meal name is broken', async ({ owner, page }) => {
   const meals = { ...TWO_MEALS, Hypoallergenic: '13:00' }
   await owner.open({ stored: await withPremium(household(10, meals)) })
+  const tiles = owner.button(/ · Hypoallergenic 13:00/)
+  await expect(tiles).toHaveCount(10)
   for (const width of [320, 390, 430]) {
     await page.setViewportSize({ width, height: 844 })
-    await expect
-      .poll(async () => (await card.boundingBox())!.height)
-      .toBeLessThan(width > 320 ? 360 : 520)
-    const name = card.getByText('Hypoallergenic').first()
-    expect(await name.evaluate((text) => text.scrollWidth - text.clientWidth)).toBe(0)
+    await expect.poll(async () => (await tiles.first().boundingBox())!.height).toBeLessThan(56)
   }
-  await owner.press('6 more cats · 6 late')
-  await owner.press(/^Leo · 1 late/)
-  await owner.press(/Leo · Breakfast 07:00 · late/)
-  await expect(owner.text('1 of 30 fed')).toBeVisible()
 })
 
-test("dinner tapped at 00:10 moves to yesterday in one tap, and frees the evening's", async ({
+test("dinner tapped at 00:10 can be yesterday's, and leaves the evening's free", async ({
   owner,
   page,
 }) => {
   await owner.open({ stored: await withMugi(household(1)), now: new Date('2027-01-01T00:10:00Z') })
-  await owner.press(/Dinner 18:00/)
-  await owner.press('Move to yesterday')
+  await owner.doubleTap(owner.button(/Dinner 18:00/))
+  await owner.answer("Yesterday's Dinner")
   await expect(owner.button('Mugi · Dinner 18:00 · not fed yet')).toBeVisible()
   await expect(owner.text('Last fed 00:10')).toBeVisible()
   await expect.poll(() => storedFeedings(page)).toMatchObject([{ date: '2026-12-31' }])
@@ -164,7 +179,7 @@ test("yesterday's dinner is found in 2 taps and added in 4", async ({ owner, pag
   await owner.open({ stored: await withMugi(household(1)) })
   await owner.goTo('Calendar')
   await owner.press(/day 5 January/)
-  await expect(owner.button('Mugi · Dinner 18:00 · not logged')).toBeInViewport()
+  await expect(owner.button('Mugi · Dinner 18:00 · missed')).toBeInViewport()
 
   await owner.answer(/Dinner 18:00/)
   await owner.press('Log as fed')
@@ -177,8 +192,8 @@ test("yesterday's dinner is found in 2 taps and added in 4", async ({ owner, pag
 test('a dinner tapped at 22:30 is set to 18:00, and never to a time to come', async ({ owner }) => {
   await owner.open({ stored: await withMugi(household(1)), now: new Date('2027-01-06T22:30:00Z') })
   await owner.press(/Dinner 18:00/)
-  await owner.openCat('Mugi')
-  await owner.press(/Dinner 18:00 · ✓ 22:30/)
+  await owner.press(/Mugi's meals/)
+  await owner.answer(/Dinner 18:00 · ✓ 22:30/)
   await owner.fill({ 'Time served': '11pm' })
   await owner.press('Save time')
   await expect(owner.alert(/still to come/)).toBeVisible()

@@ -46,7 +46,7 @@ test('acceptance 2: a second tap on a meal offers Undo and logs nothing', async 
   await tap('Keep')
 
   const { records } = await relaunch(services)
-  expect(text('✓ 07:12')).toBeVisible()
+  expect(text('07:00 ✓ 07:12')).toBeVisible()
   expect(records().feedings).toHaveLength(1)
 })
 

@@ -25,8 +25,6 @@ export const CAT_AND_MEAL_ACTIONS = {
     }),
   'cats.addUsualMeals': (app, cat) => app.cats.addUsualMeals([cat], 2),
   'cats.feedAll': (app, cat) => app.cats.feedAll([ref(cat, TODAY), ref('mugi', TODAY)]),
-  'cats.feedAfterPaint': (app, cat) => app.cats.feedAfterPaint(ref(cat, TODAY), new Date()),
   'cats.correctFeeding': (app, cat) =>
     app.cats.correctFeeding(ref(cat, '2025-06-01'), { time: '07:30', refused: true }),
-  'cats.moveFeeding': (app, cat) => app.cats.moveFeeding(ref(cat, '2025-06-01'), '2025-05-31'),
 }

@@ -2,6 +2,7 @@ import { monthOf, type Day } from '@/src/domain/shared/date.domain'
 import * as feeding from '@/src/domain/meals/feeding.domain'
 import type { Correction, MealRef } from '@/src/domain/meals/feeding.domain'
 import { timeInput } from '@/src/domain/shared/input.domain'
+import type { Change } from '@/src/domain/shared/records.domain'
 import type { HistoryNeed } from '@/src/services/storage/history_needs'
 import type { ActionTools } from './action_tools'
 
@@ -14,38 +15,30 @@ export function createFeedingActions({ services, appState, repository }: ActionT
     to: monthOf(date),
   })
 
+  /** Without a month's last eaten meal, "Last fed" needs an earlier month. */
+  async function amend(change: Change, meal: MealRef) {
+    const undo = await repository.commit(change, monthOfMeal(meal))
+    await repository.reshow().catch(logFailure)
+    return undo
+  }
+
   /** Leaves alone any meal that already has a log. */
-  function feedAll(meals: MealRef[], tappedAt = new Date()) {
+  function feedAll(meals: MealRef[], fedAt = new Date()) {
     device.confirmWithHaptic().catch(logFailure)
-    const change = feeding.putFeedings(meals, tappedAt)
+    const change = feeding.putFeedings(meals, fedAt)
     return repository.commitOptimistically(change, ...meals.map(monthOfMeal))
   }
 
   return {
     feedAll,
     feed: (mealSlotId: string, date: Day) => feedAll([{ mealSlotId, date }]),
-    /** For a tile that already shows its tap, which the rest of the work would hold up. */
-    async feedAfterPaint(meal: MealRef, tappedAt: Date) {
-      await device.afterPaint()
-      return feedAll([meal], tappedAt)
-    },
     undoFeeding: (mealSlotId: string, date: Day) =>
-      repository.commit(feeding.dropFeeding(mealSlotId, date), monthOfMeal({ mealSlotId, date })),
+      amend(feeding.dropFeeding(mealSlotId, date), { mealSlotId, date }),
 
-    async correctFeeding(meal: MealRef, { time, refused }: Correction) {
-      const correction = {
-        time: timeInput().required('Choose the time.').validateSync(time),
-        refused,
-      }
-      const change = feeding.correctFeeding(meal, correction, new Date())
-      return repository.commit(change, monthOfMeal(meal))
+    async correctFeeding(meal: MealRef, correction: Correction) {
+      const time = timeInput().required('Choose the time.').validateSync(correction.time)
+      const change = feeding.correctFeeding(meal, { ...correction, time }, new Date())
+      return amend(change, meal)
     },
-
-    moveFeeding: (meal: MealRef, to: Day) =>
-      repository.commit(
-        feeding.moveFeeding(meal, to),
-        monthOfMeal(meal),
-        monthOfMeal({ ...meal, date: to }),
-      ),
   }
 }

@@ -73,7 +73,7 @@ export const areTwins = (a: MealName, b: MealName): boolean =>
 
 export const TOO_MANY_MEALS = `A cat can have up to ${MAX_MEAL_SLOTS} meals a day.`
 
-const mealsInput = () =>
+export const mealsInput = () =>
   array(
     object({
       id: string().required(),

@@ -1,8 +1,22 @@
-import { catSchema, colorIndexOf, putCat, slotsOf, usualMeals } from '../cats/cat.domain'
-import { correctFeeding, dropFeeding, moveFeeding, putFeedings } from './feeding.domain'
-import { mealsNow, mealsOfDay } from './meal_day.domain'
-import { mealTimesOf, putMealTimes } from './meal_times.domain'
-import { lastFedText, mealCountsText } from './meal_wording.domain'
+import { catSchema, colorIndexOf, putCat, usualMeals } from '../cats/cat.domain'
+import { correctFeeding, dropFeeding, putFeedings } from './feeding.domain'
+import {
+  mealsNow,
+  mealsOfDay,
+  mealStanding,
+  needsAttention,
+  otherDayFor,
+  servingDays,
+} from './meal_day.domain'
+import { copyEdits, copyMealTimes, mealEdits, mealTimesOf, putMealTimes } from './meal_times.domain'
+import {
+  copyText,
+  feedAllText,
+  lastFedText,
+  laterEditsText,
+  mealCountsText,
+  refusalsText,
+} from './meal_wording.domain'
 import { CAT_TABLES, dropCat } from '../shared/records.domain'
 import { aCat, at, recordsWith } from '../test/rows.test.helper'
 
@@ -16,6 +30,11 @@ const ref = (mealSlotId, date = MONDAY) => ({ mealSlotId, date })
 const feed = (slotId, moment, date = MONDAY) => putFeedings([ref(slotId, date)], at(moment))
 const twoMeals = withMeals([meal('breakfast', '07:00'), meal('dinner', '18:00')])
 const fed = feed('breakfast', `${MONDAY} 07:12`)(twoMeals)
+const refuse = (slotId, time, moment) =>
+  correctFeeding(ref(slotId), { time, refused: true }, at(moment))
+/** "Lunch 12:00 ✓" */
+const words = ({ slot, log }) => `${slot.label} ${slot.time}${log ? ' ✓' : ''}`
+const dayOf = (records, day) => mealsOfDay(aCat(), records, day, at('2027-04-01 00:00')).map(words)
 
 describe('a tap', () => {
   test('a second one keeps the first log, and Undo removes it', () => {
@@ -26,24 +45,64 @@ describe('a tap', () => {
   })
 
   test('an unfilled meal is late from 60 minutes on, and the day turns at midnight', () => {
-    expect(seenAt(twoMeals, `${MONDAY} 07:59:59`).today[0].late).toBe(false)
-    expect(seenAt(twoMeals, `${MONDAY} 08:00`).today[0].late).toBe(true)
-    expect(seenAt(fed, `${MONDAY} 23:59`).today[0]).toMatchObject({ late: false, log: {} })
-    expect(seenAt(fed, `${TUESDAY} 00:00`).today[0]).toMatchObject({ late: false, log: undefined })
+    expect(seenAt(twoMeals, `${MONDAY} 07:59:59`).meals[0].late).toBe(false)
+    expect(seenAt(twoMeals, `${MONDAY} 08:00`).meals[0].late).toBe(true)
+    expect(seenAt(fed, `${MONDAY} 23:59`).meals[0]).toMatchObject({ late: false, log: {} })
+    expect(seenAt(fed, `${TUESDAY} 00:00`).meals[0]).toEqual(
+      expect.not.objectContaining({ log: expect.anything() }),
+    )
   })
 
   test('a meal is not late from before it existed', () => {
     const added = withMeals([meal('breakfast', '07:00')], recordsWith(), `${MONDAY} 13:00`)
-    expect(seenAt(added, `${MONDAY} 13:01`).today[0].late).toBe(false)
-    expect(seenAt(added, `${TUESDAY} 08:00`).today[0].late).toBe(true)
+    expect(seenAt(added, `${MONDAY} 13:01`).meals[0].late).toBe(false)
+    expect(seenAt(added, `${TUESDAY} 08:00`).meals[0].late).toBe(true)
   })
 
-  test('Last night holds the meals from 21:00 on, until 04:00', () => {
+  test('nothing is late, missed or waiting on a day away', () => {
+    const away = { ...twoMeals, settings: { away: [{ from: MONDAY, to: MONDAY }] } }
+    expect(seenAt(away, `${MONDAY} 09:00`)).toMatchObject({
+      meals: [{ late: false }, {}],
+      isWaiting: false,
+    })
+    const counts = (day) =>
+      mealCountsText(mealsOfDay(aCat(), away, day, at(`${WEDNESDAY} 09:00`)), WEDNESDAY)
+    expect([SUNDAY, MONDAY, TUESDAY].map(counts)).toEqual(['2 missed', '', '2 missed'])
+  })
+
+  test('Last night holds the meals from 21:00 on until 04:00, and one whose window is open', () => {
+    const lastNight = (records, time) =>
+      seenAt(records, `${TUESDAY} ${time}`)
+        .meals.filter(({ date }) => date === MONDAY)
+        .map(words)
     const records = withMeals([meal('dinner', '20:59'), meal('supper', '21:00')])
-    expect(seenAt(records, `${TUESDAY} 03:59`).lastNight).toMatchObject([
-      { slot: { id: 'supper' }, date: MONDAY },
-    ])
-    expect(seenAt(records, `${TUESDAY} 04:00`).lastNight).toEqual([])
+    expect(lastNight(records, '03:59')).toEqual(['supper 21:00'])
+    expect(lastNight(records, '04:00')).toEqual([])
+    expect(lastNight(withMeals([meal('dinner', '20:30')]), '00:10')).toEqual(['dinner 20:30'])
+  })
+
+  test('a refusal is still told the next day, and keeps its cat in sight', () => {
+    const records = refuse('dinner', '18:00', `${MONDAY} 19:00`)(fed)
+    const morning = seenAt(records, `${TUESDAY} 05:00`)
+    expect(refusalsText(morning.refusals, TUESDAY)).toBe("Didn't eat dinner yesterday")
+    expect(needsAttention(morning, at(`${TUESDAY} 05:00`))).toBe(true)
+    expect(seenAt(records, `${WEDNESDAY} 05:00`).refusals).toEqual([])
+  })
+
+  test.each([
+    [twoMeals, '06:14', { isWaiting: false, isAllLogged: false }],
+    [twoMeals, '06:15', { isWaiting: true, isAllLogged: false }],
+    [twoMeals, '13:00', { isWaiting: true, isAllLogged: false }],
+    [fed, '07:15', { isWaiting: false, isAllLogged: false }],
+    [
+      feed('dinner', `${MONDAY} 18:00`)(twoMeals),
+      '19:00',
+      { isWaiting: false, isAllLogged: false },
+    ],
+    [feed('dinner', `${MONDAY} 18:00`)(fed), '19:00', { isWaiting: false, isAllLogged: true }],
+    [recordsWith(), '19:00', { isWaiting: false, isAllLogged: false }],
+  ])('whether a meal waits and whether all are logged, case %#', (records, time, standing) => {
+    expect(mealStanding([aCat()], records, at(`${MONDAY} ${time}`))).toEqual(standing)
   })
 
   test('"last fed" passes over a meal not eaten, and one from a clock set ahead', () => {
@@ -62,70 +121,81 @@ describe('a tap', () => {
   })
 })
 
-describe('the meal whose turn it is', () => {
+describe('the meal that Feed all takes and Home brightens', () => {
+  const current = (times, time) =>
+    seenAt(
+      withMeals(times.map((it, index) => meal(`m${index}`, it))),
+      `${MONDAY} ${time}`,
+    ).meals.filter(({ isCurrent }) => isCurrent)
+
   test.each([
-    ['00:10', undefined],
-    ['04:00', 'breakfast'],
-    ['14:59', 'breakfast'],
-    ['15:00', 'dinner'],
-    ['23:59', 'dinner'],
-  ])('at %s is %s, logged or not', (time, id) => {
-    for (const records of [twoMeals, fed]) {
-      expect(seenAt(records, `${MONDAY} ${time}`).current?.slot.id).toBe(id)
-    }
+    [['07:00', '12:00'], '09:45', ['07:00']],
+    [['18:00', '22:00'], '20:10', ['18:00']],
+    [['19:00'], '17:05', []],
+    [['19:00'], '18:00', []],
+    [['06:30'], '17:55', []],
+    [['07:00'], '06:14', []],
+    [['07:00'], '06:15', ['07:00']],
+    [['07:00'], '10:59', ['07:00']],
+    [['07:00'], '11:00', []],
+    [['07:00', '09:00'], '08:14', ['07:00']],
+    [['07:00', '09:00'], '08:15', ['09:00']],
+    [['12:00', '12:00'], '12:00', ['12:00', '12:00']],
+  ])('of %j at %s is %j', (times, time, taken) => {
+    expect(current(times, time).map(({ slot }) => slot.time)).toEqual(taken)
   })
 
-  test('of two close meals is the nearer, and may lie across midnight', () => {
-    const records = withMeals([meal('late', '23:00'), meal('night', '00:30')])
-    expect(seenAt(records, `${MONDAY} 23:40`).current).toMatchObject({ slot: { id: 'late' } })
-    expect(seenAt(records, `${MONDAY} 23:50`).current).toMatchObject({
-      slot: { id: 'night' },
-      date: TUESDAY,
-    })
+  test('may lie across midnight, and stays the same once it is logged', () => {
+    expect(current(['23:00', '00:30'], '23:50')).toMatchObject([{ date: TUESDAY }])
+    expect(current(['23:00'], '00:10')).toMatchObject([{ date: SUNDAY }])
+    expect(seenAt(fed, `${MONDAY} 07:13`).meals).toMatchObject([
+      { isCurrent: true },
+      { isCurrent: false },
+    ])
+  })
+
+  test('is named with its cats', () => {
+    const due = (catName, label) => ({ catName, slot: { label } })
+    expect(feedAllText([due('Mugi', 'Dinner'), due('Sora', 'Tea'), due('Yuzu', 'Dinner')])).toBe(
+      'Dinner for Mugi and Yuzu; Tea for Sora',
+    )
   })
 })
 
-describe('a tap far from its time', () => {
-  test("dinner at 00:10 can move to yesterday, unless yesterday's is logged", () => {
-    const tapped = feed('dinner', `${TUESDAY} 00:10`, TUESDAY)(twoMeals)
-    expect(seenAt(tapped, `${TUESDAY} 00:10`).misplaced?.to).toBe(MONDAY)
-    const moved = moveFeeding(ref('dinner', TUESDAY), MONDAY)(tapped)
-    expect(moved.feedings).toMatchObject([{ date: MONDAY, fedAt: '2027-03-09T00:10:00.000Z' }])
-
-    const again = feed('dinner', `${TUESDAY} 00:20`, TUESDAY)(moved)
-    expect(seenAt(again, `${TUESDAY} 00:20`).misplaced).toBeUndefined()
-    expect(() => moveFeeding(ref('dinner', TUESDAY), MONDAY)(again)).toThrow('already has')
-  })
-
-  test('a 00:30 meal at 23:50 can move to tomorrow; a breakfast at 22:00 cannot', () => {
-    const night = withMeals([meal('night', '00:30')])
-    const tapped = feed('night', `${MONDAY} 23:50`)(night)
-    expect(seenAt(tapped, `${MONDAY} 23:50`)).toMatchObject({
-      misplaced: { to: TUESDAY },
-      tonight: [],
-    })
-    const late = feed('breakfast', `${MONDAY} 22:00`)(twoMeals)
-    expect(seenAt(late, `${MONDAY} 22:00`).misplaced).toBeUndefined()
-  })
-
-  test("once today's 00:30 meal is logged, tonight's has a tile of its own", () => {
-    const records = feed('night', `${MONDAY} 00:35`)(withMeals([meal('night', '00:30')]))
-    expect(seenAt(records, `${MONDAY} 20:59`).tonight).toEqual([])
-    expect(seenAt(records, `${MONDAY} 23:50`).tonight).toMatchObject([{ date: TUESDAY }])
-  })
+test.each([
+  ['18:00', '00:10', SUNDAY],
+  ['18:00', '05:30', SUNDAY],
+  ['18:00', '07:12', undefined],
+  ['07:00', '05:30', undefined],
+  ['07:00', '22:00', undefined],
+  ['00:30', '23:50', TUESDAY],
+])("a tap on Monday's %s meal at %s asks about %s", (time, tapped, day) => {
+  expect(otherDayFor({ slot: { time }, date: MONDAY }, at(`${MONDAY} ${tapped}`))).toBe(day)
 })
 
 describe('history', () => {
   const now = at(`${WEDNESDAY} 09:00`)
 
-  test.each([
-    ['dinner', '18:00', `${MONDAY}T18:00`],
-    ['dinner', '00:10', `${TUESDAY}T00:10`],
-    ['breakfast', '20:00', `${MONDAY}T20:00`],
-    ['breakfast', '03:30', `${MONDAY}T03:30`],
-  ])("Monday's %s at %s was served on %s", (slotId, time, moment) => {
-    const { feedings } = correctFeeding(ref(slotId), { time }, now)(twoMeals)
-    expect(feedings).toMatchObject([{ date: MONDAY, fedAt: `${moment}:00.000Z` }])
+  test('a correction keeps the day on which the meal was served, unless it names another', () => {
+    const served = (correction, records) =>
+      correctFeeding(ref('dinner'), correction, now)(records).feedings
+    const nextMorning = feed('dinner', `${TUESDAY} 05:30`)(twoMeals)
+    expect(served({ time: '05:15' }, nextMorning)).toMatchObject([
+      { date: MONDAY, fedAt: `${TUESDAY}T05:15:00.000Z` },
+    ])
+    expect(served({ time: '23:00', day: MONDAY }, nextMorning)[0].fedAt).toBe(
+      `${MONDAY}T23:00:00.000Z`,
+    )
+    expect(served({ time: '00:10', day: TUESDAY }, twoMeals)).toMatchObject([
+      { date: MONDAY, fedAt: `${TUESDAY}T00:10:00.000Z` },
+    ])
+  })
+
+  test('a meal can be served on its day, or across the nearer midnight', () => {
+    const days = (time, today) => servingDays({ slot: { time }, date: MONDAY }, today)
+    expect(days('18:00', MONDAY)).toEqual([MONDAY])
+    expect(days('18:00', WEDNESDAY)).toEqual([MONDAY, TUESDAY])
+    expect(days('00:30', WEDNESDAY)).toEqual([SUNDAY, MONDAY])
   })
 
   test('a correction replaces the log, and nothing is in the future', () => {
@@ -141,46 +211,78 @@ describe('history', () => {
     }
   })
 
-  test("a day lists its logs, a removed meal's too, and no meal from long before it existed", () => {
-    const records = withMeals([meal('lunch', '12:00')], fed, `${WEDNESDAY} 08:00`)
-    const listed = (day) => mealsOfDay(aCat(), records, day, now).map(({ slot }) => slot.id)
-    expect([SUNDAY, MONDAY, TUESDAY, WEDNESDAY, '2027-03-11'].map(listed)).toEqual([
-      [],
-      ['breakfast'],
-      ['lunch'],
-      ['lunch'],
-      [],
-    ])
+  test('a new cat can fill in yesterday, and no day shows before it comes', () => {
+    const cat = aCat({ createdAt: at(`${WEDNESDAY} 08:00`).toISOString() })
+    const records = withMeals([meal('lunch', '12:00')], recordsWith(), `${WEDNESDAY} 08:00`)
+    const listed = (day) => mealsOfDay(cat, records, day, now).length
+    expect([MONDAY, TUESDAY, WEDNESDAY, '2027-03-11'].map(listed)).toEqual([0, 1, 1, 0])
+  })
+
+  test('a meal removed before edits had dates shows only where it was logged', () => {
+    const records = { ...fed, mealSlots: fed.mealSlots.map((slot) => ({ ...slot, retired: true })) }
+    expect([SUNDAY, MONDAY].map((day) => dayOf(records, day))).toEqual([[], ['breakfast 07:00 ✓']])
   })
 
   test('the counts leave out what is still to come', () => {
     const meals = [MONDAY, WEDNESDAY].flatMap((day) => mealsOfDay(aCat(), fed, day, now))
-    expect(mealCountsText(meals)).toBe('1 fed · 2 not logged')
+    expect(mealCountsText(meals, WEDNESDAY)).toBe('1 fed · 1 missed · 1 late')
   })
 })
 
 describe('meal times', () => {
-  test('an edited meal keeps its log, and a removed one loses no history', () => {
-    const edited = withMeals([meal('breakfast', '09:00'), meal('early', '05:00')], fed)
-    expect(seenAt(edited, `${MONDAY} 10:00`).today).toMatchObject([
-      { slot: { id: 'early' }, log: undefined },
-      { slot: { id: 'breakfast', time: '09:00' }, log: fed.feedings[0] },
+  const NOON = `${MONDAY} 12:30`
+  const around = (records) => [SUNDAY, MONDAY, TUESDAY].map((day) => dayOf(records, day))
+  const lunch = withMeals([meal('Lunch', '12:00')])
+  const lunched = feed('Lunch', NOON)(feed('Lunch', `${SUNDAY} 12:00`, SUNDAY)(lunch))
+
+  test("a new meal at a removed one's time is not given, and takes none of its past", () => {
+    expect(around(withMeals([meal('Insulin snack', '12:00')], lunched, NOON))).toEqual([
+      ['Lunch 12:00 ✓'],
+      ['Lunch 12:00 ✓', 'Insulin snack 12:00'],
+      ['Insulin snack 12:00'],
     ])
-    const removed = withMeals([], edited)
-    expect(slotsOf(removed.mealSlots, 'mugi')).toEqual([])
-    expect(removed.feedings).toHaveLength(1)
   })
 
-  test.each([
-    ['name and time', meal('new', '07:00', 'breakfast')],
-    ['name', meal('new', '08:00', 'Breakfast')],
-    ['time', meal('new', '07:00', 'Morning')],
-  ])('a meal removed and added again with the same %s is still logged', (_, again) => {
-    for (const before of [fed, withMeals([], fed)]) {
-      expect(seenAt(withMeals([again], before), `${MONDAY} 12:00`).today).toMatchObject([
-        { late: false, log: fed.feedings[0] },
-      ])
-    }
+  test('an edit holds from today, or from tomorrow once the meal is logged, and says so', () => {
+    const wanted = [meal('Lunch', '08:30', 'Brunch')]
+    const note = (records) => laterEditsText(mealEdits(records, 'mugi', wanted, MONDAY), MONDAY)
+    expect(around(withMeals(wanted, lunch, NOON)).flat()).toEqual([
+      'Lunch 12:00',
+      'Brunch 08:30',
+      'Brunch 08:30',
+    ])
+    expect(note(lunch)).toBe('')
+    expect(around(withMeals(wanted, lunched, NOON)).flat()).toEqual([
+      'Lunch 12:00 ✓',
+      'Lunch 12:00 ✓',
+      'Brunch 08:30',
+    ])
+    expect(note(lunched)).toBe("Today's Lunch will stay the same. The change starts tomorrow.")
+  })
+
+  test.each([meal('new', '12:00', 'Lunch'), meal('new', '13:00', 'lunch')])(
+    'a logged meal that is removed and added again as $label $time is not logged twice',
+    (again) => {
+      for (const before of [lunched, withMeals([], lunched, NOON)]) {
+        expect(around(withMeals([again], before, NOON)).slice(1)).toEqual([
+          ['Lunch 12:00 ✓'],
+          [`${again.label} ${again.time}`],
+        ])
+      }
+    },
+  )
+
+  test("another cat's times leave a fed cat fed, and name what they replace", () => {
+    const meals = [meal('Morning', '07:00'), meal('Evening', '19:00')]
+    const note = (records) =>
+      copyText('Mugi', copyEdits(records, 'mugi', meals, MONDAY), MONDAY, 24)
+    const copied = copyMealTimes('mugi', meals, at(NOON))(lunched)
+    expect(around(copied).slice(1)).toEqual([['Lunch 12:00 ✓'], ['Morning 07:00', 'Evening 19:00']])
+    expect([lunched, lunch, copied].map(note)).toEqual([
+      'Mugi gets these from tomorrow, in place of Lunch 12:00.',
+      'Mugi gets these from today, in place of Lunch 12:00.',
+      'Mugi already has these.',
+    ])
   })
 
   test('two meals with one name and time are refused, beside the second', () => {

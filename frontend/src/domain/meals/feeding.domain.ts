@@ -1,5 +1,5 @@
 import type { MealSlot } from '../cats/cat.domain'
-import { addDays, instantAt, localDay, localTime, type Day, type Time } from '../shared/date.domain'
+import { instantAt, localDay, localTime, type Day, type Time } from '../shared/date.domain'
 import { mustFind, upsert, withoutId, type ChangeOf } from '../shared/rows.domain'
 
 export interface FeedingLog {
@@ -17,13 +17,13 @@ export type MealRef = Pick<FeedingLog, 'mealSlotId' | 'date'>
 
 type FeedingChange = ChangeOf<{ mealSlots: MealSlot[]; feedings: FeedingLog[] }>
 
-/** Around midnight, a meal may be given on the day before or after its own. */
-export const NIGHT_FROM = '21:00'
-export const NIGHT_UNTIL = '04:00'
-const NOON = '12:00'
-
 /** A slot belongs to one cat, so this id allows one log per cat, slot and date. */
 export const feedingId = (mealSlotId: string, date: Day): string => `${mealSlotId}:${date}`
+
+export const refOf = ({ slot, date }: { slot: MealSlot; date: Day }): MealRef => ({
+  mealSlotId: slot.id,
+  date,
+})
 
 export const findLog = (logs: FeedingLog[], mealSlotId: string, date: Day) =>
   logs.find((log) => log.date === date && log.mealSlotId === mealSlotId)
@@ -57,42 +57,27 @@ export const dropFeeding =
   (mealSlotId: string, date: Day): FeedingChange =>
   (records) => ({ ...records, feedings: withoutId(records.feedings, feedingId(mealSlotId, date)) })
 
-/** Gives a log to the same meal on another day. */
-export const moveFeeding =
-  ({ mealSlotId, date }: MealRef, to: Day): FeedingChange =>
-  (records) => {
-    const log = findLog(records.feedings, mealSlotId, date)
-    if (!log) throw new Error('This meal is no longer logged.')
-    if (findLog(records.feedings, mealSlotId, to)) {
-      throw new Error('That day already has this meal logged.')
-    }
-    const moved = { ...log, id: feedingId(mealSlotId, to), date: to }
-    return { ...records, feedings: [...withoutId(records.feedings, log.id), moved] }
-  }
-
-/** The moment that a time means for a meal: 00:10 for Monday's dinner is on Tuesday. */
-export function servedAt(slot: MealSlot, date: Day, time: Time, log?: FeedingLog): Date {
-  if (log && loggedTime(log) === time) return new Date(log.fedAt)
-  const isNightAfter = slot.time >= NOON && time < NIGHT_UNTIL
-  const isNightBefore = slot.time < NIGHT_UNTIL && time >= NIGHT_FROM
-  return instantAt(addDays(date, +isNightAfter - +isNightBefore), time)
-}
-
+/** When a meal was served, which around midnight is not on the meal's own day. */
 export interface Correction {
   time: Time
+  day?: Day
   refused?: boolean
 }
 
+/** The day on which a meal was served, which a correction keeps unless it names another. */
+export const servedDay = (date: Day, log?: FeedingLog): Day =>
+  log ? localDay(new Date(log.fedAt)) : date
+
 /** Adds a forgotten meal, or corrects a logged one. */
 export const correctFeeding =
-  ({ mealSlotId, date }: MealRef, { time, refused }: Correction, now: Date): FeedingChange =>
+  ({ mealSlotId, date }: MealRef, correction: Correction, now: Date): FeedingChange =>
   (records) => {
     const slot = mustFind(records.mealSlots, mealSlotId, 'meal')
     const log = findLog(records.feedings, mealSlotId, date)
-    const fedAt = servedAt(slot, date, time, log)
-    if (fedAt > now || (!log && date > localDay(now))) {
-      throw new Error("A meal can't be logged for a time that is still to come.")
-    }
+    const { time, day = servedDay(date, log), refused } = correction
+    const isAsLogged = log && loggedTime(log) === time && servedDay(date, log) === day
+    const fedAt = isAsLogged ? new Date(log.fedAt) : instantAt(day, time)
+    if (fedAt > now) throw new Error("A meal can't be logged for a time that is still to come.")
     const corrected = { ...logOf(slot, date, fedAt), refused: refused || undefined }
     return { ...records, feedings: upsert(records.feedings, corrected) }
   }

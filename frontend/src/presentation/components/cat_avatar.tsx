@@ -5,7 +5,7 @@ import { radius, size, stroke } from '@/constants/tokens'
 import type { Cat } from '@/src/domain/cats/cat.domain'
 import { useCatColor } from '@/src/hooks/use_cat_color'
 import { usePhotoUri } from '@/src/hooks/use_photo_uri'
-import { CatSilhouette } from './cat_art'
+import { CatPortrait, CatSilhouette } from './cat_art'
 
 interface Props {
   /** Missing for a cat that is not saved yet. */
@@ -37,6 +37,8 @@ export function CatAvatar({ cat, pickedUri, side = size.avatar }: Props) {
           style={StyleSheet.absoluteFill}
           onError={() => setBrokenUri(uri)}
         />
+      ) : side >= size.avatar ? (
+        <CatPortrait side={side} fur={fur} />
       ) : (
         <CatSilhouette side={side} fill={fur} />
       )}

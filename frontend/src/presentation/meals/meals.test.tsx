@@ -1,5 +1,5 @@
+import { screen } from '@testing-library/react-native'
 import { Dimensions } from 'react-native'
-import { slotsOf } from '@/src/domain/cats/cat.domain'
 import {
   control,
   controls,
@@ -10,11 +10,13 @@ import {
   openTab,
   pick,
   press,
+  relaunch,
   tap,
   text,
   type,
   waitUntil,
 } from '@/test/phone_owner'
+import { MealTiles } from './components/meal_tiles'
 
 const TWO_MEALS = { Breakfast: '07:00', Dinner: '18:00' }
 
@@ -51,7 +53,7 @@ test("yesterday's dinner is found in 2 taps and added in 4", async () => {
   const { records } = await openHousehold(['Mugi'])
   await openTab('Calendar')
   await press(dayCell('5 January'))
-  await tap('Mugi · Dinner 18:00 · not logged')
+  await tap('Mugi · Dinner 18:00 · missed')
   await tap('Log as fed')
   expect(control('Mugi · Dinner 18:00 · ✓ 18:00 · fed')).toBeVisible()
   expect(logged(records)).toEqual(['MugiDinner:2027-01-05'])
@@ -63,10 +65,10 @@ test("Monday's breakfast added on Wednesday leaves Wednesday's as it was", async
   const [wednesdays] = records().feedings
   await openCat('Mugi')
   await tap(/Mon 4 Jan/, 'radio')
-  await tap(/Breakfast 07:00 · not logged/)
+  await tap(/Breakfast 07:00 · missed/)
   await pick('Time served', '07:30')
   await tap('Log as fed')
-  expect(control('Mon 4 Jan · 1 fed · 1 not logged', 'radio')).toBeChecked()
+  expect(control('Mon 4 Jan · 1 fed · 1 missed', 'radio')).toBeChecked()
   expect(records().feedings).toEqual([wednesdays, expect.objectContaining({ date: '2027-01-04' })])
   expect(control(/Breakfast 07:00 · ✓ 07:30/)).toBeVisible()
 })
@@ -82,21 +84,21 @@ test('a meal of an earlier month is marked as not eaten, removed, and put back',
   await tap('Previous week')
   await tap(/Dinner 18:00 · ✓ 18:20/)
   await tap("Didn't eat")
-  expect(text("1 didn't eat · 13 not logged")).toBeVisible()
+  expect(text("1 didn't eat · 13 missed")).toBeVisible()
 
   await tap(/Dinner 18:00 · didn't eat/)
   await tap('Remove log')
-  expect(text('14 not logged')).toBeVisible()
+  expect(text('14 missed')).toBeVisible()
   await tap('Undo')
   expect(control("Mugi · Dinner 18:00 · didn't eat · 18:20")).toBeVisible()
 })
 
-test('a 00:30 meal given at 23:50 moves to tomorrow in one tap', async () => {
+test('a 00:30 meal given at 23:50 is asked about before it is logged', async () => {
   const { records } = await openHousehold(['Mugi'], { Snack: '00:30' })
   await waitUntil('2027-01-06 23:50')
-  await tap(/Snack 00:30/)
-  await tap('Move to tomorrow')
-  expect(control(/tonight · Snack 00:30 · ✓ 23:50/)).toBeVisible()
+  await tap('Mugi · Snack 00:30 · late')
+  await tap("Tonight's Snack")
+  expect(control(/After midnight · Snack 00:30 · ✓ 23:50/)).toBeVisible()
   expect(logged(records)).toEqual(['MugiSnack:2027-01-07'])
 })
 
@@ -123,50 +125,148 @@ test('the empty card gives every cat the usual meals in one tap, in 12-hour time
   await tap('3 meals: 7:00 AM, 12:00 PM, 6:00 PM')
   expect(text('0 of 6 fed')).toBeVisible()
   await tap('Sora · Dinner 6:00 PM · not fed yet')
-  expect(text('✓ 7:12 AM')).toBeVisible()
-  expect(text('Last fed 7:12 AM')).toBeVisible()
+  expect(text(/✓ 7:12 AM/)).toBeVisible()
+  expect(control("Sora's meals · Last fed 7:12 AM")).toBeVisible()
 })
 
-test("meal times are applied to another cat, which keeps today's log", async () => {
+test('the usual meals can be declined for good', async () => {
+  const { services } = await openHousehold(['Mugi'], {})
+  await tap('No thanks')
+  await relaunch(services)
+  expect(controls(/^3 meals/)).toEqual([])
+  expect(control('Add meal times for Mugi')).toBeVisible()
+})
+
+test('"Same meal times for" says what each cat gets, and a fed cat stays fed', async () => {
   const { records } = await openHousehold(['Mugi', 'Sora', 'Yuzu'])
   await tap(/Sora · Breakfast/)
   await openCat('Mugi')
   await tap('Edit')
+  await type('Meal 1 name', 'Morning')
   await pick('Meal 1 time', '06:30')
   await tap('Sora', 'checkbox')
+  await tap('Yuzu', 'checkbox')
+  expect(text(/Sora gets these from tomorrow, in place of Breakfast 07:00/)).toBeVisible()
+  expect(text(/Yuzu gets these from today, in place of Breakfast 07:00/)).toBeVisible()
   await tap('Save')
-  const breakfasts = ['Mugi', 'Sora', 'Yuzu'].map((cat) => slotsOf(records().mealSlots, cat)[0])
-  expect(breakfasts).toMatchObject([
-    { time: '06:30' },
-    { id: 'SoraBreakfast', time: '06:30' },
-    { time: '07:00' },
-  ])
+  await tap('Back')
+  await openTab('Home')
+  expect(control(/Sora · Breakfast 07:00 · ✓ 07:12/)).toBeVisible()
+  expect(controls(/Morning 06:30/)).toHaveLength(2)
+  await waitUntil('2027-01-07 06:00')
+  expect(controls(/Morning 06:30/)).toHaveLength(3)
+  expect(logged(records)).toEqual(['SoraBreakfast:2027-01-06'])
 })
 
 test('Feed all logs the meal now due with one Undo, and is not offered for locked cats', async () => {
   const { app, device, records } = await openHousehold(['Mugi', 'Sora'])
-  await tap('Feed all')
+  await tap('Feed all · Breakfast for Mugi and Sora')
   expect(logged(records)).toEqual(['MugiBreakfast:2027-01-06', 'SoraBreakfast:2027-01-06'])
   expect(device.asked.haptics).toBe(1)
-  expect(control('Feed all')).toBeDisabled()
+  expect(control(/Feed all/)).toBeDisabled()
   await tap('Undo')
   expect(logged(records)).toEqual([])
 
   await happen(() => app.premium.lapseSandbox())
-  expect(controls('Feed all')).toEqual([])
+  expect(controls(/Feed all/)).toEqual([])
   expect(control(/Sora · Breakfast/)).toBeDisabled()
   expect(text('0 of 2 fed')).toBeVisible()
 })
 
-test('a finished cat folds ten minutes later, and unfolds at a tap', async () => {
-  await openHousehold(['Mugi', 'Sora'], { Breakfast: '07:00' })
-  await tap(/Mugi · Breakfast/)
+test('of ten cats, the one that is not fed is in sight, and stays for ten minutes', async () => {
+  const names = [...'ABCDEFGHIJ']
+  await openHousehold(names, TWO_MEALS, async ({ cats }) => {
+    for (const name of names.slice(0, -1)) {
+      await cats.correctFeeding(
+        { mealSlotId: `${name}Breakfast`, date: '2027-01-06' },
+        { time: '07:00' },
+      )
+    }
+  })
+  expect(controls(/^. · .*Breakfast/)).toHaveLength(4)
+  await tap(/J · Breakfast/)
   await waitUntil('2027-01-06 07:21')
-  expect(control(/Mugi · Breakfast/)).toBeVisible()
+  expect(control(/J · .* ✓ 07:12/)).toBeVisible()
   await waitUntil('2027-01-06 07:23')
-  expect(controls(/Mugi · Breakfast/)).toEqual([])
-  await tap(/Mugi · all fed · Last fed 07:12/)
-  expect(control(/Mugi · Breakfast 07:00 · ✓ 07:12/)).toBeVisible()
+  expect(controls(/^J · /)).toEqual([])
+  await tap('6 more cats')
+  expect(controls(/^. · .*Breakfast/)).toHaveLength(10)
+})
+
+test("last night's meal keeps its caption when its cat is folded", async () => {
+  await openHousehold([...'ABCD'], { Breakfast: '07:00', Supper: '23:30' })
+  await waitUntil('2027-01-07 00:10')
+  expect(screen.getAllByText('Last night')).toHaveLength(4)
+  expect(controls(/Breakfast/)).toEqual([])
+})
+
+test('a refusal takes two taps, shows next morning, and a night tap asks which meal', async () => {
+  const { records } = await openHousehold(['Mugi'])
+  await waitUntil('2027-01-06 18:05')
+  await tap(/Mugi's meals/)
+  await tap("Didn't eat · Dinner")
+  expect(control(/Dinner 18:00 · didn't eat/)).toBeVisible()
+
+  await waitUntil('2027-01-07 00:10')
+  expect(control("Mugi's meals · Didn't eat Dinner yesterday")).toBeVisible()
+  await tap(/Dinner 18:00/)
+  expect(text(/Yesterday's Dinner is logged as not eaten/)).toBeVisible()
+  await tap("Yesterday's Dinner")
+  expect(logged(records)).toEqual(['MugiDinner:2027-01-06'])
+  expect(control("Mugi's meals · Last fed 00:10")).toBeVisible()
+
+  await tap('Undo')
+  await waitUntil('2027-01-07 07:00')
+  await tap(/Breakfast/)
+  expect(control(/Didn't eat Dinner yesterday · Last fed 07:00/)).toBeVisible()
+})
+
+test("a time's correction is two taps from Home, and shows and keeps its day", async () => {
+  const { records } = await openHousehold(['Mugi'], TWO_MEALS, ({ cats }) =>
+    cats.correctFeeding(
+      { mealSlotId: 'MugiDinner', date: '2027-01-05' },
+      { time: '05:30', day: '2027-01-06' },
+    ),
+  )
+  await tap(/Breakfast/)
+  await tap(/Mugi's meals/)
+  await tap(/Mugi · Breakfast/)
+  await pick('Time served', '07:02')
+  await tap('Save time')
+  await tap('Close')
+  expect(control(/Breakfast 07:00 · ✓ 07:02/)).toBeVisible()
+
+  await openTab('Calendar')
+  await press(dayCell('5 January'))
+  await tap(/Dinner 18:00 · ✓ 05:30/)
+  expect(control('Wed 6 Jan', 'radio')).toBeChecked()
+  await pick('Time served', '05:15')
+  await tap('Save time')
+  const { fedAt } = records().feedings.find(({ date }) => date === '2027-01-05')
+  expect(new Date(fedAt)).toEqual(new Date(2027, 0, 6, 5, 15))
+})
+
+test('"Last fed" outlasts months in which every meal was refused', async () => {
+  const dinner = (date) => ({ mealSlotId: 'MugiDinner', date })
+  const { app, services } = await openHousehold(['Mugi'], TWO_MEALS, async ({ cats }) => {
+    await cats.correctFeeding(dinner('2026-11-30'), { time: '18:00' })
+    await cats.correctFeeding(dinner('2026-12-31'), { time: '18:00', refused: true })
+    await cats.correctFeeding(dinner('2027-01-02'), { time: '18:00' })
+  })
+  await happen(() =>
+    app.cats.correctFeeding(dinner('2027-01-02'), { time: '18:00', refused: true }),
+  )
+  expect(control("Mugi's meals · Last fed Mon 30 Nov 2026")).toBeVisible()
+  await relaunch(services)
+  expect(control("Mugi's meals · Last fed Mon 30 Nov 2026")).toBeVisible()
+})
+
+test('a tap repaints its own cat and no other', async () => {
+  await openHousehold(['Mugi', 'Sora'])
+  const tilesOf = () => screen.UNSAFE_getAllByType(MealTiles).map(({ props }) => props)
+  const before = tilesOf()
+  await tap(/Mugi · Breakfast/)
+  expect(tilesOf().map((props, index) => props === before[index])).toEqual([false, true])
 })
 
 test('with text at 200%, three cats show only the meal whose turn it is', async () => {

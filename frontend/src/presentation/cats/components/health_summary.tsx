@@ -2,16 +2,13 @@ import { StyleSheet } from 'react-native'
 import { color, size, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { compareText } from '@/src/domain/shared/date.domain'
 import { isDue } from '@/src/domain/health/due.domain'
 import type { Table } from '@/src/domain/shared/records.domain'
-import { dateText } from '@/src/domain/shared/wording.domain'
-import { useHistory } from '@/src/hooks/use_history'
 import type { CatTab } from '@/src/navigation/routes'
 import { AppText, Heading } from '../../components/app_text'
 import { IconCircle, KIND_LOOKS, type Look } from '../../components/badge'
 import { Glyph } from '../../components/glyph'
-import { ChevronRightIcon, ScaleIcon } from '../../components/icons'
+import { ChevronRightIcon } from '../../components/icons'
 import { Card, Fill } from '../../components/layout'
 import { MissingRecordsNotice, useMissingRecords } from '../../components/missing_records_notice'
 import { Tappable } from '../../components/tappable'
@@ -19,7 +16,6 @@ import { dueText, useDueDates } from './due_dates'
 
 const MOST_DUE_DATES = 3
 const TABLES: Table[] = ['vaccinations', 'preventiveItems', 'weights']
-const WEIGHT_LOOK = { icon: ScaleIcon, tint: color.chart, ground: color.doneTint }
 
 interface LineProps {
   look: Look
@@ -44,15 +40,10 @@ function Line({ look, title, text, isUrgent, onPress }: LineProps) {
   )
 }
 
-/** The nearest due dates and the latest weight, each leading to its tab. */
+/** The nearest due dates, each leading to its tab. */
 export function HealthSummary({ cat, onOpen }: { cat: Cat; onOpen(tab: CatTab): void }) {
   const today = useAppState((state) => state.today)
   const dates = useDueDates(cat.id)
-  const hasWeights = useHistory({ history: 'weights', owner: cat.id })
-  const weight = useAppState(({ records }) => records.weights)
-    .filter(({ catId }) => catId === cat.id)
-    .sort((a, b) => compareText(a.date, b.date))
-    .at(-1)
   const isDamaged = !!useMissingRecords({ tables: TABLES, catId: cat.id })
 
   return (
@@ -77,16 +68,6 @@ export function HealthSummary({ cat, onOpen }: { cat: Cat; onOpen(tab: CatTab): 
           title="Next due"
           text={cat.archived ? 'Nothing while archived' : 'No date set'}
           onPress={() => onOpen('Vaccines')}
-        />
-      ) : null}
-      {weight || !isDamaged ? (
-        <Line
-          look={WEIGHT_LOOK}
-          title="Last weighed"
-          text={
-            weight ? `${weight.kg} kg on ${dateText(weight.date)}` : hasWeights ? 'Not yet' : ' '
-          }
-          onPress={() => onOpen('Weight')}
         />
       ) : null}
     </Card>

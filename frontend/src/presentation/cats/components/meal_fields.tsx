@@ -1,9 +1,18 @@
+import { useState } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { v4 as newId } from 'uuid'
 import { color, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import { MAX_MEAL_SLOTS, slotsOf, suggestMeal, usualMeals } from '@/src/domain/cats/cat.domain'
+import {
+  MAX_MEAL_SLOTS,
+  mealsInput,
+  slotsOf,
+  suggestMeal,
+  usualMeals,
+} from '@/src/domain/cats/cat.domain'
 import type { CatProfile, MealName } from '@/src/domain/cats/cat.domain'
+import { copyText, laterEditsText } from '@/src/domain/meals/meal_wording.domain'
+import { copyEdits, mealEdits } from '@/src/domain/meals/meal_times.domain'
 import { useActiveCats } from '@/src/hooks/use_cats'
 import { Button, IconButton } from '../../components/button'
 import { CatAvatar } from '../../components/cat_avatar'
@@ -14,23 +23,43 @@ import { useFormField } from '../../components/form/form_scope'
 import { PlusIcon, TrashIcon } from '../../components/icons'
 import { Fill, Row } from '../../components/layout'
 import { AppText, Heading } from '../../components/app_text'
-import { UsualMeals } from '../../meals/components/usual_meals'
+import { UsualMeals } from '../../meals/components/no_meals'
+import { useMealRecords } from '../../meals/use_meals'
 
-export function MealFields({ catId }: { catId?: string }) {
+/** What saving would do beyond the fields on show. It says nothing while a meal is half typed. */
+function Effects({ catId, typed, alsoFor }: { catId: string; typed: unknown; alsoFor: string[] }) {
+  const records = useMealRecords()
+  const today = useAppState((state) => state.today)
+  const clock = useAppState((state) => state.clock)
+  const others = useActiveCats().filter(({ id }) => alsoFor.includes(id))
+  const input = mealsInput()
+  if (!input.isValidSync(typed)) return null
+  const meals = input.cast(typed)
+  const lines = [
+    laterEditsText(mealEdits(records, catId, meals, today), today),
+    ...others.map(({ id, name }) =>
+      copyText(name, copyEdits(records, id, meals, today), today, clock),
+    ),
+  ].filter(Boolean)
+  return lines.length > 0 ? (
+    <AppText variant="small" aria-live="polite">
+      {lines.join('\n')}
+    </AppText>
+  ) : null
+}
+
+export function MealFields({ catId }: { catId: string }) {
   const { value: meals, setValue, readOnly } = useFormField<CatProfile['meals']>('meals')
   const { value: alsoFor } = useFormField<string[]>('alsoFor')
   const slots = useAppState(({ records }) => records.mealSlots)
   const models = useActiveCats().filter(({ id }) => id !== catId && slotsOf(slots, id).length > 0)
+  const [opened] = useState(meals)
+  const isChanged = meals !== opened
   const start = (times: MealName[]) =>
     setValue(times.map(({ label, time }) => ({ id: newId(), label, time })))
   return (
     <>
-      <View>
-        <Heading>Meal times</Heading>
-        <AppText variant="small">
-          Up to {MAX_MEAL_SLOTS} a day. Each becomes a one-tap button on Home.
-        </AppText>
-      </View>
+      <Heading>Meal times</Heading>
       {meals.length === 0 && !readOnly ? (
         <>
           <UsualMeals
@@ -80,8 +109,8 @@ export function MealFields({ catId }: { catId?: string }) {
       {meals.length > 0 || alsoFor.length > 0 ? (
         <AlsoForField catId={catId} label="Same meal times for" />
       ) : null}
-      {alsoFor.length > 0 ? (
-        <AppText variant="small">These replace their meal times. Logged meals are kept.</AppText>
+      {isChanged || alsoFor.length > 0 ? (
+        <Effects catId={catId} typed={meals} alsoFor={alsoFor} />
       ) : null}
     </>
   )

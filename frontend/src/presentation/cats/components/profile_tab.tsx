@@ -16,10 +16,10 @@ import { MissingRecordsNotice } from '../../components/missing_records_notice'
 import { PageScroll } from '../../components/page'
 import { KittenOffer } from '../../health/components/kitten_offer'
 import { MealWeek } from '../../meals/components/meal_week'
-import { SignInOffer } from '../../premium/components/sign_in_offer'
 import { MuteSwitch } from '../../reminders/components/mute_switch'
 import type { CatTabProps } from './cat_tab'
 import { HealthSummary } from './health_summary'
+import { Portrait } from './portrait'
 import { ProfileActions } from './profile_actions'
 
 export function ProfileTab({ cat, locked, onOpen }: CatTabProps & { onOpen(tab: CatTab): void }) {
@@ -31,9 +31,9 @@ export function ProfileTab({ cat, locked, onOpen }: CatTabProps & { onOpen(tab: 
   const meals = slotsOf(slots, cat.id).map(({ label, time }) => `${label} ${timeText(time)}`)
   return (
     <PageScroll>
+      <Portrait cat={cat} onOpenWeight={() => onOpen('Weight')} />
       {locked ? <LockNotice cat={cat} /> : null}
       <MuteSwitch catId={cat.id} />
-      <SignInOffer />
       <KittenOffer cat={cat} />
       <HealthSummary cat={cat} onOpen={onOpen} />
       {slots.some(({ catId }) => catId === cat.id) ? (

@@ -1,8 +1,5 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
-import { StyleSheet, View } from 'react-native'
-import { space } from '@/constants/tokens'
-import { useCatColor } from '@/src/hooks/use_cat_color'
 import { useCat, useLockedCat } from '@/src/hooks/use_cats'
 import type { PageProps, CatTab } from '@/src/navigation/routes'
 import { Page } from '../../components/page'
@@ -10,7 +7,6 @@ import { PreventiveTab } from '../../health/components/preventive_tab'
 import { VaccinesTab } from '../../health/components/vaccines_tab'
 import { VetTab } from '../../health/components/vet_tab'
 import { WeightTab } from '../../health/components/weight_tab'
-import { CatSummary } from '../components/cat_summary'
 import { ProfileTab } from '../components/profile_tab'
 import { SubTabs } from '../components/sub_tabs'
 
@@ -26,7 +22,6 @@ export function CatDetailPage({ route, navigation }: PageProps<'CatDetail'>) {
   const cat = useCat(route.params.catId)
   const locked = !!useLockedCat(cat?.id)
   const [tab, setTab] = useState(route.params.tab ?? 'Profile')
-  const { ground } = useCatColor(cat?.id)
   const shouldLeave = useIsFocused() && !cat
   useEffect(() => {
     if (shouldLeave) navigation.goBack()
@@ -37,9 +32,6 @@ export function CatDetailPage({ route, navigation }: PageProps<'CatDetail'>) {
     <Page title={cat?.name ?? 'Cat'}>
       {cat ? (
         <>
-          <View style={[styles.summary, { backgroundColor: ground }]}>
-            <CatSummary cat={cat} />
-          </View>
           <SubTabs names={TAB_NAMES} chosen={tab} onChoose={setTab} />
           {Tab ? (
             <Tab cat={cat} locked={locked} />
@@ -51,7 +43,3 @@ export function CatDetailPage({ route, navigation }: PageProps<'CatDetail'>) {
     </Page>
   )
 }
-
-const styles = StyleSheet.create({
-  summary: { paddingHorizontal: space.lg, paddingVertical: space.md },
-})

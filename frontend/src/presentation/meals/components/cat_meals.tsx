@@ -1,17 +1,20 @@
-import { useState } from 'react'
+import { Fragment, memo, useState } from 'react'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
-import { space } from '@/constants/tokens'
-import { useAppState } from '@/src/context/app_context'
+import { color, fontSize, size, space } from '@/constants/tokens'
+import { useApp, useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
+import { countMeals, otherDayFor } from '@/src/domain/meals/meal_day.domain'
 import type { Meal, MealsNow } from '@/src/domain/meals/meal_day.domain'
-import { lastFedText } from '@/src/domain/meals/meal_wording.domain'
+import { lastFedText, nearDayText, refusalsText } from '@/src/domain/meals/meal_wording.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
 import { dotted } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
-import { CatLine, CatWithoutMeals, FoldingCatLine } from './cat_line'
-import { MealTile } from './meal_tile'
-import { MoveOffer } from './move_offer'
-import { leastRoom, TILE_GAP, useCardRoom } from './tile_layout'
-import { TileRows } from './tile_rows'
+import { CatAvatar } from '../../components/cat_avatar'
+import { Tappable } from '../../components/tappable'
+import { MealsSheet } from './meals_sheet'
+import { BESIDE_WORDS, MealTiles } from './meal_tiles'
+import { AlreadyFed, WhichDay } from './tap_questions'
+import { leastWidth, useCardRoom } from './tile_layout'
 
 export interface CatDay extends MealsNow {
   cat: Cat
@@ -19,85 +22,107 @@ export interface CatDay extends MealsNow {
 }
 
 interface Props extends CatDay {
-  /** Folds to one line: with the current meal's tile, or with none. */
-  fold?: 'current' | 'finished'
+  /** Shows only the meal whose turn it is. */
+  isFolded: boolean
 }
 
-const FOLDED_TILE = 98
-const LEAST_NAME_ROOM = 140
+const LEAST_NAME_ROOM = 130
 
-/** One cat's part of the Feeding card. */
-export function CatMeals(props: Props) {
-  const { cat, locked, fold, lastNight, today, tonight, current, misplaced, lastFedAt } = props
-  const day = useAppState((state) => state.today)
+const isSameMeal = (a: Meal, b: Meal) => a.slot.id === b.slot.id && a.date === b.date
+
+function CatMealsRow({ cat, locked, isFolded, meals, turn, refusals, lastFedAt }: Props) {
+  const app = useApp()
+  const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
   const cardRoom = useCardRoom()
   const { fontScale } = useWindowDimensions()
-  const [isUnfolded, setUnfolded] = useState(false)
-  if (today.length === 0) return <CatWithoutMeals cat={cat} locked={locked} />
+  const [isOpen, setOpen] = useState(false)
+  const [asked, setAsked] = useState<{ meal: Meal; otherDay?: Day }>()
 
-  const tile = ({ slot, date, late }: Meal, room: number) => (
-    <MealTile
-      key={slot.id + date}
-      {...{ slot, date, late, room, locked }}
-      catName={cat.name}
-      when={date < day ? 'last night' : date > day ? 'tonight' : undefined}
-      isCurrent={current?.slot === slot && current.date === date}
-    />
+  function press(meal: Meal) {
+    const otherDay = meal.log ? undefined : otherDayFor(meal, new Date())
+    if (!meal.log && !otherDay) return app.cats.feed(meal.slot.id, meal.date).catch(app.report)
+    // An earlier change's Undo would read as this meal's.
+    app.toast()
+    setAsked({ meal, otherDay })
+  }
+  // A question goes when its reason does, as when a tap could not be saved.
+  const live = asked && meals.find((meal) => isSameMeal(meal, asked.meal))
+  if (asked && !(asked.otherDay ? live : live?.log)) setAsked(undefined)
+  const question = { catName: cat.name, onClose: () => setAsked(undefined) }
+
+  const shown = isFolded ? turn : meals
+  const isHidden = (meal: Meal) => !shown.some((other) => isSameMeal(meal, other))
+  const { late } = countMeals(locked ? [] : meals.filter(isHidden))
+  const refused = refusalsText(refusals.filter(isHidden), today)
+  const note = dotted(
+    locked && 'Read-only',
+    refused,
+    late > 0 && `${late} late`,
+    // A folded cat's bowl says as much, and its row must not grow under the finger.
+    (!isFolded || refusals.length > 0) && lastFedAt && lastFedText(lastFedAt, today, clock),
   )
-  const group = (meals: Meal[], caption?: string) =>
-    meals.length > 0 ? (
-      <>
-        {caption ? <AppText variant="caption">{caption}</AppText> : null}
-        <TileRows meals={meals} tile={tile} />
-      </>
-    ) : null
+  const besideRoom = leastWidth(shown) + BESIDE_WORDS + space.sm
+  const isBeside = isFolded && cardRoom - besideRoom >= LEAST_NAME_ROOM
+  const days = [...new Set(shown.map(({ date }) => date))]
 
-  const note = dotted(locked && 'Read-only', lastFedAt && lastFedText(lastFedAt, day, clock))
-  const isFolded = !!fold && !isUnfolded
-  const shown = isFolded && fold === 'current' ? (current ?? today[0]) : undefined
-  const room = Math.max(FOLDED_TILE, leastRoom(shown ? [shown.slot.label] : []))
-  const isBeside = cardRoom - room >= LEAST_NAME_ROOM
+  const tilesOf = (day: Day) => {
+    const when = nearDayText(day, today)
+    const caption = when ?? (days[0] < today && 'Today')
+    return (
+      <Fragment key={day}>
+        {caption ? <AppText variant="caption">{caption}</AppText> : null}
+        <MealTiles
+          {...{ when, locked }}
+          meals={shown.filter(({ date }) => date === day)}
+          catName={cat.name}
+          room={isBeside ? besideRoom : cardRoom}
+          onPress={press}
+        />
+      </Fragment>
+    )
+  }
 
   return (
-    <View style={styles.cat}>
-      {fold ? (
-        <View style={[styles.cat, isBeside && styles.beside]}>
-          <View style={isBeside && styles.fill}>
-            <FoldingCatLine
-              {...{ cat, note }}
-              hidden={
-                isFolded && !locked ? [...lastNight, ...today].filter((meal) => meal !== shown) : []
-              }
-              isFinished={fold === 'finished' && isFolded && !locked}
-              isOpen={!isFolded}
-              onToggle={() => setUnfolded(!isUnfolded)}
-            />
-          </View>
-          {shown ? (
-            <View style={isBeside && { width: room * fontScale }}>
-              {tile(shown, isBeside ? room : cardRoom)}
-            </View>
-          ) : null}
-        </View>
+    <View style={isBeside && styles.beside}>
+      <Tappable
+        aria-label={dotted(`${cat.name}'s meals`, note)}
+        onPress={() => setOpen(true)}
+        style={[styles.name, isBeside && styles.fill]}
+      >
+        <CatAvatar cat={cat} side={size.day} />
+        <AppText variant="label" style={styles.words}>
+          {cat.name}
+          <AppText variant="caption" tint={refused ? color.danger : late ? color.late : undefined}>
+            {note && `\n${note}`}
+          </AppText>
+        </AppText>
+        {isBeside ? null : (
+          <AppText variant="title" tint={color.muted}>
+            •••
+          </AppText>
+        )}
+      </Tappable>
+      {isBeside ? (
+        <View style={{ width: besideRoom * fontScale }}>{days.map(tilesOf)}</View>
       ) : (
-        <CatLine cat={cat} note={note} />
+        days.map(tilesOf)
       )}
-      {isFolded ? null : (
-        <View style={styles.tiles}>
-          {group(lastNight, 'Last night')}
-          {group(today, lastNight.length > 0 ? 'Later today' : undefined)}
-          {group(tonight, 'After midnight')}
-        </View>
-      )}
-      {misplaced && !locked ? <MoveOffer key={misplaced.meal.log?.fedAt} {...misplaced} /> : null}
+      {isOpen ? <MealsSheet {...{ cat, locked, meals }} onClose={() => setOpen(false)} /> : null}
+      {live?.log ? <AlreadyFed meal={live} log={live.log} {...question} /> : null}
+      {live && !live.log && asked.otherDay ? (
+        <WhichDay meal={live} otherDay={asked.otherDay} {...question} />
+      ) : null}
     </View>
   )
 }
 
+/** One cat's part of the Feeding card. Compared by value, so that a tap repaints one cat. */
+export const CatMeals = memo(CatMealsRow, (a, b) => JSON.stringify(a) === JSON.stringify(b))
+
 const styles = StyleSheet.create({
-  cat: { gap: space.xs },
-  tiles: { gap: TILE_GAP },
-  beside: { flexDirection: 'row', alignItems: 'center' },
+  beside: { flexDirection: 'row', alignItems: 'center', gap: space.sm, marginTop: space.sm },
+  name: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   fill: { flex: 1 },
+  words: { flex: 1, lineHeight: fontSize.heading },
 })

@@ -5,11 +5,10 @@ import { monthOf, type Day } from '@/src/domain/shared/date.domain'
 import { mealsOfDay } from '@/src/domain/meals/meal_day.domain'
 import { useActiveCats } from '@/src/hooks/use_cats'
 import { useMealHistory } from '../use_meals'
-import { Heading } from '../../components/app_text'
+import { AppText, Heading } from '../../components/app_text'
 import { Card } from '../../components/layout'
 import { MissingRecordsNotice } from '../../components/missing_records_notice'
-import { CatLine } from './cat_line'
-import { HistoryTiles } from './history_tiles'
+import { HistoryTiles } from './meal_dialog'
 
 /** Every active cat's meals of one day. */
 export function DayMeals({ day, catId }: { day: Day; catId?: string }) {
@@ -29,7 +28,7 @@ export function DayMeals({ day, catId }: { day: Day; catId?: string }) {
       {notice}
       {cats.map(({ cat, meals }) => (
         <View key={cat.id} style={styles.cat}>
-          <CatLine cat={cat} />
+          <AppText variant="label">{cat.name}</AppText>
           <HistoryTiles cat={cat} meals={meals} />
         </View>
       ))}
@@ -39,5 +38,5 @@ export function DayMeals({ day, catId }: { day: Day; catId?: string }) {
 
 const styles = StyleSheet.create({
   card: { padding: space.md, gap: space.sm, marginBottom: space.sm },
-  cat: { gap: space.sm },
+  cat: { gap: space.xs },
 })

@@ -1,34 +1,58 @@
+import { StyleSheet } from 'react-native'
+import { color, fontSize, radius, size, space } from '@/constants/tokens'
 import { useApp } from '@/src/context/app_context'
-import { catNamesText } from '@/src/domain/meals/meal_wording.domain'
-import { Button } from '../../components/button'
-import { UtensilsIcon } from '../../components/icons'
+import { refOf } from '@/src/domain/meals/feeding.domain'
+import { feedAllText } from '@/src/domain/meals/meal_wording.domain'
+import { dotted } from '@/src/domain/shared/wording.domain'
+import { AppText } from '../../components/app_text'
+import { Tappable } from '../../components/tappable'
 import type { CatDay } from './cat_meals'
+import { CLOSE_LINES, textWidth, useCardRoom } from './tile_layout'
 
-/** Logs the meal whose turn it is for each cat that can be fed and has not had it. */
+const HEADING_ROOM = 100
+
+/** Logs the meals whose window is open. It stays while one is, so that it keeps the focus. */
 export function FeedAllButton({ days }: { days: CatDay[] }) {
   const app = useApp()
-  const due = days.flatMap(({ cat, locked, current }) =>
-    current && !current.log && !locked ? { cat, ...current } : [],
+  const room = useCardRoom() - HEADING_ROOM
+  const current = days.flatMap(({ cat, meals }) =>
+    meals.filter(({ isCurrent }) => isCurrent).map((meal) => ({ ...meal, catName: cat.name })),
   )
+  if (current.length === 0) return null
 
+  const due = current.filter(({ log }) => !log)
+  const text = feedAllText(due)
+  // Counted where names would wrap, which would move the bowls as they are tapped.
+  const shown = textWidth(text, fontSize.caption) > room ? feedAllText(due, 1) : text
   async function feed() {
-    const undo = await app.cats.feedAll(
-      due.map(({ slot, date }) => ({ mealSlotId: slot.id, date })),
-    )
-    const meals = [...new Set(due.map(({ slot }) => slot.label))].join(', ')
-    app.toast({
-      text: `${meals} logged for ${catNamesText(due.map(({ cat }) => cat))}`,
-      undo,
-    })
+    const undo = await app.cats.feedAll(due.map(refOf))
+    app.toast({ text: `Logged ${text}`, undo })
   }
+  const tint = text ? color.onPrimary : color.textOnTint
   return (
-    <Button
-      label="Feed all"
-      icon={UtensilsIcon}
-      look={due.length > 0 ? 'filled' : 'outlined'}
-      disabled={due.length === 0}
-      compact
+    <Tappable
+      aria-label={dotted('Feed all', shown || 'Nothing due now')}
+      disabled={!text}
       onPress={() => feed().catch(app.report)}
-    />
+      style={[styles.button, { backgroundColor: text ? color.heading : color.neutralTint }]}
+    >
+      <AppText variant="label" tint={tint} centred style={styles.words}>
+        Feed all{'\n'}
+        <AppText variant="caption" tint={tint} style={styles.words}>
+          {shown || 'Nothing due now'}
+        </AppText>
+      </AppText>
+    </Tappable>
   )
 }
+
+const styles = StyleSheet.create({
+  button: {
+    flex: 1,
+    minWidth: size.tile,
+    justifyContent: 'center',
+    paddingHorizontal: space.sm,
+    borderRadius: radius.sheet,
+  },
+  words: { lineHeight: CLOSE_LINES },
+})

@@ -1,16 +1,20 @@
 import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { messageOf } from '@/src/context/app_state'
-import { instantAt, isTime, localDay, localTime } from '@/src/domain/shared/date.domain'
-import { loggedTime, servedAt } from '@/src/domain/meals/feeding.domain'
-import type { Meal } from '@/src/domain/meals/meal_day.domain'
-import { dayText, dotted, momentText } from '@/src/domain/shared/wording.domain'
-import { AppText } from '../../components/app_text'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import { refOf } from '@/src/domain/meals/feeding.domain'
+import { proposedServing, servingDays, type Meal } from '@/src/domain/meals/meal_day.domain'
+import { dayText, dotted } from '@/src/domain/shared/wording.domain'
+import { useIsLocked } from '@/src/hooks/use_cats'
 import { Button } from '../../components/button'
+import { Chip } from '../../components/chip'
 import { Dialog } from '../../components/dialog'
 import { FieldFrame } from '../../components/form/field_frame'
 import { PickerBox } from '../../components/form/picker_box'
 import { BanIcon, CheckIcon, TrashIcon, UtensilsIcon } from '../../components/icons'
+import { Row } from '../../components/layout'
+import { MealTiles } from './meal_tiles'
+import { useCardRoom } from './tile_layout'
 
 interface Props {
   meal: Meal
@@ -18,38 +22,33 @@ interface Props {
   onClose(): void
 }
 
-function proposedTime({ slot, date, log }: Meal) {
-  const now = new Date()
-  if (log) return loggedTime(log)
-  return instantAt(date, slot.time) > now ? localTime(now) : slot.time
-}
-
 /** Adds, corrects or removes one meal's log. */
 export function MealDialog({ meal, catName, onClose }: Props) {
   const { slot, date, log } = meal
   const app = useApp()
   const today = useAppState((state) => state.today)
-  const clock = useAppState((state) => state.clock)
-  const [time, setTime] = useState(() => proposedTime(meal))
+  const [proposed] = useState(() => proposedServing(meal, new Date()))
+  const [served, setServed] = useState(proposed)
   const [error, setError] = useState<string>()
-  const ref = { mealSlotId: slot.id, date }
-  const moment = isTime(time) ? servedAt(slot, date, time, log) : undefined
+  const days = servingDays(meal, today)
 
+  function change(part: Partial<typeof served>) {
+    setServed({ ...served, ...part })
+    setError(undefined)
+  }
   async function save(refused: boolean) {
     try {
-      await app.cats.correctFeeding(ref, { time, refused })
+      await app.cats.correctFeeding(refOf(meal), { ...served, refused })
       onClose()
     } catch (failure) {
+      app.logFailure(failure)
       setError(messageOf(failure))
     }
   }
   async function remove() {
     const undo = await app.cats.undoFeeding(slot.id, date)
     onClose()
-    app.toast({
-      text: `${slot.label} removed from ${dayText(date, today)}`,
-      undo,
-    })
+    app.toast({ text: `${slot.label} removed from ${dayText(date, today)}`, undo })
   }
 
   return (
@@ -68,17 +67,23 @@ export function MealDialog({ meal, catName, onClose }: Props) {
           mode="time"
           isInForm
           label="Time served"
-          value={time}
+          value={served.time}
           invalid={!!error}
-          onChange={(next) => {
-            setTime(next)
-            setError(undefined)
-          }}
+          onChange={(time) => change({ time })}
         />
-        {moment && localDay(moment) !== date ? (
-          <AppText variant="small">That is {momentText(moment, today, clock)}.</AppText>
-        ) : null}
       </FieldFrame>
+      {days.length > 1 ? (
+        <Row wrap role="radiogroup" aria-label="Day served">
+          {days.map((day) => (
+            <Chip
+              key={day}
+              label={dayText(day, today)}
+              chosen={day === served.day}
+              onPress={() => change({ day })}
+            />
+          ))}
+        </Row>
+      ) : null}
       <Button
         label={log && !log.refused ? 'Save time' : 'Log as fed'}
         icon={CheckIcon}
@@ -94,5 +99,20 @@ export function MealDialog({ meal, catName, onClose }: Props) {
         />
       ) : null}
     </Dialog>
+  )
+}
+
+/** One day's meals of a cat. A tap opens the meal, to add, correct or remove its log. */
+export function HistoryTiles({ cat, meals }: { cat: Cat; meals: Meal[] }) {
+  const locked = useIsLocked()(cat.id)
+  const room = useCardRoom()
+  const [opened, setOpened] = useState<Meal>()
+  return (
+    <>
+      <MealTiles {...{ meals, locked, room }} catName={cat.name} onPress={setOpened} />
+      {opened ? (
+        <MealDialog meal={opened} catName={cat.name} onClose={() => setOpened(undefined)} />
+      ) : null}
+    </>
   )
 }

@@ -17,23 +17,18 @@ import { dayText, dotted, WEEKDAY_NAMES } from '@/src/domain/shared/wording.doma
 import { useMealHistory } from '../use_meals'
 import { AppText, Heading } from '../../components/app_text'
 import { IconButton } from '../../components/button'
-import { Glyph } from '../../components/glyph'
-import { CheckIcon, ChevronLeftIcon, ChevronRightIcon, XIcon } from '../../components/icons'
+import { ChevronLeftIcon, ChevronRightIcon } from '../../components/icons'
 import { Card, Fill, Row } from '../../components/layout'
 import { MissingRecordsNotice } from '../../components/missing_records_notice'
 import { Tappable } from '../../components/tappable'
-import { HistoryTiles } from './history_tiles'
+import { HistoryTiles } from './meal_dialog'
 
 const DAYS_BEFORE_SUNDAY = [6, 5, 4, 3, 2, 1, 0]
 
-function Mark({ log }: Meal) {
-  if (!log) return <View style={[styles.mark, styles.open]} />
-  return (
-    <View style={[styles.mark, { backgroundColor: log.refused ? color.danger : color.done }]}>
-      <Glyph icon={log.refused ? XIcon : CheckIcon} tint={color.onPrimary} side={size.iconTiny} />
-    </View>
-  )
-}
+/** A refusal differs in shape as well as in colour. */
+const Dot = ({ log }: Meal) => (
+  <View style={[styles.dot, log && (log.refused ? styles.refused : styles.fed)]} />
+)
 
 /** A cat's meals a week at a time, with the chosen day's underneath. */
 export function MealWeek({ cat }: { cat: Cat }) {
@@ -70,12 +65,13 @@ export function MealWeek({ cat }: { cat: Cat }) {
         />
       </Row>
       <MissingRecordsNotice tables={['mealSlots', 'feedings']} catId={cat.id} />
+      <AppText variant="caption">{mealCountsText(week.flat(), today)}</AppText>
       <View role="radiogroup" aria-label="Day of the week" style={styles.week}>
         {days.map((day, index) => (
           <Tappable
             key={day}
             role="radio"
-            aria-label={dotted(dayText(day, today), mealCountsText(week[index]))}
+            aria-label={dotted(dayText(day, today), mealCountsText(week[index], today))}
             aria-checked={day === chosen}
             disabled={day > today}
             onPress={() => setPicked(day)}
@@ -90,13 +86,11 @@ export function MealWeek({ cat }: { cat: Cat }) {
             {week[index]
               .filter(({ log, late }) => log || late || day === today)
               .map((meal) => (
-                <Mark key={meal.slot.id} {...meal} />
+                <Dot key={meal.slot.id} {...meal} />
               ))}
           </Tappable>
         ))}
       </View>
-      <AppText variant="caption">{mealCountsText(week.flat())}</AppText>
-      <AppText variant="label">{chosen === today ? 'Today' : dayText(chosen, today)}</AppText>
       <HistoryTiles cat={cat} meals={meals} />
       {records && meals.length === 0 ? (
         <AppText variant="small">There are no meals to show for this day.</AppText>
@@ -118,13 +112,14 @@ const styles = StyleSheet.create({
     borderColor: color.clear,
   },
   chosen: { borderColor: color.primary, backgroundColor: color.primaryTint },
-  mark: {
-    width: size.iconSmall,
-    height: size.iconSmall,
+  dot: {
+    width: size.mark,
+    height: size.mark,
     marginVertical: space.xs / 2,
-    alignItems: 'center',
-    justifyContent: 'center',
     borderRadius: radius.pill,
+    borderWidth: stroke.thin,
+    borderColor: color.border,
   },
-  open: { borderWidth: stroke.thin, borderColor: color.border },
+  fed: { borderWidth: 0, backgroundColor: color.done },
+  refused: { borderWidth: 0, borderRadius: 0, backgroundColor: color.danger },
 })
