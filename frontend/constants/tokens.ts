@@ -26,6 +26,7 @@ export const color = {
   chart: TEAL,
   late: AMBER,
   lateTint: PALE_AMBER,
+  missedTint: '#FFF1DA',
   warning: AMBER,
   warningTint: PALE_AMBER,
   premium: AMBER,
@@ -86,7 +87,6 @@ export const stroke = { thin: 1, ring: 2, stripe: 3 } as const
 
 export const size = {
   dot: 6,
-  mark: 10,
   iconTiny: 12,
   iconSmall: 16,
   icon: 20,
@@ -110,7 +110,6 @@ export const size = {
 export const shadow = {
   card: '0 1px 3px rgba(34, 88, 119, 0.12)',
   raised: '0 4px 10px rgba(34, 88, 119, 0.3)',
-  dock: '0 -2px 8px rgba(34, 88, 119, 0.1)',
   focus: `0 0 0 2px ${color.primary}`,
 } as const
 

@@ -124,7 +124,7 @@ test("on the 1st, yesterday's meals and doses are one tap away", async ({ owner 
   await owner.goTo('Calendar')
   await owner.press('Yesterday')
   await expect(owner.dialog).toContainText('Dinner')
-  await expect(owner.button(/^Milbemax · given/)).toBeVisible()
+  await expect(owner.button(/^Milbemax · Deworming/)).toBeVisible()
   await owner.answer('Close')
   for (let turn = 0; turn < 2; turn++) await owner.press('Previous month')
   await expect(owner.button('Monday 2 November 2026 · 1 dose given')).toBeVisible()

@@ -63,7 +63,7 @@ test('a missed one-off stays in Overdue, and its tick can be undone', async ({ o
   await owner.open({ stored: await withMugi({ todos }) })
   await owner.expectListed('Overdue', ['Buy litter'])
 
-  await owner.role('checkbox', 'Buy litter').click()
+  await owner.role('checkbox', /^Buy litter · /).click()
   await expect(owner.heading('Overdue')).toBeHidden()
   await owner.press('Undo')
   await owner.expectListed('Overdue', ['Buy litter'])
@@ -74,10 +74,10 @@ test('a ticked to-do moves to Done and sends no reminder', async ({ owner, page 
   await owner.addTodo({ Title: 'Pill', Time: '16:00' })
   await expectScheduled(page, ['2027-01-06 16:00 Pill'])
 
-  await owner.role('checkbox', 'Pill').click()
+  await owner.role('checkbox', /^Pill · /).click()
   await owner.expectListed('Done', ['Pill'])
   await expectScheduled(page, [])
-  await owner.role('checkbox', 'Pill').click()
+  await owner.role('checkbox', /^Pill · /).click()
   await owner.expectListed('Pending', ['Pill'])
   await expectScheduled(page, ['2027-01-06 16:00 Pill'])
 })

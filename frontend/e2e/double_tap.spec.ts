@@ -53,7 +53,7 @@ test.describe('on a small phone', () => {
 
   test('a double tap ticks one to-do, and quick taps tick two', async ({ owner }) => {
     await owner.open({ stored: await chores() })
-    const [brush, comb] = ['Brush', 'Comb'].map((name) => owner.role('checkbox', name))
+    const [brush, comb] = ['Brush', 'Comb'].map((name) => owner.role('checkbox', `${name} · today`))
     await owner.doubleTap(brush)
     await expect(brush).toBeChecked()
     await expect(comb).not.toBeChecked()
@@ -92,8 +92,8 @@ test.describe('on a small phone', () => {
     await owner.open({ stored: await chores() })
     await owner.hurry(120)
     for (const isDone of [true, false, true]) {
-      await owner.role('checkbox', 'Brush').press('Enter')
-      await expect(owner.role('checkbox', 'Brush')).toBeChecked({ checked: isDone })
+      await owner.role('checkbox', /^Brush · /).press('Enter')
+      await expect(owner.role('checkbox', /^Brush · /)).toBeChecked({ checked: isDone })
     }
     await owner.goTo('Settings')
     await owner.doubleTap(owner.button('More days'), 120)

@@ -15,7 +15,10 @@ test('records survive a reload', async ({ owner }) => {
   await owner.press('Back')
   await owner.press(/Breakfast/)
   await owner.addTodo({ Title: 'Brush' }, 'Daily')
-  await owner.role('checkbox', 'Brush').first().click()
+  await owner
+    .role('checkbox', /^Brush · /)
+    .first()
+    .click()
   await owner.openCat('Mugi', 'Vaccines')
   await owner.press('Add vaccine')
   await owner.save({ 'Vaccine name': 'FVRCP', 'Next due date': '2027-01-16' })

@@ -177,7 +177,9 @@ describe('to-do history', () => {
   test('an overdue one-off leaves Home when ticked, and is back when unticked', async () => {
     for (const done of [true, false]) {
       await (await launchApp(services)).app.todos.setDone(errand('mugi'), done)
-      const { overdue } = homeAgenda((await launchApp(services)).records(), NOW, 'mugi')
+      const { overdue } = homeAgenda((await launchApp(services)).records(), NOW, {
+        onlyCatId: 'mugi',
+      })
       expect(overdue).toHaveLength(done ? 0 : 1)
       expect(await monthShown('2025-11')).toContain(done ? '5 Buy ✓' : '5 Buy')
     }

@@ -1,5 +1,6 @@
 import type { NavigatorScreenParams } from '@react-navigation/native'
 import type { NativeStackScreenProps } from '@react-navigation/native-stack'
+import type { AwayPeriod } from '@/src/domain/settings/away.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
 import type { OccurrenceRef } from '@/src/domain/todos/series.domain'
 
@@ -34,6 +35,8 @@ export type StackRoutes = {
   NewTodo: { date: Day; catId?: string }
   TodoEditor: OccurrenceRef
 
+  /** Without `period`, a new one is added. */
+  Away: { period?: AwayPeriod }
   Upcoming: undefined
 
   SignIn: undefined

@@ -1,4 +1,5 @@
 import type { ComponentType } from 'react'
+import { AwayPage } from '@/src/presentation/away/pages/away_page'
 import { CatDetailPage } from '@/src/presentation/cats/pages/cat_detail_page'
 import { CatEditorPage } from '@/src/presentation/cats/pages/cat_editor_page'
 import { DoseEditorPage } from '@/src/presentation/health/pages/dose_editor_page'
@@ -39,6 +40,7 @@ export const SCREENS: Screens = {
   NewTodo: { getComponent: () => NewTodoPage },
   TodoEditor: { getComponent: () => TodoEditorPage },
 
+  Away: { getComponent: () => AwayPage },
   Upcoming: { getComponent: () => UpcomingPage },
 
   SignIn: { getComponent: () => SignInPage },

@@ -1,69 +1,101 @@
+import { addDays, compareText, localDay, sundayEnding, type Day } from '../shared/date.domain'
+import { occurrencesBetween } from '../todos/todo.domain'
 import {
-  dueItems,
+  dueDateItems,
   givenItems,
   todoItems,
   visibleTodos,
   type AgendaItem,
   type AgendaRecords,
 } from './agenda_item.domain'
-import { missedOneOffs, missedRepeats } from './agenda_missed.domain'
-import { addDays, compareText, localDay, sundayEnding, type Day } from '../shared/date.domain'
-import { occurrencesBetween } from '../todos/todo.domain'
+import { isCleared, isRoutine, missedOccurrences } from './agenda_missed.domain'
 
-export interface HomeAgenda {
-  overdue: AgendaItem[]
-  pending: AgendaItem[]
-  done: AgendaItem[]
-  tomorrow: AgendaItem[]
+export type HomeAgenda = Record<
+  | 'overdue'
+  | 'missedRoutines'
+  | 'pending'
+  | 'done'
+  /** A read-only cat's to-dos up to today, which cannot be ticked and so are not counted. */
+  | 'readOnly'
+  | 'tomorrow'
   /** From the day after tomorrow to Sunday. */
-  restOfWeek: AgendaItem[]
+  | 'restOfWeek'
   /** The due dates after those, up to `COMING_UP_DAYS` from today. */
-  comingUp: AgendaItem[]
-}
+  | 'comingUp',
+  AgendaItem[]
+>
 
 const COMING_UP_DAYS = 14
 
 const byDate = (a: AgendaItem, b: AgendaItem) => compareText(a.date, b.date)
 
-/** One day's items: due dates, doses given, then to-dos. */
-export function agendaOn(records: AgendaRecords, day: Day, now: Date): AgendaItem[] {
-  const occurrences = occurrencesBetween(visibleTodos(records), records.exceptions, day, day)
-  return [
-    ...dueItems(records, localDay(now)).filter(({ date }) => date === day),
-    ...givenItems(records, day),
-    ...todoItems(records, occurrences, now),
-  ]
-}
+/** The items of these days: due dates, doses given, then to-dos. */
+export const agendaBetween = (records: AgendaRecords, from: Day, to: Day, now: Date) => [
+  ...dueDateItems(records, from, to, localDay(now)),
+  ...givenItems(records, from, to),
+  ...todoItems(
+    records,
+    occurrencesBetween(visibleTodos(records), records.exceptions, from, to),
+    now,
+  ),
+]
 
 /** Sunday, or on a Sunday the Monday after. */
 export const lastDayOnHome = (today: Day): Day =>
   sundayEnding(today) === today ? addDays(today, 1) : sundayEnding(today)
 
-export function homeAgenda(records: AgendaRecords, now: Date, onlyCatId?: string): HomeAgenda {
+interface Shown {
+  onlyCatId?: string
+  /** Every cat's, if it is missing. */
+  writableCatIds?: string[]
+}
+
+export function homeAgenda(records: AgendaRecords, now: Date, shown: Shown = {}): HomeAgenda {
+  const { onlyCatId, writableCatIds } = shown
   const today = localDay(now)
-  const tomorrow = addDays(today, 1)
-  const lastDay = lastDayOnHome(today)
-  const horizon = addDays(today, COMING_UP_DAYS)
-  const { exceptions, settings } = records
+  const [tomorrow, lastDay] = [addDays(today, 1), lastDayOnHome(today)]
   const todos = visibleTodos(records, onlyCatId)
-  const care = [...dueItems(records, today), ...givenItems(records, today)].filter(
-    ({ catId, date }) => date <= horizon && (!onlyCatId || catId === onlyCatId),
-  )
-  const occurrences = [
-    ...missedOneOffs(todos, today),
-    ...missedRepeats(todos, exceptions, today, settings.missesFrom),
-    ...occurrencesBetween(todos, exceptions, today, lastDay),
-  ]
-  const items = [...care.sort(byDate), ...todoItems(records, occurrences, now)]
-  return {
-    // Health, then the freshest misses, so that a long list folds away old errands.
-    overdue: items
-      .filter(({ date }) => date < today)
-      .sort((a, b) => +b.due - +a.due || (a.due ? byDate(a, b) : byDate(b, a))),
-    pending: items.filter(({ date, done }) => date === today && !done),
-    done: items.filter(({ date, done }) => date === today && done),
-    tomorrow: items.filter(({ date }) => date === tomorrow),
-    restOfWeek: items.filter(({ date }) => date > tomorrow && date <= lastDay).sort(byDate),
-    comingUp: care.filter(({ date }) => date > lastDay),
+  const coming = occurrencesBetween(todos, records.exceptions, today, lastDay)
+  // Health leads, then the freshest misses, so that a long list folds away old errands.
+  const missed = missedOccurrences(todos, records, now).sort((a, b) => compareText(b.date, a.date))
+  const care = [
+    ...dueDateItems(records, '', addDays(today, COMING_UP_DAYS), today),
+    ...givenItems(records, today),
+  ].filter(({ catId }) => !onlyCatId || catId === onlyCatId)
+
+  function groupOf(item: AgendaItem): keyof HomeAgenda {
+    const { date, done, todo, catId } = item
+    if (date > lastDay) return 'comingUp'
+    if (date > today) return date === tomorrow ? 'tomorrow' : 'restOfWeek'
+    if (done) return 'done'
+    if (todo && catId && writableCatIds?.includes(catId) === false) return 'readOnly'
+    if (date === today) return 'pending'
+    return isRoutine(item) ? 'missedRoutines' : 'overdue'
   }
+
+  const agenda: HomeAgenda = {
+    overdue: [],
+    missedRoutines: [],
+    pending: [],
+    done: [],
+    readOnly: [],
+    tomorrow: [],
+    restOfWeek: [],
+    comingUp: [],
+  }
+  for (const item of [...care, ...todoItems(records, [...missed, ...coming], now)]) {
+    if (!isCleared(records.settings, item)) agenda[groupOf(item)].push(item)
+  }
+  agenda.restOfWeek.sort(byDate)
+  return agenda
+}
+
+/** The items as they are now, in the places that they had. A miss that is gone was just ticked. */
+export function inPlacesOf(earlier: HomeAgenda, current: HomeAgenda): HomeAgenda {
+  const items = new Map(Object.values(current).flatMap((all) => all.map((it) => [it.key, it])))
+  const asNow = (item: AgendaItem) =>
+    items.get(item.key) ?? { ...item, status: undefined, done: true }
+  return Object.fromEntries(
+    Object.entries(earlier).map(([group, all]) => [group, all.map(asNow)]),
+  ) as HomeAgenda
 }

@@ -1,16 +1,8 @@
-import { isDaily } from './agenda_missed.domain'
-import {
-  compareText,
-  localDay,
-  localTime,
-  LATE_AFTER_MS,
-  type Day,
-  type Time,
-} from '../shared/date.domain'
 import { dueDates, isDue, type DueDate } from '../health/due.domain'
 import { givenBetween } from '../health/given.domain'
+import { isAway } from '../settings/away.domain'
+import { compareText, isLate, localDay, type Day, type Time } from '../shared/date.domain'
 import type { Records, Table } from '../shared/records.domain'
-import type { SourceType } from '../reminders/reminder_item.domain'
 import type { Occurrence, Todo } from '../todos/todo.domain'
 
 /** The tables whose rows Home and Calendar list. */
@@ -23,28 +15,28 @@ export const AGENDA_TABLES = [
   'exceptions',
 ] satisfies Table[]
 
-export type AgendaRecords = Pick<Records, (typeof AGENDA_TABLES)[number] | 'settings'>
+export type AgendaRecords = Pick<
+  Records,
+  (typeof AGENDA_TABLES)[number] | 'settings' | 'reminderMarks'
+>
 
 /** A to-do's occurrence, a due date, or a dose that was given. */
 export interface AgendaItem {
   key: string
-  sourceType: SourceType
+  sourceType: 'todo' | DueDate['sourceType']
   sourceId: string
   kind: 'todo' | DueDate['kind']
+  /** Present for a to-do. */
+  todo?: Todo
   catId?: string
-  catName?: string
   occurrenceDate: Day
   date: Day
   time?: Time
   title: string
+  status?: 'Due' | 'late' | 'missed'
+  isBooked?: boolean
   done: boolean
-  due: boolean
-  /** A to-do of today, an hour or more past its time. */
-  late?: boolean
-  /** A to-do of a past day that was not done. */
-  missed?: boolean
-  repeats?: boolean
-  daily?: boolean
+  doneAt?: string
 }
 
 /** To-dos with no cat show under every chip; those of an archived cat under none. */
@@ -58,60 +50,64 @@ export function visibleTodos({ cats, todos }: AgendaRecords, onlyCatId?: string)
 }
 
 export function todoItems(records: AgendaRecords, found: Occurrence[], now: Date): AgendaItem[] {
-  const names = new Map(records.cats.map(({ id, name }) => [id, name]))
   const byId = new Map(records.todos.map((todo) => [todo.id, todo]))
   const today = localDay(now)
-  const lateBy = new Date(+now - LATE_AFTER_MS)
-  const latestLate = localDay(lateBy) === today ? localTime(lateBy) : ''
-  return found.map(({ todoId: sourceId, occurrenceDate, date, time, title, done }) => {
+
+  function statusOf({ date, time, done }: Occurrence, { rule }: Todo) {
+    if (done || date > today || (rule !== 'none' && isAway(records.settings, date))) return
+    if (date < today) return 'missed'
+    return time && isLate(date, time, now) ? 'late' : undefined
+  }
+
+  return found.map((occurrence) => {
+    const { todoId: sourceId, occurrenceDate, date, time, title, done, doneAt } = occurrence
     const todo = byId.get(sourceId) as Todo
     return {
       key: `${sourceId}:${occurrenceDate}`,
       sourceType: 'todo',
       sourceId,
       kind: 'todo',
+      todo,
       catId: todo.catId,
-      catName: todo.catId && names.get(todo.catId),
       occurrenceDate,
       date,
       time,
       title,
+      status: statusOf(occurrence, todo),
       done,
-      due: false,
-      late: !done && date === today && !!time && time <= latestLate,
-      missed: !done && date < today,
-      repeats: todo.rule !== 'none',
-      daily: isDaily(todo),
+      doneAt,
     }
   })
 }
 
-const careItem = (
-  { sourceType, sourceId, kind, cat, name }: Omit<DueDate, 'dueOn'>,
-  date: Day,
-) => ({
+type Care = Pick<DueDate, 'sourceType' | 'sourceId' | 'kind' | 'cat' | 'name'>
+
+const careItem = ({ sourceType, sourceId, kind, cat, name }: Care, date: Day) => ({
   sourceType,
   sourceId,
   kind,
   catId: cat.id,
-  catName: cat.name,
   occurrenceDate: date,
   date,
   title: name,
 })
 
-export const dueItems = (records: AgendaRecords, today: Day): AgendaItem[] =>
-  dueDates(records).map((care) => ({
-    ...careItem(care, care.dueOn),
-    key: care.sourceId,
-    done: false,
-    due: isDue(care.dueOn, today),
-  }))
+/** The due dates of these days, earliest first. */
+export const dueDateItems = (records: AgendaRecords, from: Day, to: Day, today: Day) =>
+  dueDates(records)
+    .filter(({ dueOn }) => dueOn >= from && dueOn <= to)
+    .sort((a, b) => compareText(a.dueOn, b.dueOn))
+    .map((due): AgendaItem => ({
+      ...careItem(due, due.dueOn),
+      key: due.sourceId,
+      status: isDue(due.dueOn, today) ? 'Due' : undefined,
+      isBooked: due.isBooked,
+      done: false,
+    }))
 
-export const givenItems = (records: AgendaRecords, day: Day): AgendaItem[] =>
-  givenBetween(records, day, day).map((care) => ({
-    ...careItem(care, day),
-    key: care.key,
+export const givenItems = (records: AgendaRecords, from: Day, to = from): AgendaItem[] =>
+  givenBetween(records, from, to).map((given) => ({
+    ...careItem(given, given.givenOn),
+    key: given.key,
     done: true,
-    due: false,
   }))

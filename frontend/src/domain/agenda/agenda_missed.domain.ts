@@ -1,98 +1,108 @@
-import { addDays, fromDayNumber, type Day } from '../shared/date.domain'
+import { snoozedTodos } from '../reminders/reminder_answer.domain'
+import { isAway } from '../settings/away.domain'
+import type { Settings } from '../settings/settings.domain'
+import { addDays, localDay, type Day } from '../shared/date.domain'
 import {
   fallsOn,
+  firstRepeatDay,
   lastRepeatDayBefore,
   MISS_MEMORY_DAYS,
-  repeatDays,
-  spanOf,
   type Repeat,
 } from '../todos/repeat.domain'
 import {
   amended,
+  findOccurrence,
   seriesKey,
   type ExceptionsByKind,
   type Occurrence,
   type Todo,
   type TodoException,
 } from '../todos/todo.domain'
+import type { AgendaItem, AgendaRecords } from './agenda_item.domain'
 
 export const isDaily = ({ rule, weekdays, intervalDays }: Repeat): boolean =>
   rule === 'daily' ||
   (rule === 'weekly' && weekdays?.length === 7) ||
   (rule === 'interval' && intervalDays === 1)
 
-interface RecentSeries {
-  todo: Todo
-  fallsToday: boolean
-  /** The occurrences that can be its last before today, by their original date. */
-  days: Record<Day, ExceptionsByKind | undefined>
-}
+/** A to-do that comes round at least once a week, so that a missed one is soon made up for. */
+export const isRoutine = ({ todo }: AgendaItem): boolean =>
+  !!todo && todo.rule !== 'none' && todo.rule !== 'monthly' && (todo.intervalDays ?? 1) <= 7
 
-function recentSeries(todos: Todo[], exceptions: TodoException[], today: Day): RecentSeries[] {
+/** Each series' latest occurrence before today, if it is not done and none was moved to today. */
+function lastUndone(todos: Todo[], exceptions: TodoException[], today: Day) {
   const longAgo = addDays(today, -MISS_MEMORY_DAYS)
-  // One span answers for nearly every series. This runs before Home's first paint.
-  const span = spanOf(longAgo, today)
-  const byId = new Map<string, RecentSeries>()
+  const repeats = new Map<string, { todo: Todo; days: Record<Day, ExceptionsByKind> }>()
   for (const todo of todos) {
     if (todo.rule === 'none') continue
-    const recent = repeatDays(todo, span)
-    const before = recent.filter((day) => day < span.last)
-    const last =
-      before.length > 0
-        ? fromDayNumber(Math.max(...before))
-        : (todo.endDate ?? today) >= longAgo && lastRepeatDayBefore(todo, today)
-    const fallsToday = before.length < recent.length
-    byId.set(todo.id, { todo, fallsToday, days: last ? { [last]: {} } : {} })
+    const last = (todo.endDate ?? today) >= longAgo && lastRepeatDayBefore(todo, today)
+    repeats.set(todo.id, { todo, days: last ? { [last]: {} } : {} })
   }
   for (const { todoId, occurrenceDate, overrideDate: moved } of exceptions) {
-    const series = moved && moved >= longAgo && moved <= today && byId.get(todoId)
-    if (series && fallsOn(series.todo, occurrenceDate)) series.days[occurrenceDate] = {}
+    const found = moved && moved >= longAgo && moved <= today && repeats.get(todoId)
+    if (found && fallsOn(found.todo, occurrenceDate)) found.days[occurrenceDate] = {}
   }
   for (const exception of exceptions) {
-    const found = byId.get(exception.todoId)?.days[exception.occurrenceDate]
-    if (found) found[exception.kind] = exception
+    const ofDay = repeats.get(exception.todoId)?.days[exception.occurrenceDate]
+    if (ofDay) ofDay[exception.kind] = exception
   }
-  return [...byId.values()]
-}
 
-/**
- * Each series' last occurrence before today, if it was neither done nor skipped. It gives way when
- * the next one's day comes, unless it is yesterday's of a daily to-do with a time.
- */
-export function missedRepeats(
-  todos: Todo[],
-  exceptions: TodoException[],
-  today: Day,
-  missesFrom: Day = '',
-): Occurrence[] {
-  const yesterday = addDays(today, -1)
-  const lastTurns = new Map<string, { date: Day; undone?: Occurrence; lingers: boolean }>()
-  const backToday = new Set<string>()
-
-  for (const { todo, fallsToday, days } of recentSeries(todos, exceptions, today)) {
-    const key = seriesKey(todo)
-    if (fallsToday) backToday.add(key)
-    for (const [day, marks = {}] of Object.entries(days)) {
-      const found = marks.skipped ? undefined : amended(todo, day, marks)
-      if (found?.date === today) backToday.add(key)
-      // One that was skipped or put off still ends the miss before it.
-      const passed = found && found.date < today ? found : undefined
-      const date = passed?.date ?? day
-      const undone = passed?.done ? undefined : passed
-      const latest = lastTurns.get(key)?.date ?? ''
-      if (date < today && (date > latest || (date === latest && undone))) {
-        const lingers = date === yesterday && isDaily(todo) && !!undone?.time
-        lastTurns.set(key, { date, undone, lingers })
-      }
+  const latest = new Map<string, { todo: Todo; occurrence: Occurrence; isOpen: boolean }>()
+  for (const { todo, days } of repeats.values()) {
+    for (const [day, ofDay] of Object.entries(days)) {
+      const occurrence = amended(todo, day, ofDay)
+      const isOpen = !occurrence.done && !ofDay.skipped && occurrence.date < today
+      const known = latest.get(seriesKey(todo))?.occurrence.date ?? ''
+      if (occurrence.date > today || occurrence.date < known) continue
+      if (occurrence.date > known || isOpen)
+        latest.set(seriesKey(todo), { todo, occurrence, isOpen })
     }
   }
-  return [...lastTurns].flatMap(([key, { date, undone, lingers }]) =>
-    undone && date >= missesFrom && (lingers || !backToday.has(key)) ? [undone] : [],
-  )
+  return [...latest.values()].filter(({ isOpen }) => isOpen)
 }
 
-/** A one-off stays missed until it is done. */
-export const missedOneOffs = (todos: Todo[], today: Day): Occurrence[] =>
-  todos
+/** Judged as if the rule went on, so that stopping or postponing a series brings up nothing old. */
+function isStillOwed(todo: Todo, { date, time }: Occurrence, today: Day): boolean {
+  const yesterday = addDays(today, -1)
+  if (date === yesterday && time && isDaily(todo)) return true
+  const hasEnded = date < yesterday && (todo.endDate ?? today) < yesterday
+  const next = firstRepeatDay({ ...todo, endDate: undefined }, addDays(date, 1)) ?? today
+  return !hasEnded && next > today
+}
+
+/** The one-offs that are not done, and each series' last occurrence until its next one comes. */
+export function missedOccurrences(todos: Todo[], records: AgendaRecords, now: Date): Occurrence[] {
+  const { exceptions, settings } = records
+  const today = localDay(now)
+  // A day that is still to come was set under a wrong clock.
+  const from = settings.missesFrom && settings.missesFrom <= today ? settings.missesFrom : ''
+  const repeats = lastUndone(todos, exceptions, today)
+    .filter(({ todo, occurrence }) => isStillOwed(todo, occurrence, today))
+    .map(({ occurrence }) => occurrence)
+    .filter(({ date }) => date >= from && !isAway(settings, date))
+  const oneOffs = todos
     .filter(({ rule, startDate, settled }) => rule === 'none' && !settled && startDate < today)
     .map((todo) => amended(todo, todo.startDate, {}))
+  const missed = [...oneOffs, ...repeats]
+  // One that is snoozed past midnight stays until its reminder has come.
+  const snoozed = snoozedTodos(records, now).flatMap(({ sourceId, occurrenceDate, dueDay }) => {
+    const todo = dueDay < today && todos.find(({ id }) => id === sourceId)
+    const isListed = missed.some(({ todoId, date }) => todoId === sourceId && date === dueDay)
+    return (todo && !isListed && findOccurrence(todo, exceptions, occurrenceDate)) || []
+  })
+  return [...missed, ...snoozed]
+}
+
+/** By day and series, so that it holds when the series is split. */
+const missName = ({ date, todo }: AgendaItem) => `${date} ${todo && seriesKey(todo)}`
+
+export const isCleared = ({ clearedMisses }: Settings, item: AgendaItem): boolean =>
+  item.status === 'missed' && !!clearedMisses?.includes(missName(item))
+
+/** Takes these off Home. They stay missed in Calendar and in the export. */
+export const clearMisses =
+  (items: AgendaItem[], today: Day) =>
+  ({ clearedMisses = [] }: Settings): Partial<Settings> => {
+    const recent = clearedMisses.filter((name) => name >= addDays(today, -MISS_MEMORY_DAYS))
+    return { clearedMisses: [...new Set([...recent, ...items.map(missName)])] }
+  }

@@ -1,38 +1,29 @@
-import type { AgendaItem } from './agenda_item.domain'
-import { addDays, localDay, localTime, type Day } from '../shared/date.domain'
 import { PREVENTIVE_KINDS } from '../health/preventive.domain'
-import { dayText, distanceText, dotted, timeText, type Clock } from '../shared/wording.domain'
+import { daysBetween, localDay, localTime, type Day } from '../shared/date.domain'
+import { dayText, distanceText, timeText, type Clock } from '../shared/wording.domain'
+import type { AgendaItem } from './agenda_item.domain'
 
-export function kindText({ kind, repeats, daily, title }: AgendaItem): string {
-  if (kind === 'todo') return daily ? 'Daily' : repeats ? 'Repeats' : 'To-do'
-  if (kind === 'vaccine') return 'Vaccine'
-  const { name } = PREVENTIVE_KINDS[kind]
-  return kind === 'other' || name === title ? 'Preventive' : name
+/** Nothing for a to-do, or where the title says it already. */
+export function kindText({ kind, title, isBooked }: AgendaItem): string | undefined {
+  if (kind === 'vaccine') return isBooked ? 'Booked' : 'Vaccine'
+  const name = kind !== 'todo' && kind !== 'other' && PREVENTIVE_KINDS[kind].name
+  return name && name !== title ? name : undefined
 }
 
-/** Whether its status already says which day it was, in a list that mixes days. */
-const isOfYesterday = ({ missed, date }: AgendaItem, today?: Day) =>
-  !!today && !!missed && date === addDays(today, -1)
-
-/** `today` is given where the card stands apart from its date, and so has to name it. */
-export function statusText(item: AgendaItem, today?: Day): string | undefined {
-  if (item.due) return 'Due'
-  if (item.late) return 'late'
-  if (item.missed) return isOfYesterday(item, today) ? 'missed yesterday' : 'missed'
-  return item.done && item.sourceType !== 'todo' ? 'given' : undefined
+/** "07:15 ✓ 07:20", with the tick's day when that is another. */
+export function timesText({ date, time, doneAt }: AgendaItem, today: Day, clock: Clock): string {
+  const planned = time ? timeText(time, clock) : ''
+  if (!doneAt) return planned
+  const at = new Date(doneAt)
+  const day = localDay(at) === date ? '' : `${dayText(localDay(at), today)} `
+  return `${planned} ✓ ${day}${timeText(localTime(at), clock)}`.trim()
 }
-
-export const whenText = (item: AgendaItem, clock: Clock, today?: Day): string =>
-  dotted(
-    !isOfYesterday(item, today) && today && dayText(item.date, today),
-    item.time && timeText(item.time, clock),
-  )
 
 export function snoozeText(until: Date, today: Day, clock: Clock): string {
   const day = localDay(until)
-  return `snoozed until ${day === today ? timeText(localTime(until), clock) : distanceText(day, today)}`
+  return `snoozed until ${day === today ? timeText(localTime(until), clock) : dayText(day, today)}`
 }
 
-/** "Pill · Mugi · 19:00", or with "tomorrow" or "in 5 days" when it is not today's. */
-export const briefText = ({ title, catName, date, time }: AgendaItem, today: Day, clock: Clock) =>
-  dotted(title, catName, date === today ? time && timeText(time, clock) : distanceText(date, today))
+/** "yesterday", "today", "tomorrow", or else "Sat 9 Jan". */
+export const nearDayText = (day: Day, today: Day): string =>
+  Math.abs(daysBetween(today, day)) > 1 ? dayText(day, today) : distanceText(day, today)

@@ -19,7 +19,7 @@ test('a booster recorded on 25 March ends the reminder and the Due of 29 March; 
     ...homeAgenda(recordsWith({ vaccinations }), at('2027-03-30 12:00')).overdue,
   ]
   expect(owed(booster, first)).toEqual([])
-  expect(owed(first)).toMatchObject([{ fireAt: at('2027-03-26 09:00') }, { due: true }])
+  expect(owed(first)).toMatchObject([{ fireAt: at('2027-03-26 09:00') }, { status: 'Due' }])
 })
 
 test("another vaccine, another cat's dose and a backdated dose leave a due date live", () => {
@@ -60,7 +60,7 @@ describe('a 30-day treatment due on 1 March and given on 7 March', () => {
   const give = putGiven('flea', '2027-03-07')
 
   test('is red until then, and next due on 6 April', () => {
-    expect(homeAgenda(records, at('2027-03-07 12:00')).overdue).toMatchObject([{ due: true }])
+    expect(homeAgenda(records, at('2027-03-07 12:00')).overdue).toMatchObject([{ status: 'Due' }])
     expect(homeAgenda(give(records), at('2027-03-07 12:00')).overdue).toEqual([])
     expect(give(records).preventiveItems).toMatchObject([
       { lastGivenOn: '2027-03-07', nextDueOn: '2027-04-06' },
@@ -77,7 +77,7 @@ test('what is due tomorrow is Due all day, whatever the reminder time', () => {
   ])
   for (const reminderTime of ['06:00', '21:00']) {
     const records = recordsWith({ vaccinations: [first], settings: { reminderTime } })
-    expect(homeAgenda(records, at('2027-03-28 13:00')).tomorrow).toMatchObject([{ due: true }])
+    expect(homeAgenda(records, at('2027-03-28 13:00')).tomorrow).toMatchObject([{ status: 'Due' }])
   }
 })
 

@@ -68,10 +68,11 @@ export function ageText(birthday: Day, today: Day): string {
   return counted(Math.floor(months / 12), 'year')
 }
 
-/** "today", "tomorrow", "in 5 days", "3 days ago" */
+/** "today", "yesterday", "in 5 days", "3 days ago" */
 export function distanceText(day: Day, today: Day): string {
   if (day === today) return 'today'
   if (day === addDays(today, 1)) return 'tomorrow'
+  if (day === addDays(today, -1)) return 'yesterday'
   const days = daysBetween(today, day)
   return days > 0 ? `in ${counted(days, 'day')}` : `${counted(-days, 'day')} ago`
 }

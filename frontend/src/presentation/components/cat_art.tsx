@@ -10,8 +10,7 @@ const SMILE = 'M42 67q4 5 8-1 4 6 8 1'
 const WHISKERS = 'M26 62l-17-2M26 68l-15 4M74 62l17-2M74 68l15 4'
 const STRIPES = 'M50 29v9M42 31l1 6M58 31l-1 6'
 const FACES = {
-  hungry:
-    'M35 53a2 3 0 1 0 4 0 2 3 0 1 0-4 0v1h3M61 53a2 3 0 1 0 4 0 2 3 0 1 0-4 0v1h3M46 72a4 4 0 1 0 8 0 4 4 0 1 0-8 0',
+  hungry: `M35 53a2 3 0 1 0 4 0 2 3 0 1 0-4 0h3M61 53a2 3 0 1 0 4 0 2 3 0 1 0-4 0h3${SMILE}M46 71q4 8 8 0`,
   content: `M32 55q5-6 10 0M58 55q5-6 10 0${SMILE}`,
   asleep: `M32 53q5 5 10 0M58 53q5 5 10 0${SMILE}`,
 }
@@ -87,7 +86,7 @@ const Playthings = () => (
 const Asleep = ({ fur = color.fur }: Coat) => (
   <>
     <Circle cx={90} cy={90} r={86} fill={color.doneTint} />
-    <Path d="M30 144h120" stroke={color.accent} strokeWidth={26} />
+    <Path d="M30 144h120" stroke={color.blush} strokeWidth={26} />
     <Path d="M56 136c0-74 102-74 102-18q0 18-18 18Z" fill={fur} />
     <Path d="M112 80l-2 11M127 83l-5 10M141 91l-8 8" {...SHADE} strokeWidth={4} />
     <Path d={CURLED_TAIL} stroke={fur} strokeWidth={12} />

@@ -52,11 +52,11 @@ test('the day turns at midnight without a reload', async () => {
   await addTodo('Trim claws', { date: '2027-01-07' })
   await waitUntil('2027-01-06 23:59')
   expect(control(/Breakfast/)).toHaveAccessibleName(/✓ 07:12/)
-  expect(text('Nothing to do today')).toBeVisible()
+  expect(text('All done for today')).toBeVisible()
 
   await waitUntil('2027-01-07 00:00')
   expect(control(/Breakfast/)).toHaveAccessibleName(/not fed yet/)
-  expect(text('Nothing to do today')).toBeNull()
+  expect(text('0 of 1 done')).toBeVisible()
   expect(text('Nothing planned for tomorrow')).toBeVisible()
 })
 
@@ -65,7 +65,7 @@ test('the day is recomputed on return, though no timer ran', async () => {
   await addTodo('Trim claws')
   jest.setSystemTime(at('2027-01-08 09:00'))
   await happen(device.returnToForeground)
-  expect(text('Fri 8 Jan')).toBeVisible()
+  expect(text('missed 2 days ago')).toBeVisible()
   expect(heading('Overdue')).toBeVisible()
 })
 
@@ -76,10 +76,10 @@ test('a due preventive is marked as given on a chosen date', async () => {
       { kind: 'flea_tick', label: 'Flea drops', intervalDays: '30', nextDueOn: '2027-01-04' },
     ),
   )
-  expect(text('Due')).toBeVisible()
+  expect(text('Due 2 days ago')).toBeVisible()
   await tap(/Mark as given: Flea drops/)
   await pick('Date given', '2027-01-05')
   await tap('Mark as given')
-  expect(text('Due')).toBeNull()
+  expect(text(/^Due/)).toBeNull()
   expect(records().preventiveItems).toMatchObject([{ nextDueOn: '2027-02-04' }])
 })

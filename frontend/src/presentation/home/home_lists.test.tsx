@@ -1,12 +1,14 @@
 import { screen } from '@testing-library/react-native'
 import { AccessibilityInfo, Animated } from 'react-native'
-import { REGROUP_AFTER_MS } from '../agenda/use_agenda_records'
+import { REGROUP_AFTER_MS } from './use_home_agenda'
 import {
   control,
   controls,
   happen,
   heading,
   openApp,
+  openTab,
+  pick,
   openWithMugi,
   tap,
   text,
@@ -16,21 +18,23 @@ import {
 const TODAY = '2027-01-06'
 const add = (app, title, more = {}) => app.todos.add(title, { title, startDate: TODAY, ...more })
 const wait = (ms) => happen(() => jest.advanceTimersByTimeAsync(ms))
-const checkboxes = () => controls(/./, 'checkbox').map(({ props }) => props.accessibilityLabel)
+const checkboxes = () =>
+  controls(/today/, 'checkbox').map(({ props }) => props.accessibilityLabel.split(' · ')[0])
+const box = (title) => new RegExp(`^${title} · `)
 
 test('ticked rows keep their places until the ticking stops', async () => {
   await openWithMugi(async (app) => {
     for (const title of ['Pill', 'Water', 'Brush']) await add(app, title)
   })
   for (const title of ['Brush', 'Pill']) {
-    await tap(title, 'checkbox')
-    expect(control(title, 'checkbox')).toBeChecked()
+    await tap(box(title), 'checkbox')
+    expect(control(box(title), 'checkbox')).toBeChecked()
     await wait(REGROUP_AFTER_MS * 0.7)
     expect(checkboxes()).toEqual(['Brush', 'Pill', 'Water'])
   }
   await wait(REGROUP_AFTER_MS)
   expect(checkboxes()).toEqual(['Water', 'Brush', 'Pill'])
-  expect(text('2 done')).toBeVisible()
+  expect(text('2 of 3 done')).toBeVisible()
 })
 
 test('a to-do turns late, then is missed, and its row opens the reminder', async () => {
@@ -41,6 +45,8 @@ test('a to-do turns late, then is missed, and its row opens the reminder', async
   expect(control(/^Insulin · late/)).toBeVisible()
 
   await waitUntil('2027-01-07 06:00')
+  await tap(/^1 missed/)
+  expect(control('Insulin · yesterday · 19:15', 'checkbox')).not.toBeChecked()
   await tap(/^Insulin · missed yesterday/)
   await tap('Skip')
   expect(heading('Feeding')).toBeVisible()
@@ -55,16 +61,16 @@ test('a vaccine beyond this week is under Coming up, and opens its reminder', as
     ),
   )
   expect(heading('Coming up')).toBeVisible()
-  expect(control(/^FVRCP · given/)).toBeVisible()
-  await tap('FVRCP · Vaccine · Mugi · Mon 18 Jan')
-  expect(control('Got it')).toBeVisible()
+  expect(control('FVRCP · Vaccine')).toBeVisible()
+  await tap('FVRCP · Vaccine · Mon 18 Jan')
+  expect(control('Remind me on the day')).toBeVisible()
 })
 
 test.each([TODAY, '2027-01-02'])(
   'with no cat, ticking the only to-do (of %s) does not bring the welcome back',
   async (startDate) => {
     await openApp((app) => add(app, 'Buy litter', { startDate }))
-    await tap('Buy litter', 'checkbox')
+    await tap(box('Buy litter'), 'checkbox')
     await wait(REGROUP_AFTER_MS)
     expect(heading('Today')).toBeVisible()
     expect(screen.queryByText('Add your first cat')).toBeNull()
@@ -77,18 +83,102 @@ test.each([
 ])('with reduced motion %s, a finished day moves %i time', async (isReduced, moves) => {
   jest.spyOn(AccessibilityInfo, 'isReduceMotionEnabled').mockResolvedValue(isReduced)
   const { app } = await openWithMugi((app) => add(app, 'Pill'))
-  await tap('Pill', 'checkbox')
+  await tap(box('Pill'), 'checkbox')
   await wait(REGROUP_AFTER_MS)
-  expect(text("Today's to-dos are done")).toBeVisible()
-  expect(text('1 meal still to log.')).toBeVisible()
+  expect(text(/All done|Nothing to do/)).toBeNull()
   await happen(() => app.cats.feed('breakfast', TODAY))
   expect(text('All done for today')).toBeVisible()
 
-  await tap('Pill', 'checkbox')
+  await tap(box('Pill'), 'checkbox')
   await wait(REGROUP_AFTER_MS)
   const swell = jest.spyOn(Animated, 'sequence').mockClear()
-  await tap('Pill', 'checkbox')
+  await tap(box('Pill'), 'checkbox')
   await wait(REGROUP_AFTER_MS)
   await wait(REGROUP_AFTER_MS)
   expect(swell).toHaveBeenCalledTimes(moves)
+})
+
+test('an overdue one-off of an earlier month stays ticked until it leaves, and Undo brings it back', async () => {
+  await openWithMugi((app) => add(app, 'Buy litter', { startDate: '2026-10-05' }))
+  await tap(box('Buy litter'), 'checkbox')
+  await wait(REGROUP_AFTER_MS / 2)
+  expect(control(box('Buy litter'), 'checkbox')).toBeChecked()
+  await wait(REGROUP_AFTER_MS)
+  expect(heading('Overdue')).toBeNull()
+  await tap('Undo')
+  expect(control(box('Buy litter'), 'checkbox')).not.toBeChecked()
+})
+
+test('a second insulin far from its time asks first, and one near its time does not', async () => {
+  const [morning, evening] = ['07:15', '19:15'].map((time) => `Insulin · today · ${time}`)
+  await openWithMugi(async (app) => {
+    for (const time of ['07:15', '19:15']) {
+      await app.todos.add(time.replace(':', ''), {
+        title: 'Insulin',
+        catId: 'mugi',
+        startDate: TODAY,
+        time,
+      })
+    }
+  })
+  await tap(morning, 'checkbox')
+  expect(control('Insulin · 07:15 ✓ 07:12')).toBeVisible()
+  await waitUntil(`${TODAY} 07:30`)
+  await tap(evening, 'checkbox')
+  expect(text('The 07:15 one was done at 07:12. This one is for 19:15 today.')).toBeVisible()
+  await tap('Leave it')
+  expect(control(evening, 'checkbox')).not.toBeChecked()
+  await tap(evening, 'checkbox')
+  await tap('Tick it too')
+  expect(control(evening, 'checkbox')).toBeChecked()
+  await tap(evening, 'checkbox')
+  expect(control(evening, 'checkbox')).not.toBeChecked()
+
+  await waitUntil(`${TODAY} 17:16`)
+  await tap(evening, 'checkbox')
+  expect(control(evening, 'checkbox')).toBeChecked()
+})
+
+test('missed routines are cleared in one tap, and Undo brings them back', async () => {
+  await openWithMugi(async (app) => {
+    for (const title of ['Insulin', 'Pill']) {
+      await add(app, title, { startDate: '2027-01-01', rule: 'daily', time: '19:15' })
+    }
+  })
+  await tap('Clear missed routines')
+  expect(heading('Overdue')).toBeNull()
+  await tap('Undo')
+  expect(control(/^2 missed/)).toBeVisible()
+})
+
+test('days away are set in Settings, said on Home, and ended there in one tap', async () => {
+  const { records } = await openWithMugi((app) =>
+    add(app, 'Insulin', { startDate: '2027-01-01', rule: 'daily', time: '19:15' }),
+  )
+  await openTab('Settings')
+  await tap('Add days away')
+  await pick('First day', '2027-01-04')
+  await pick('Last day', '2027-01-03')
+  await tap('Save')
+  expect(text("The last day can't be before the first.")).toBeVisible()
+  await pick('Last day', '2027-01-14')
+  await tap('Save')
+  await openTab('Home')
+  expect(text('Away until Thu 14 Jan')).toBeVisible()
+  expect(heading('Overdue')).toBeNull()
+
+  await tap("I'm back")
+  expect(text(/^Away/)).toBeNull()
+  expect(heading('Overdue')).toBeNull()
+  expect(records().settings.away).toEqual([{ from: '2027-01-04', to: '2027-01-05' }])
+})
+
+test("Home's cat is hungry at a meal's time, and asleep once the day's meals are given", async () => {
+  const { app } = await openWithMugi()
+  const isIn = (mood) => !!screen.queryByTestId(`home-cat-${mood}`)
+  expect(isIn('hungry')).toBe(true)
+  await happen(() => app.cats.feed('breakfast', TODAY))
+  expect(isIn('asleep')).toBe(true)
+  await waitUntil('2027-01-07 05:30')
+  expect(isIn('content')).toBe(true)
 })

@@ -1,26 +1,21 @@
 import { memo } from 'react'
-import { StyleSheet, View } from 'react-native'
+import { StyleSheet, Text } from 'react-native'
 import { shallow } from 'zustand/shallow'
-import { color, size, space } from '@/constants/tokens'
-import { useApp, useAppState } from '@/src/context/app_context'
+import { color, font, size, space } from '@/constants/tokens'
+import { useAppState } from '@/src/context/app_context'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
-import {
-  kindText,
-  snoozeText,
-  statusText,
-  whenText,
-} from '@/src/domain/agenda/agenda_wording.domain'
-import type { Day } from '@/src/domain/shared/date.domain'
-import { dotted } from '@/src/domain/shared/wording.domain'
+import * as words from '@/src/domain/agenda/agenda_wording.domain'
+import { activeCats } from '@/src/domain/cats/cat.domain'
+import { dayText, distanceText, dotted, timeText } from '@/src/domain/shared/wording.domain'
+import { ruleText } from '@/src/domain/todos/todo.domain'
 import { useCatColor } from '@/src/hooks/use_cat_color'
-import { useIsDone } from '../use_is_done'
-import { useSnoozedUntil } from '../../reminders/use_snoozed_until'
-import { reminderOf, type AgendaActions } from '../use_agenda_actions'
-import { AgendaCheck } from './agenda_check'
 import { AppText } from '../../components/app_text'
-import { Badge, KIND_LOOKS, STATUS_LOOKS } from '../../components/badge'
+import { IconCircle, KIND_LOOKS } from '../../components/badge'
 import { StripedCard } from '../../components/striped_card'
 import { Tappable } from '../../components/tappable'
+import { useSnoozedUntil } from '../../reminders/use_snoozed_until'
+import { reminderOf, type AgendaActions } from '../use_agenda'
+import { AgendaCheck } from './agenda_check'
 
 interface Props {
   item: AgendaItem
@@ -28,87 +23,82 @@ interface Props {
   actions: AgendaActions
   /** A tap opens the reminder sheet rather than the record. A locked cat's always does. */
   isReminder?: boolean
-  /** Given when the card stands apart from its date, and so has to name it. */
-  today?: Day
+  /** No heading above the card says its day, so the card does. */
+  namesDay?: boolean
 }
 
-const CardWords = memo(function CardWords(props: Props & { done: boolean }) {
-  const { item, locked, actions, isReminder, today, done } = props
-  const { title, due, kind, catName } = item
-  const { appState } = useApp()
+/** With one cat, no row needs its name. */
+const useCatTag = (catId?: string) =>
+  useAppState(({ records }) => {
+    const cats = activeCats(records.cats)
+    return cats.length > 1 ? cats.find(({ id }) => id === catId)?.name : undefined
+  })
+
+function Card({ item, locked, actions, isReminder, namesDay }: Props) {
+  const { title, todo, kind, date, time, status, done } = item
+  const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
   const snoozedUntil = useSnoozedUntil(reminderOf(item))
+  const catName = useCatTag(item.catId)
   const cat = useCatColor(item.catId)
-  const isTodo = kind === 'todo'
-  const listedAs = statusText(item, today)
-  // A tick keeps the tag's place, so that the card keeps its height.
-  const status = listedAs && done && isTodo ? 'done' : listedAs
-  const snooze = !done && snoozedUntil && snoozeText(snoozedUntil, appState.getState().today, clock)
-  const when = dotted(whenText(item, clock, today), snooze)
-  const details = dotted(when, isTodo && item.repeats && kindText(item))
+  const rule = useAppState(({ records }) =>
+    todo && todo.rule !== 'none' ? ruleText(records.todos, todo, item.occurrenceDate) : undefined,
+  )
+  const distance = namesDay && status !== 'late' && distanceText(date, today)
+  const details = dotted(
+    words.kindText(item),
+    namesDay && !status && dayText(date, today),
+    words.timesText(item, today, clock),
+    !done && snoozedUntil && words.snoozeText(snoozedUntil, today, clock),
+    rule,
+  )
+  const lead = status && (distance ? `${status} ${distance}` : status)
   const open = !done && (isReminder || locked) ? actions.openReminder : actions.openRecord
+  const name = dotted(title, catName, words.nearDayText(date, today), time && timeText(time, clock))
   return (
-    <Tappable
-      aria-label={dotted(
-        title,
-        status,
-        !isTodo && kindText(item),
-        catName,
-        details,
-        isTodo && !item.repeats && kindText(item),
-      )}
-      onPress={() => open(item)}
-      style={styles.content}
+    <StripedCard
+      stripe={item.catId ? cat.fur : color.fur}
+      due={status === 'Due'}
+      style={[styles.card, status === 'missed' && styles.missed]}
     >
-      <AppText variant="strong" style={done && isTodo && styles.doneTitle}>
-        {title}
-      </AppText>
-      <View style={styles.details}>
-        {status ? (
-          <Badge text={status} {...STATUS_LOOKS[done ? 'done' : due ? 'due' : 'late']} />
-        ) : null}
-        {isTodo ? null : <Badge {...KIND_LOOKS[kind]} text={kindText(item)} />}
-        {catName ? <Badge text={catName} tint={cat.tint} ground={cat.ground} /> : null}
-        {details ? (
+      <AgendaCheck item={item} name={name} locked={locked} actions={actions} />
+      <Tappable
+        aria-label={dotted(title, lead, catName, details)}
+        onPress={() => open(item)}
+        style={styles.content}
+      >
+        <AppText variant="strong" style={done && todo && styles.doneTitle}>
+          {title}
+        </AppText>
+        {lead || catName || details ? (
           <AppText variant="small" tint={color.textOnTint}>
-            {details}
+            {lead ? (
+              <Text style={[styles.lead, { color: status === 'Due' ? color.danger : color.late }]}>
+                {lead}
+              </Text>
+            ) : null}
+            {lead && catName ? ' · ' : null}
+            {catName ? <Text style={[styles.lead, { color: cat.tint }]}>{catName}</Text> : null}
+            {(lead || catName) && details ? ` · ${details}` : details}
           </AppText>
         ) : null}
-      </View>
-    </Tappable>
+      </Tappable>
+      {kind === 'todo' ? null : <IconCircle {...KIND_LOOKS[kind]} side={size.day} />}
+    </StripedCard>
   )
-})
+}
 
+/** Items are made afresh for each change, so they are compared by their fields. */
 export const AgendaCard = memo(
-  function AgendaCard(props: Props) {
-    const { item, locked, actions } = props
-    const { fur } = useCatColor(item.catId)
-    const done = useIsDone(item)
-    return (
-      <StripedCard stripe={item.catId ? fur : color.fur} due={item.due} style={styles.card}>
-        <AgendaCheck item={item} done={done} locked={locked} actions={actions} />
-        <CardWords {...props} done={done} />
-      </StripedCard>
-    )
-  },
+  Card,
   ({ item: before, ...restBefore }, { item: after, ...restAfter }) =>
     shallow(before, after) && shallow(restBefore, restAfter),
 )
 
 const styles = StyleSheet.create({
-  card: { flexDirection: 'row', minHeight: size.bar },
-  content: {
-    flex: 1,
-    justifyContent: 'center',
-    paddingVertical: space.xs,
-    paddingRight: space.md,
-  },
+  card: { flexDirection: 'row', alignItems: 'center', minHeight: size.bar, paddingRight: space.md },
+  missed: { backgroundColor: color.missedTint },
+  content: { flex: 1, alignSelf: 'stretch', justifyContent: 'center', paddingVertical: space.xs },
   doneTitle: { color: color.muted, textDecorationLine: 'line-through' },
-  details: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    rowGap: space.xs,
-    columnGap: space.sm,
-  },
+  lead: { fontFamily: font.medium },
 })

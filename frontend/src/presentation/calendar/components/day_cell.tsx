@@ -1,83 +1,80 @@
-import { memo } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { color, font, MAX_BAR_TEXT_SCALE, radius, size, space, stroke } from '@/constants/tokens'
-import type { DayCounts } from '@/src/domain/agenda/agenda_counts.domain'
+import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import { dayOfMonth, type Day } from '@/src/domain/shared/date.domain'
 import { counted, dotted, longDayText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { Tappable } from '../../components/tappable'
-import { DayMark, type Mark } from './day_mark'
 
-interface Props extends DayCounts {
+interface Props {
   day: Day
-  /** What is not done was missed. */
-  isOver: boolean
+  items: AgendaItem[]
   isToday: boolean
   isChosen: boolean
-  onChoose(day: Day): void
+  isOver: boolean
+  isAway: boolean
+  onPress(): void
 }
 
 export const COLUMN_PERCENT = 14.28
 
-const DayNumber = memo(function DayNumber(
-  props: { number: number } & Pick<Props, 'isToday' | 'isChosen'>,
-) {
-  return (
-    <AppText
-      maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-      style={[styles.number, props.isToday && styles.today, props.isChosen && styles.chosen]}
-    >
-      {props.number}
-    </AppText>
-  )
-})
+export const DOT_COLORS = {
+  Pending: color.accent,
+  Due: color.danger,
+  Done: color.done,
+  missed: color.furStripe,
+}
 
-/** `marks` is one string, so that a cell whose marks stay the same does not redraw them. */
-const Marks = memo(function Marks({ marks }: { marks: string }) {
-  return (
-    <View style={styles.marks}>
-      {marks.split(' · ').map((mark, place) => (
-        <DayMark key={place} mark={mark as Mark} />
-      ))}
-    </View>
-  )
-})
+export const Dot = ({ tint }: { tint: string }) => (
+  <View style={[styles.dot, { backgroundColor: tint }]} />
+)
 
-export const DayCell = memo(function DayCell(props: Props) {
-  const { day, isOver, isToday, isChosen, onChoose, todo, done, vaccine, preventive, given } = props
-  const open = todo - done
-  const marks = dotted(
-    open > 0 && (isOver ? 'missed' : 'todo'),
-    vaccine > 0 && 'vaccine',
-    preventive > 0 && 'preventive',
-    (given > 0 || (done > 0 && open === 0)) && 'done',
+export function DayCell({ day, items, isToday, isChosen, isOver, isAway, onPress }: Props) {
+  const count = (isWanted: (item: AgendaItem) => unknown) => items.filter(isWanted).length
+  const todos = count(({ todo }) => todo)
+  const ticked = count(({ todo, done }) => todo && done)
+  const missed = count(({ status }) => status === 'missed')
+  const given = count(({ todo, done }) => !todo && done)
+  const [vaccines, preventives] = ['vaccine', 'preventive'].map((type) =>
+    count(({ sourceType, done }) => sourceType === type && !done),
   )
+  const dots = [
+    missed > 0 ? DOT_COLORS.missed : todos > ticked && !isOver && DOT_COLORS.Pending,
+    vaccines + preventives > 0 && DOT_COLORS.Due,
+    ticked + given > 0 && DOT_COLORS.Done,
+  ]
   const label = dotted(
     longDayText(day),
     isToday && 'today',
-    todo > 0 && counted(todo, 'to-do'),
-    done > 0 && `${done} done`,
-    isOver && open > 0 && `${open} missed`,
-    vaccine > 0 && counted(vaccine, 'vaccine'),
-    preventive > 0 && counted(preventive, 'preventive'),
+    isAway && 'away',
+    todos > 0 && counted(todos, 'to-do'),
+    ticked > 0 && `${ticked} done`,
+    missed > 0 && `${missed} missed`,
+    vaccines > 0 && counted(vaccines, 'vaccine'),
+    preventives > 0 && counted(preventives, 'preventive'),
     given > 0 && `${counted(given, 'dose')} given`,
   )
   return (
-    <Tappable aria-label={label} onPress={() => onChoose(day)} style={styles.cell}>
-      <DayNumber number={dayOfMonth(day)} isToday={isToday} isChosen={isChosen} />
-      {marks ? <Marks marks={marks} /> : null}
+    <Tappable aria-label={label} onPress={onPress} style={[styles.cell, isAway && styles.away]}>
+      <AppText
+        maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
+        style={[styles.number, isToday && styles.today, isChosen && styles.chosen]}
+      >
+        {dayOfMonth(day)}
+      </AppText>
+      <View style={styles.dots}>{dots.map((tint) => tint && <Dot key={tint} tint={tint} />)}</View>
     </Tappable>
   )
-})
+}
 
 const styles = StyleSheet.create({
   cell: {
     width: `${COLUMN_PERCENT}%`,
     minWidth: 0,
     alignItems: 'center',
-    paddingTop: space.sm,
-    paddingBottom: space.md,
+    paddingVertical: space.xs,
   },
+  away: { backgroundColor: color.primaryTint },
   number: {
     minWidth: size.day,
     paddingVertical: space.xs,
@@ -89,15 +86,6 @@ const styles = StyleSheet.create({
   },
   today: { fontFamily: font.medium, borderColor: color.accent },
   chosen: { color: color.onPrimary, borderColor: color.primary, backgroundColor: color.primary },
-  marks: {
-    position: 'absolute',
-    bottom: 0,
-    left: 0,
-    right: 0,
-    height: size.mark,
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'center',
-    gap: space.xs,
-  },
+  dots: { height: space.sm, flexDirection: 'row', alignItems: 'flex-end', gap: stroke.stripe },
+  dot: { width: size.dot, height: size.dot, borderRadius: radius.pill },
 })

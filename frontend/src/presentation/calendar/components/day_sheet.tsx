@@ -1,17 +1,13 @@
 import { useNavigation } from '@react-navigation/native'
-import { useMemo } from 'react'
 import { ActivityIndicator, FlatList, StyleSheet } from 'react-native'
-import { useStore } from 'zustand'
 import { color, size, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import { agendaOn } from '@/src/domain/agenda/agenda.domain'
-import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
-import { localDay, monthOf, type Day } from '@/src/domain/shared/date.domain'
+import { AGENDA_TABLES, type AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
 import { longDayText } from '@/src/domain/shared/wording.domain'
-import { useAgendaRecords } from '../../agenda/use_agenda_records'
 import { useIsLocked } from '@/src/hooks/use_cats'
-import { useAgendaActions } from '../../agenda/use_agenda_actions'
 import { AgendaCard } from '../../agenda/components/agenda_card'
+import { useAgendaActions } from '../../agenda/use_agenda'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { CatArt } from '../../components/cat_art'
@@ -20,13 +16,6 @@ import { Row } from '../../components/layout'
 import { MissingRecordsNotice, useMissingRecords } from '../../components/missing_records_notice'
 import { Sheet } from '../../components/sheet'
 import { DayMeals } from '../../meals/components/day_meals'
-import { useIsMonthKnown, type CalendarProps } from '../calendar_view'
-
-/** Stays open behind the pages that it leads to, so that Back returns to it. */
-export function DaySheet({ view }: CalendarProps) {
-  const day = useStore(view.store, ({ isSheetOpen, chosen }) => isSheetOpen && chosen)
-  return day ? <OpenSheet view={view} day={day} /> : null
-}
 
 function NothingPlanned() {
   if (useMissingRecords({ tables: AGENDA_TABLES })) return null
@@ -38,21 +27,25 @@ function NothingPlanned() {
   )
 }
 
-function OpenSheet({ view, day }: CalendarProps & { day: Day }) {
+interface Props {
+  day: Day
+  /** Missing until the day's month has been read. */
+  items?: AgendaItem[]
+  onClose(): void
+}
+
+/** Stays open behind the pages that it leads to, so that Back returns to it. */
+export function DaySheet({ day, items, onClose }: Props) {
   const navigation = useNavigation()
-  const { records } = useAgendaRecords()
-  const now = useAppState((state) => state.now)
-  const isKnown = useIsMonthKnown(view, monthOf(day))
   const isLocked = useIsLocked()
-  const { actions, dialog } = useAgendaActions()
-  const items = useMemo(() => agendaOn(records, day, now), [records, day, now])
+  const { actions, dialogs } = useAgendaActions()
   // Today's meals are on Home, so they lead only on the days that can be found nowhere else.
-  const isPast = day < localDay(now)
+  const isPast = useAppState(({ today }) => day < today)
   const meals = <DayMeals day={day} />
   return (
-    <Sheet title={longDayText(day)} onClose={view.closeSheet}>
+    <Sheet title={longDayText(day)} onClose={onClose}>
       <FlatList
-        data={isKnown ? items : []}
+        data={items}
         windowSize={3}
         contentContainerStyle={styles.list}
         ListHeaderComponent={
@@ -64,7 +57,7 @@ function OpenSheet({ view, day }: CalendarProps & { day: Day }) {
         ListHeaderComponentStyle={styles.top}
         ListFooterComponent={isPast ? null : meals}
         ListEmptyComponent={
-          isKnown ? (
+          items ? (
             <NothingPlanned />
           ) : (
             <ActivityIndicator aria-label="Loading" color={color.primary} />
@@ -81,7 +74,7 @@ function OpenSheet({ view, day }: CalendarProps & { day: Day }) {
         style={styles.add}
         onPress={() => navigation.navigate('NewTodo', { date: day })}
       />
-      {dialog}
+      {dialogs}
     </Sheet>
   )
 }

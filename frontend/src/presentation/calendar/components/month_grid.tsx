@@ -1,17 +1,16 @@
-import { memo, useMemo } from 'react'
 import { StyleSheet, View } from 'react-native'
-import { useStore } from 'zustand'
-import { MAX_BAR_TEXT_SCALE } from '@/constants/tokens'
+import { MAX_BAR_TEXT_SCALE, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import { monthCounts } from '@/src/domain/agenda/agenda_counts.domain'
-import type { AgendaRecords } from '@/src/domain/agenda/agenda_item.domain'
-import { dayIn, weekdayOf, WEEKDAYS_FROM_MONDAY, type Month } from '@/src/domain/shared/date.domain'
+import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
+import { isAway } from '@/src/domain/settings/away.domain'
+import { dayIn, dayOfMonth, monthLength, weekdayOf } from '@/src/domain/shared/date.domain'
+import { WEEKDAYS_FROM_MONDAY, type Day, type Month } from '@/src/domain/shared/date.domain'
 import { WEEKDAY_NAMES } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
-import { useIsMonthKnown, type CalendarProps } from '../calendar_view'
-import { COLUMN_PERCENT, DayCell } from './day_cell'
+import { Row } from '../../components/layout'
+import { COLUMN_PERCENT, DayCell, Dot, DOT_COLORS } from './day_cell'
 
-export const Weekdays = memo(function Weekdays() {
+export function Weekdays() {
   return (
     <View style={styles.grid} aria-hidden>
       {WEEKDAYS_FROM_MONDAY.map((weekday) => (
@@ -27,41 +26,60 @@ export const Weekdays = memo(function Weekdays() {
       ))}
     </View>
   )
-})
-
-interface Props extends CalendarProps {
-  month: Month
-  records: AgendaRecords
 }
 
-export const MonthGrid = memo(function MonthGrid({ view, month, records }: Props) {
+interface Props {
+  month: Month
+  items: AgendaItem[]
+  chosen: Day
+  onChoose(day: Day): void
+}
+
+export function MonthGrid({ month, items, chosen, onChoose }: Props) {
   const today = useAppState((state) => state.today)
-  const chosen = useStore(view.store, (state) => state.chosen) ?? today
-  const isKnown = useIsMonthKnown(view, month)
-  const counts = useMemo(() => monthCounts(records, month), [records, month])
+  const settings = useAppState(({ records }) => records.settings)
   const blanks = WEEKDAYS_FROM_MONDAY.indexOf(weekdayOf(dayIn(month, 1)))
+  const days = Array.from({ length: monthLength(month) }, (): AgendaItem[] => [])
+  for (const item of items) days[dayOfMonth(item.date) - 1].push(item)
   return (
     <View style={styles.grid}>
       <View style={{ width: `${blanks * COLUMN_PERCENT}%` }} />
-      {counts.map((dayCounts, index) => {
+      {days.map((ofDay, index) => {
         const day = dayIn(month, index + 1)
         return (
           <DayCell
-            key={day}
-            {...dayCounts}
+            key={index}
             day={day}
-            isOver={isKnown && day < today}
+            items={ofDay}
             isToday={day === today}
             isChosen={day === chosen}
-            onChoose={view.openDay}
+            isOver={day < today}
+            isAway={isAway(settings, day)}
+            onPress={() => onChoose(day)}
           />
         )
       })}
     </View>
   )
-})
+}
+
+/** Each day says the same in words, so a screen reader skips this. */
+export function Legend() {
+  return (
+    <Row wrap aria-hidden style={styles.legend}>
+      {Object.entries(DOT_COLORS).map(([name, tint]) => (
+        <Row key={name} style={styles.key}>
+          <Dot tint={tint} />
+          <AppText variant="caption">{name}</AppText>
+        </Row>
+      ))}
+    </Row>
+  )
+}
 
 const styles = StyleSheet.create({
   grid: { flexDirection: 'row', flexWrap: 'wrap' },
   weekday: { width: `${COLUMN_PERCENT}%` },
+  legend: { justifyContent: 'center', columnGap: space.lg, paddingTop: space.sm },
+  key: { gap: space.xs },
 })

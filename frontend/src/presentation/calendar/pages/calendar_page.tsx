@@ -1,57 +1,91 @@
-import { useState } from 'react'
+import { useMemo, useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
-import { useApp } from '@/src/context/app_context'
+import { useAppState } from '@/src/context/app_context'
+import { agendaBetween } from '@/src/domain/agenda/agenda.domain'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
+import { addDays, dayIn, monthLength, monthOf, shiftMonth } from '@/src/domain/shared/date.domain'
+import type { Day, Month } from '@/src/domain/shared/date.domain'
 import { monthText } from '@/src/domain/shared/wording.domain'
+import { useHistory } from '@/src/hooks/use_history'
+import { useAgendaRecords } from '../../agenda/use_agenda'
 import { Heading } from '../../components/app_text'
-import { IconButton } from '../../components/button'
+import { Button, IconButton } from '../../components/button'
 import { ChevronLeftIcon, ChevronRightIcon } from '../../components/icons'
 import { Card, Fill, Row } from '../../components/layout'
 import { MissingRecordsNotice } from '../../components/missing_records_notice'
 import { Page, PageScroll } from '../../components/page'
-import { createCalendarView, useShownMonth, type CalendarProps } from '../calendar_view'
-import { CalendarFooter } from '../components/calendar_footer'
 import { DaySheet } from '../components/day_sheet'
-import { Weekdays } from '../components/month_grid'
-import { MonthHistory } from '../components/month_history'
+import { MonthDueDates } from '../components/month_due_dates'
+import { Legend, MonthGrid, Weekdays } from '../components/month_grid'
 import { MonthSwipe } from '../components/month_swipe'
 
-function MonthTitle({ view }: CalendarProps) {
-  return <Heading aria-live="polite">{monthText(useShownMonth(view))}</Heading>
+/** Until a past month has been read, its to-dos are left out: they would all pass for missed. */
+function useMonthItems(month: Month) {
+  const records = useAgendaRecords()
+  const now = useAppState((state) => state.now)
+  const hasTicks = useHistory({ history: 'todos', from: month, to: month })
+  const hasDoses = useHistory({ history: 'doses', from: month, to: month })
+  const isKnown = useAppState(({ today }) => month >= monthOf(today)) || (hasTicks && hasDoses)
+  const items = useMemo(() => {
+    const known = isKnown ? records : { ...records, todos: [] }
+    return agendaBetween(known, dayIn(month, 1), dayIn(month, monthLength(month)), now)
+  }, [records, isKnown, month, now])
+  return { items, isKnown }
 }
 
 export function CalendarPage() {
-  const { appState } = useApp()
-  const [view] = useState(() => createCalendarView(() => appState.getState().today))
+  const today = useAppState((state) => state.today)
+  // While these are missing, the calendar follows today.
+  const [view, setView] = useState<{ month?: Month; day?: Day; isOpen?: boolean }>({})
+  const day = view.day ?? today
+  const month = view.month ?? monthOf(view.isOpen ? day : today)
+  const { items, isKnown } = useMonthItems(month)
+  const show = (next: Month) => (next === monthOf(today) ? undefined : next)
+  const turn = (by: number) => setView({ ...view, month: show(shiftMonth(month, by)) })
+  const open = (day: Day) => setView({ month: show(monthOf(day)), day, isOpen: true })
   return (
     <Page title="Calendar" isTab>
-      <MonthHistory view={view} />
       <PageScroll>
         <MissingRecordsNotice tables={AGENDA_TABLES} />
         <Card style={styles.panel}>
           <Row style={styles.bar}>
             <Fill>
-              <MonthTitle view={view} />
+              <Heading aria-live="polite">{monthText(month)}</Heading>
             </Fill>
-            <IconButton
-              label="Previous month"
-              icon={ChevronLeftIcon}
-              onPress={() => view.turn(-1)}
-            />
-            <IconButton label="Next month" icon={ChevronRightIcon} onPress={() => view.turn(1)} />
+            <IconButton label="Previous month" icon={ChevronLeftIcon} onPress={() => turn(-1)} />
+            <IconButton label="Next month" icon={ChevronRightIcon} onPress={() => turn(1)} />
           </Row>
           <Weekdays />
-          <MonthSwipe view={view} />
+          <MonthSwipe onTurn={turn}>
+            <MonthGrid month={month} items={items} chosen={day} onChoose={open} />
+          </MonthSwipe>
+          <Legend />
+          <Row wrap style={styles.shortcuts}>
+            <Button
+              label="Yesterday"
+              look="plain"
+              compact
+              onPress={() => open(addDays(today, -1))}
+            />
+            <Button label="Today" look="plain" compact onPress={() => setView({})} />
+          </Row>
         </Card>
-        <CalendarFooter view={view} />
+        <MonthDueDates month={month} items={items.filter(({ todo, done }) => !todo && !done)} />
       </PageScroll>
-      <DaySheet view={view} />
+      {view.isOpen ? (
+        <DaySheet
+          day={day}
+          items={isKnown ? items.filter(({ date }) => date === day) : undefined}
+          onClose={() => setView({ ...view, isOpen: false })}
+        />
+      ) : null}
     </Page>
   )
 }
 
 const styles = StyleSheet.create({
-  panel: { padding: space.sm, paddingBottom: space.lg, gap: space.sm, overflow: 'hidden' },
+  panel: { padding: space.sm, gap: space.xs, overflow: 'hidden' },
   bar: { paddingLeft: space.sm, gap: 0 },
+  shortcuts: { justifyContent: 'space-between' },
 })

@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native'
-import { memo, useState } from 'react'
-import type { Day } from '@/src/domain/shared/date.domain'
+import { useState } from 'react'
+import { useAppState } from '@/src/context/app_context'
 import { useLockedCat } from '@/src/hooks/use_cats'
 import { Fab } from '../../components/fab'
 import { LockedCatDialog } from '../../premium/components/locked_cat_dialog'
 
-export const AddTodoButton = memo(function AddTodoButton(props: { today: Day; catId?: string }) {
-  const { today: date, catId } = props
+export function AddTodoButton({ catId }: { catId?: string }) {
+  const date = useAppState((state) => state.today)
   const navigation = useNavigation()
   const lockedCat = useLockedCat(catId)
   const [isExplaining, setExplaining] = useState(false)
@@ -23,4 +23,4 @@ export const AddTodoButton = memo(function AddTodoButton(props: { today: Day; ca
       ) : null}
     </>
   )
-})
+}

@@ -1,4 +1,3 @@
-import { memo } from 'react'
 import { ScrollView, StyleSheet } from 'react-native'
 import { size, space } from '@/constants/tokens'
 import type { Cat } from '@/src/domain/cats/cat.domain'
@@ -13,26 +12,22 @@ interface Props {
   onChoose(catId?: string): void
 }
 
-const CatChip = memo(function CatChip(
-  props: { cat: Cat; chosen: boolean } & Pick<Props, 'onChoose'>,
-) {
+function CatChip(props: { cat: Cat; chosen: boolean } & Pick<Props, 'onChoose'>) {
   const { cat, chosen, onChoose } = props
-  const { fur, tint, ground } = useCatColor(cat.id)
+  const { tint, ground } = useCatColor(cat.id)
+  const fill = chosen ? tint : ground
   return (
     <Chip
       label={cat.name}
       chosen={chosen}
       leading={<CatAvatar cat={cat} side={size.avatarSmall} />}
       onPress={() => onChoose(cat.id)}
-      style={[
-        styles.chip,
-        { borderColor: chosen ? tint : fur, backgroundColor: chosen ? tint : ground },
-      ]}
+      style={[styles.chip, { borderColor: fill, backgroundColor: fill }]}
     />
   )
-})
+}
 
-export const CatSwitcher = memo(function CatSwitcher({ cats, chosenId, onChoose }: Props) {
+export function CatSwitcher({ cats, chosenId, onChoose }: Props) {
   return (
     <ScrollView horizontal showsHorizontalScrollIndicator={false} style={styles.strip}>
       <Row role="radiogroup" aria-label="Show care for" style={styles.chips}>
@@ -43,7 +38,7 @@ export const CatSwitcher = memo(function CatSwitcher({ cats, chosenId, onChoose 
       </Row>
     </ScrollView>
   )
-})
+}
 
 const styles = StyleSheet.create({
   // Runs to the screen's edges, out of the list's padding.

@@ -1,17 +1,16 @@
 import type { HomeAgenda } from '@/src/domain/agenda/agenda.domain'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
-import { addDays, type Day } from '@/src/domain/shared/date.domain'
-import { dayText } from '@/src/domain/shared/wording.domain'
+import { isDaily } from '@/src/domain/agenda/agenda_missed.domain'
+import type { Day } from '@/src/domain/shared/date.domain'
+import { counted, dayText } from '@/src/domain/shared/wording.domain'
 
-export type FoldLook = 'overdue' | 'done' | 'routine'
+export type FoldLook = 'overdue' | 'missed' | 'done' | 'plain'
 
 export type HomeRow = { key: string } & (
-  | { type: 'feeding' }
-  | { type: 'rest'; hasDone: boolean; hasOverdue: boolean }
-  | { type: 'section'; text: string; aside?: string; group?: string }
-  | { type: 'group' | 'empty'; text: string }
-  | { type: 'fold'; look: FoldLook; text: string; titles: string; isOpen: boolean }
-  | { type: 'item'; item: AgendaItem; isApart?: boolean }
+  | { type: 'rest'; hasDone: boolean; hasOthers: boolean }
+  | { type: 'section' | 'group' | 'empty'; text: string; note?: string }
+  | { type: 'fold'; look: FoldLook; text: string; items: AgendaItem[]; isOpen: boolean }
+  | { type: 'item'; item: AgendaItem; namesDay?: boolean }
 )
 
 interface View {
@@ -22,102 +21,73 @@ interface View {
   isIncomplete?: boolean
 }
 
-/** A longer list folds. Overdue keeps its first rows, so that Feeding stays on the first screen. */
-const MOST_UNFOLDED = { overdue: 1, done: 2, routine: 1 }
-const OVERDUE_KEPT = 2
-const FOLD_WORDS = { overdue: 'more overdue', done: 'finished', routine: 'daily routines' }
+/** Longer lists fold. */
+const MOST_SHOWN = { overdue: 3, done: 2, daily: 1 }
 
-const section = (text: string, aside?: string, group?: string): HomeRow => ({
+const label = (type: 'section' | 'group' | 'empty', text: string, note?: string): HomeRow => ({
   key: text,
-  type: 'section',
+  type,
   text,
-  aside,
-  group,
+  note,
 })
 
-const line = (type: 'group' | 'empty', text: string): HomeRow => ({ key: text, type, text })
-
-const cards = (items: AgendaItem[], isApart?: boolean): HomeRow[] =>
-  items.map((item) => ({ key: item.key, type: 'item', item, isApart }))
+const cards = (items: AgendaItem[], namesDay?: boolean): HomeRow[] =>
+  items.map((item) => ({ key: item.key, type: 'item', item, namesDay }))
 
 const under = (heading: HomeRow, rows: HomeRow[]) => (rows.length > 0 ? [heading, ...rows] : [])
 
-/** Home's sections as the flat rows of one virtual list. */
+/** What follows Feeding on Home, as the flat rows of one virtual list. */
 export function homeRows(agenda: HomeAgenda, { today, openFolds, isIncomplete }: View): HomeRow[] {
-  const { overdue, pending, done, tomorrow, restOfWeek, comingUp } = agenda
+  const { overdue, missedRoutines, pending, done, readOnly, restOfWeek } = agenda
 
   const orSay = (text: string, rows: HomeRow[]) =>
-    rows.length > 0 || isIncomplete ? rows : [line('empty', text)]
+    rows.length > 0 || isIncomplete ? rows : [label('empty', text)]
 
-  function folded(look: FoldLook, items: AgendaItem[], day = today): HomeRow[] {
-    const isApart = look === 'overdue'
-    if (items.length <= MOST_UNFOLDED[look]) return cards(items, isApart)
-    const key = `${look}:${day}`
+  function fold(key: string, look: FoldLook, text: string, items: AgendaItem[]): HomeRow[] {
     const isOpen = openFolds.includes(key)
-    const text = `${items.length} ${FOLD_WORDS[look]}`
-    const titles = [...new Set(items.map(({ title }) => title))].join(', ')
-    return [
-      { key, type: 'fold', look, text, titles, isOpen },
-      ...(isOpen ? cards(items, isApart) : []),
-    ]
+    const opened = isOpen ? items.flatMap((item) => cards([item], item.date < today)) : []
+    return items.length > 0 ? [{ key, type: 'fold', look, text, items, isOpen }, ...opened] : []
   }
 
   function weekDay(day: Day): HomeRow[] {
     const items = restOfWeek.filter(({ date }) => date === day)
+    const daily = items.filter(({ todo }) => todo && isDaily(todo))
+    const folded = daily.length > MOST_SHOWN.daily ? daily : []
     return [
-      line('group', dayText(day, today)),
-      ...cards(items.filter(({ daily }) => !daily)),
-      ...folded(
-        'routine',
-        items.filter(({ daily }) => daily),
-        day,
-      ),
+      label('group', dayText(day, today)),
+      ...cards(items.filter((item) => !folded.includes(item))),
+      ...fold(day, 'plain', counted(folded.length, 'daily routine'), folded),
     ]
   }
 
-  const rest: HomeRow = {
-    key: 'rest',
-    type: 'rest',
-    hasDone: done.length > 0,
-    hasOverdue: overdue.length > 0,
-  }
+  const further = overdue.slice(MOST_SHOWN.overdue)
+  const doneCount = [...pending, ...done].filter((item) => item.done).length
+  const total = pending.length + done.length
+  const hasOthers = overdue.length + missedRoutines.length + readOnly.length > 0
+  const rest: HomeRow = { key: 'rest', type: 'rest', hasDone: done.length > 0, hasOthers }
   return [
-    ...under(section('Overdue'), [
-      ...cards(overdue.slice(0, OVERDUE_KEPT), true),
-      ...folded('overdue', overdue.slice(OVERDUE_KEPT)),
+    ...under(label('section', 'Overdue'), [
+      ...cards(overdue.slice(0, MOST_SHOWN.overdue), true),
+      ...fold('overdue', 'overdue', `${further.length} more`, further),
+      ...fold('missed', 'missed', `${missedRoutines.length} missed`, missedRoutines),
     ]),
-    { key: 'feeding', type: 'feeding' },
-    section('Today', dayText(today, today), pending.length > 0 ? 'Pending' : undefined),
-    ...cards(pending),
+    label('section', 'Today', total > 0 ? `${doneCount} of ${total} done` : undefined),
+    ...under(label('group', 'Pending'), cards(pending)),
     ...(pending.length > 0 || isIncomplete ? [] : [rest]),
-    ...under(line('group', 'Done'), folded('done', done)),
-    section('Tomorrow', dayText(addDays(today, 1), today)),
-    ...orSay('Nothing planned for tomorrow', cards(tomorrow)),
-    section('This Week'),
+    ...under(
+      label('group', 'Done'),
+      done.length > MOST_SHOWN.done
+        ? fold('done', 'done', `${done.length} done`, done)
+        : cards(done),
+    ),
+    ...fold('read-only', 'plain', `${readOnly.length} read-only`, readOnly),
+    label('section', 'Tomorrow'),
+    ...orSay('Nothing planned for tomorrow', cards(agenda.tomorrow)),
+    label('section', 'This Week'),
     ...orSay(
       'Nothing else this week',
       [...new Set(restOfWeek.map(({ date }) => date))].flatMap(weekDay),
     ),
-    ...under(section('Coming up'), cards(comingUp, true)),
+    ...under(label('section', 'Coming up'), cards(agenda.comingUp, true)),
   ]
-}
-
-const LEAST_HEIGHTS = {
-  feeding: 140,
-  rest: 100,
-  section: 40,
-  group: 24,
-  empty: 20,
-  fold: 52,
-  item: 64,
-}
-
-/** The rows that can show in a list of this height before it is scrolled. */
-export function firstScreenful(rows: HomeRow[], height: number): HomeRow[] {
-  let top = 0
-  return rows.filter(({ type }) => {
-    const isInSight = top < height
-    top += LEAST_HEIGHTS[type]
-    return isInSight
-  })
 }

@@ -1,6 +1,9 @@
 import { useState } from 'react'
 import { useAppState } from '@/src/context/app_context'
+import { useActiveCats } from '@/src/hooks/use_cats'
 import { Page } from '../../components/page'
+import { AddTodoButton } from '../components/add_todo_button'
+import { HomeCat } from '../components/home_cat'
 import { HomeList } from '../components/home_list'
 import { Welcome } from '../components/welcome'
 
@@ -17,10 +20,22 @@ function useIsNewcomer(): boolean {
   return !hasCat && !keepsHome
 }
 
+function Day() {
+  const [chosenId, setChosenId] = useState<string>()
+  const onlyCatId = useActiveCats().find(({ id }) => id === chosenId)?.id
+  return (
+    <>
+      <HomeCat onlyCatId={onlyCatId} />
+      <HomeList onlyCatId={onlyCatId} onChoose={setChosenId} />
+      <AddTodoButton catId={onlyCatId} />
+    </>
+  )
+}
+
 export function HomePage() {
   return (
     <Page title="Cat Care" isTab>
-      {useIsNewcomer() ? <Welcome /> : <HomeList />}
+      {useIsNewcomer() ? <Welcome /> : <Day />}
     </Page>
   )
 }

@@ -1,3 +1,4 @@
+import { AwayCard } from '../../away/components/away_card'
 import { BackupCard } from '../../backup/components/backup_card'
 import { Page, PageScroll } from '../../components/page'
 import { Heading } from '../../components/app_text'
@@ -18,6 +19,8 @@ export function SettingsPage() {
         <CareRemindersCard />
         <DailyRemindersCard />
         <DeliveryCard />
+        <Heading>Away</Heading>
+        <AwayCard />
         <Heading>Backup</Heading>
         <BackupCard />
         <Heading>Plan</Heading>
