@@ -1,3 +1,4 @@
+import { audit } from './audit'
 import { storedFeedings } from './device'
 import { expect, test } from './owner'
 import { meal, MUGI, SORA, todo, withMugi, withPremium } from './seeds'
@@ -159,7 +160,9 @@ test('no hungry cat is hidden, and no meal name is broken', async ({ owner, page
   await expect(tiles).toHaveCount(10)
   for (const width of [320, 390, 430]) {
     await page.setViewportSize({ width, height: 844 })
-    await expect.poll(async () => (await tiles.first().boundingBox())!.height).toBeLessThan(56)
+    await expect
+      .poll(async () => (await tiles.first().boundingBox())?.height ?? Infinity)
+      .toBeLessThan(56)
   }
 })
 
@@ -210,4 +213,26 @@ test('the quickest double tap on a meal makes one log and offers Undo', async ({
   await owner.button(/Breakfast/).dblclick()
   await expect(owner.dialog.getByRole('button')).toHaveText(['Undo', 'Keep'])
   await expect.poll(() => storedFeedings(page)).toHaveLength(1)
+})
+
+test("axe: every state of a bowl, a cat's sheet and the question at night", async ({
+  owner,
+  page,
+}) => {
+  await page.setViewportSize({ width: 320, height: 844 })
+  const meals = { ...TWO_MEALS, Supper: '23:30' }
+  await owner.open({
+    stored: await withPremium(household(2, meals)),
+    now: new Date('2027-01-06T00:10:00Z'),
+  })
+  await audit(owner, 'folded at night')
+  await owner.press(/Sora's meals/)
+  await audit(owner, 'sheet')
+  await owner.doubleTap(owner.button("Didn't eat · Last night · Supper"))
+  await expect.poll(() => storedFeedings(page)).toMatchObject([{ refused: true }])
+  await owner.press(/Feed all/)
+  await audit(owner, 'fed and refused')
+  await owner.choose('Mugi')
+  await owner.press(/Mugi · .*Dinner/)
+  await audit(owner, 'which meal')
 })

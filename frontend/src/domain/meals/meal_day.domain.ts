@@ -131,6 +131,9 @@ export function mealsNow(cat: Cat, records: MealRecords, now: Date): MealsNow {
   return { meals, turn, isWaiting, refusals: all.filter(({ log }) => log?.refused), lastFedAt }
 }
 
+export const byDay = (meals: Meal[]): Meal[][] =>
+  [...new Set(meals.map(({ date }) => date))].map((day) => meals.filter(({ date }) => date === day))
+
 export function countMeals(meals: Meal[]) {
   const count = (isCounted: (meal: Meal) => unknown) => meals.filter(isCounted).length
   return {

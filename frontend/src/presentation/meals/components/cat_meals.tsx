@@ -3,7 +3,7 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { color, fontSize, size, space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { countMeals, otherDayFor } from '@/src/domain/meals/meal_day.domain'
+import { byDay, countMeals, otherDayFor } from '@/src/domain/meals/meal_day.domain'
 import type { Meal, MealsNow } from '@/src/domain/meals/meal_day.domain'
 import { lastFedText, nearDayText, refusalsText } from '@/src/domain/meals/meal_wording.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
@@ -64,17 +64,18 @@ function CatMealsRow({ cat, locked, isFolded, meals, turn, refusals, lastFedAt }
   )
   const besideRoom = leastWidth(shown) + BESIDE_WORDS + space.sm
   const isBeside = isFolded && cardRoom - besideRoom >= LEAST_NAME_ROOM
-  const days = [...new Set(shown.map(({ date }) => date))]
+  const days = byDay(shown)
 
-  const tilesOf = (day: Day) => {
+  const tilesOf = (group: Meal[]) => {
+    const day = group[0].date
     const when = nearDayText(day, today)
-    const caption = when ?? (days[0] < today && 'Today')
+    const caption = when ?? (shown[0].date < today && 'Today')
     return (
       <Fragment key={day}>
         {caption ? <AppText variant="caption">{caption}</AppText> : null}
         <MealTiles
           {...{ when, locked }}
-          meals={shown.filter(({ date }) => date === day)}
+          meals={group}
           catName={cat.name}
           room={isBeside ? besideRoom : cardRoom}
           onPress={press}

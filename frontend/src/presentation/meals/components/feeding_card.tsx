@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native'
 import { color, size, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { countToday, mealsNow, needsAttention } from '@/src/domain/meals/meal_day.domain'
+import { byDay, countToday, mealsNow, needsAttention } from '@/src/domain/meals/meal_day.domain'
 import { counted } from '@/src/domain/shared/wording.domain'
 import { useAddCat, useIsLocked } from '@/src/hooks/use_cats'
 import { AppText, Heading } from '../../components/app_text'
@@ -49,7 +49,9 @@ export function FeedingCard({ cats }: { cats: Cat[] }) {
   const writable = days.filter(({ locked }) => !locked)
   const feedable = writable.filter(({ meals }) => meals.length > 0)
   const { total, fed } = countToday(writable, today)
-  const rows = feedable.reduce((sum, { meals }) => sum + tileGrid(meals, room).rows, 0)
+  const rows = feedable
+    .flatMap(({ meals }) => byDay(meals))
+    .reduce((sum, meals) => sum + tileGrid(meals, room).rows, 0)
   const rest = restOf(days, now)
 
   return (

@@ -60,6 +60,7 @@ export function MealDialog({ meal, catName, onClose }: Props) {
         dayText(date, today),
         !log ? 'not logged' : log.refused ? "didn't eat" : 'fed',
       )}
+      isChanged={served.time !== proposed.time || served.day !== proposed.day}
       onCancel={onClose}
     >
       <FieldFrame label="Time served" error={error}>

@@ -113,8 +113,8 @@ const styles = StyleSheet.create({
   },
   chosen: { borderColor: color.primary, backgroundColor: color.primaryTint },
   dot: {
-    width: size.mark,
-    height: size.mark,
+    width: size.iconTiny,
+    height: size.iconTiny,
     marginVertical: space.xs / 2,
     borderRadius: radius.pill,
     borderWidth: stroke.thin,
