@@ -11,6 +11,7 @@ const config: ExpoConfig = {
   slug: 'cat-care-reminder',
   version: '1.1.0',
   scheme: 'catcare',
+  experiments: { reactCompiler: true },
   orientation: 'portrait',
   userInterfaceStyle: 'light',
   backgroundColor: cream,

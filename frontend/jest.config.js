@@ -12,7 +12,14 @@ const phone = (platform) => ({
   displayName: platform,
   preset: `jest-expo/${platform}`,
   testMatch: ['<rootDir>/{src,test}/**/*.test.tsx'],
-  transform: { '\\.mjs$': 'babel-jest' },
+  transform: {
+    // As in a build, the React Compiler runs on the app's own source and on nothing else.
+    '^(?!.*(node_modules|\\.test\\.)).*src.*\\.tsx?$': [
+      'babel-jest',
+      { caller: { name: 'metro', bundler: 'jest', platform, supportsReactCompiler: true } },
+    ],
+    '\\.mjs$': 'babel-jest',
+  },
   setupFiles: ['react-native-gesture-handler/jestSetup', '<rootDir>/test/phone_setup.js'],
 })
 
