@@ -86,6 +86,9 @@ export function createScreen(phone, runtime, { root, emit, frameOf, reportLayout
       })
     },
 
+    /** Waits until just after the next minute's tick, so that no earlier timer is left. */
+    rest: () => act(() => (phone.clock.now += 70_000 - (phone.clock.now % 60_000))),
+
     /** Scrolls the list from its top until it has drawn a match. */
     scrollTo(role: Name, name: Name) {
       for (let y = 0; y < FURTHEST_SCROLL; y += WINDOW.height) {

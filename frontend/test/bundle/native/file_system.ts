@@ -57,7 +57,7 @@ export function fileSystem(files: Map<string, Buffer>, { later }) {
         .map((uri) => ({ uri, isDirectory: false }))
     },
     createFile(name) {
-      const file = new FileSystemFile(this.uri + name)
+      const file = new FileSystemFile(this.uri + encodeURI(name))
       file.create()
       return file
     },
