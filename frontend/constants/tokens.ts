@@ -64,11 +64,17 @@ export const catColors = [
 
 /** The reminder time's slider. Decoration only. */
 export const sky = {
-  /** From dawn to nightfall. */
-  day: ['#F7B9A6', '#FBDDB5', '#A5D5F2', '#7DBDE6', '#F4BE98', '#A386BF', '#34497F'],
+  /** The scene at each share of the day, from dawn to nightfall. */
+  hours: [
+    { at: 0, top: '#A9B4E4', low: '#FCC9AC', hill: '#4A6491', rail: '#F7B9A6' },
+    { at: 0.16, top: '#8EC9EE', low: '#FDEBCB', hill: '#2E759E', rail: '#FCE2B0' },
+    { at: 0.42, top: '#62B1E6', low: '#D4ECFA', hill: '#2E759E', rail: '#A5D5F2' },
+    { at: 0.66, top: '#7DB6E3', low: '#F7E6C8', hill: '#2E759E', rail: '#A5D5F2' },
+    { at: 0.84, top: '#8C7FC0', low: '#F9B184', hill: '#3B4A7D', rail: '#F4B084' },
+    { at: 1, top: '#1F2C5C', low: '#56589B', hill: '#182347', rail: '#56589B' },
+  ],
   sun: '#FFC83D',
   moon: '#FFF3C4',
-  haze: 'rgba(255, 255, 255, 0.45)',
 } as const
 
 export const font = {

@@ -1,5 +1,11 @@
-import { findItem } from '@/src/domain/reminders/reminder_item.domain'
-import { snoozeFor, snoozeToTomorrow } from '@/src/domain/reminders/reminder_mark.domain'
+import {
+  inDays,
+  inMinutes,
+  ON_THE_DAY,
+  snoozedTodos,
+  STOP,
+} from '@/src/domain/reminders/reminder_answer.domain'
+import { findItem } from '@/src/domain/reminders/reminder_kinds.domain'
 import { createMemoryNotifier } from '@/src/services/notifier/memory_notifier'
 import { createTestServices } from '@/test/test_app'
 import { createApp } from '../app'
@@ -11,9 +17,11 @@ const FVRCP = { sourceType: 'vaccine', sourceId: 'FVRCP' }
 let phone
 const state = () => phone.app.appState.getState()
 const trayTitles = () => phone.notifier.tray().map(({ title }) => title)
-const isDone = (sourceId) => findItem(phone.records(), { sourceId, date: '2027-03-01' }).done
-const answer = (ref, given) =>
-  phone.app.reminders.answer(findItem(phone.records(), ref), given).then(settle)
+const itemOf = (ref) =>
+  findItem(phone.records(), { sourceType: ref.date ? 'todo' : 'vaccine', ...ref })
+const tomorrow = (now) => inDays(1, now)
+const isDone = (sourceId) => itemOf({ sourceId, date: '2027-03-01' }).done
+const answer = (ref, given) => phone.app.reminders.answer(itemOf(ref), given).then(settle)
 
 /** Every button opens the app. */
 function press({ id }, action?) {
@@ -46,21 +54,105 @@ describe('seen, not assumed', () => {
     expect(planned).toEqual([['2027-03-02 09:00'], ['2027-03-03 09:00'], []])
   })
 
-  test.each(['open', 'got-it'])('"%s" settles it, whatever the time becomes', async (action) => {
-    await phone.addDose('2027-03-04')
-    await press(phone.waitUntil('2027-03-01 09:30')[0], action)
-    expect(!!state().tappedReminder).toBe(action === 'open')
-    await phone.set({ reminderTime: '18:00' })
-    await phone.relaunch()
-    expect(phone.moments()).toEqual([])
-  })
-
-  test('a stale "Got it" does not settle a later due date', async () => {
+  test('a stale answer does not count for a later due date', async () => {
     await phone.addDose('2027-03-04')
     const [old] = phone.waitUntil('2027-03-01 09:30')
     await phone.addDose('2027-03-20')
-    await press(old, 'got-it')
+    await press(old, 'on-the-day')
     expect(phone.moments()).toEqual(['2027-03-17 09:00'])
+  })
+})
+
+describe('every answer leaves a next reminder', () => {
+  const addFlea = (nextDueOn) =>
+    phone.app.health
+      .savePreventive(
+        { id: 'flea', catId: 'mugi' },
+        { kind: 'flea_tick', label: 'Spot-on', intervalDays: '30', nextDueOn },
+      )
+      .then(settle)
+  async function pressOnTheDay(action) {
+    await press(phone.waitUntil('2027-03-01 09:30')[0])
+    phone.app.appState.setState({ tappedReminder: undefined })
+    await press(phone.waitUntil('2027-03-04 09:30')[0], action)
+  }
+
+  test.each([
+    ['open', ['03-04']],
+    ['on-the-day', ['03-04']],
+    ['tomorrow', ['03-02', '03-04']],
+  ])('"%s" before the due date leaves %j', async (action, days) => {
+    await phone.addDose('2027-03-04')
+    await press(phone.waitUntil('2027-03-01 09:30')[0], action)
+    expect(!!state().tappedReminder).toBe(action === 'open')
+    await phone.relaunch()
+    expect(phone.moments()).toEqual(days.map((day) => `2027-${day} 09:00`))
+  })
+
+  test.each([
+    ['open', '03-11'],
+    ['in-a-week', '03-11'],
+    ['tomorrow', '03-05'],
+    ['given', '03-11'],
+  ])('"%s" on a vaccine\'s due date leaves %s', async (action, day) => {
+    await phone.addDose('2027-03-04')
+    await pressOnTheDay(action)
+    expect(phone.moments()).toEqual([`2027-${day} 09:00`])
+    expect(!!state().tappedReminder?.startsDose).toBe(action === 'given')
+  })
+
+  test('"Given" records a preventive, and its Undo leaves a week', async () => {
+    await addFlea('2027-03-04')
+    await pressOnTheDay('given')
+    expect([phone.records().preventiveItems[0].lastGivenOn, phone.moments()]).toEqual([
+      '2027-03-04',
+      ['2027-03-31 09:00'],
+    ])
+    await state().toast.undo().then(settle)
+    expect(phone.moments()).toEqual(['2027-03-11 09:00'])
+  })
+
+  test('1.1.0\'s "Got it" button counts as a tap', async () => {
+    await phone.addDose('2027-03-04')
+    const [{ target }] = phone.waitUntil('2027-03-01 09:30')
+    phone.notifier.tap(target, 'got-it')
+    await phone.open()
+    expect(phone.moments()).toEqual(['2027-03-04 09:00'])
+  })
+
+  test('a booking for tomorrow, too near for the lead time, reminds on its day', async () => {
+    await phone.addDose('2027-03-04')
+    await pressOnTheDay('open')
+    await phone.app.reminders.book(itemOf(FVRCP), '2027-03-05').then(settle)
+    expect(phone.moments()).toEqual(['2027-03-05 09:00'])
+    await state().toast.undo().then(settle)
+    expect(phone.moments()).toEqual(['2027-03-11 09:00'])
+  })
+})
+
+describe('a late meal', () => {
+  beforeEach(async () => {
+    await phone.app.premium.buy('annual')
+    for (const name of ['Mugi', 'Sora']) {
+      const meals = [{ id: name, label: 'Lunch', time: '12:00' }]
+      await phone.app.cats.save(name.toLowerCase(), { name, meals })
+    }
+    await phone.set({ mealReminderOn: true })
+  })
+
+  test('is logged for every cat by "Fed", once, at the time of the press', async () => {
+    const [lunch, ...others] = phone.waitUntil('2027-03-01 13:05')
+    phone.notifier.press(lunch.id, 'fed')
+    await press(lunch, 'fed')
+    const fedAt = '2027-03-01T13:05:00.000Z'
+    expect([others, phone.records().feedings]).toMatchObject([[], [{ fedAt }, { fedAt }]])
+  })
+
+  test('is cancelled by logging it', async () => {
+    await phone.app.cats.feed('Mugi', '2027-03-01').then(settle)
+    expect(phone.notifier.pending()[0].title).toBe('Sora: Lunch')
+    await phone.app.cats.feed('Sora', '2027-03-01').then(settle)
+    expect(phone.moments()).toEqual(['2027-03-02 13:00'])
   })
 })
 
@@ -78,11 +170,6 @@ describe('a clock that ran two days ahead', () => {
     moveClockTo('2027-03-01 07:10')
     await phone.open()
     expect([came.length, phone.moments()]).toEqual([3, before])
-
-    // Nor does the void answer count once its moment really comes.
-    phone.waitUntil('2027-03-03 07:30')
-    await phone.open()
-    expect(phone.moments()).toContain('2027-03-03 09:00')
   })
 })
 
@@ -133,6 +220,22 @@ describe('a press', () => {
     expect([phone.moments(), phone.notifier.waitingPresses()]).toEqual([['2027-03-01 08:20'], []])
   })
 
+  test('replayed after its snooze has rung does not ring again', async () => {
+    const pill = pillInTray()
+    jest.spyOn(phone.notifier, 'acknowledgePress').mockImplementationOnce(() => {})
+    await press(pill, 'snooze')
+    phone.waitUntil('2027-03-01 08:30')
+    await phone.relaunch()
+    expect([phone.moments(), phone.notifier.waitingPresses()]).toEqual([[], []])
+  })
+
+  test('of Done keeps the time at which it was pressed', async () => {
+    phone.notifier.press(pillInTray().id, 'done')
+    moveClockTo('2027-03-01 11:00')
+    await phone.relaunch()
+    expect(phone.records().exceptions).toMatchObject([{ doneAt: '2027-03-01T08:05:00.000Z' }])
+  })
+
   test('is handled at once while the app is open', async () => {
     const stop = phone.app.start()
     await settle()
@@ -159,10 +262,10 @@ describe('the tray', () => {
     ['a move', () => edit({ startDate: '2027-03-09' }, 'only'), ["Mugi's FVRCP"]],
     [
       'a snooze',
-      () => answer({ sourceId: 'pill', date: '2027-03-01' }, snoozeFor(60, new Date())),
+      () => answer({ sourceId: 'pill', date: '2027-03-01' }, inMinutes(60, new Date())),
       ["Mugi's FVRCP"],
     ],
-    ['"Got it"', () => answer(FVRCP, { kind: 'settled' }), ['pill']],
+    ['an answer', () => answer(FVRCP, ON_THE_DAY), ['pill']],
     ['a new due date', () => phone.addDose('2028-03-01'), ['pill']],
     ["the cat's deletion", () => phone.app.cats.remove('mugi'), ['pill']],
     [
@@ -190,9 +293,9 @@ describe('a snooze', () => {
   const pill = { sourceId: 'pill', date: '2027-03-01' }
 
   test.each([
-    [(now) => snoozeFor(15, now), '2027-03-01 23:20'],
-    [(now) => snoozeFor(60, now), '2027-03-02 00:05'],
-    [snoozeToTomorrow, '2027-03-02 23:00'],
+    [(now) => inMinutes(15, now), '2027-03-01 23:20'],
+    [(now) => inMinutes(60, now), '2027-03-02 00:05'],
+    [tomorrow, '2027-03-02 23:00'],
   ])('of a to-do outlives a launch and comes once (%#)', async (snooze, moment) => {
     await phone.addTodo('pill', { time: '23:00' })
     phone.waitUntil('2027-03-01 23:05')
@@ -206,14 +309,65 @@ describe('a snooze', () => {
 
   test("of a daily pill to tomorrow does not double tomorrow's", async () => {
     await phone.addTodo('pill', { time: '06:00', rule: 'daily', endDate: '2027-03-02' })
-    await answer(pill, snoozeToTomorrow(new Date()))
+    await answer(pill, tomorrow(new Date()))
     expect(phone.moments()).toEqual(['2027-03-02 06:00'])
+  })
+
+  test.each([
+    [
+      "its to-do's Reminder is turned off",
+      () => phone.app.todos.edit(PILL, { ...phone.records().todos[0], reminder: false }, 'only'),
+    ],
+    ['the owner is away', () => phone.set({ away: [{ from: '2027-03-01', to: '2027-03-02' }] })],
+  ])('is silent once %s', async (_, act) => {
+    await phone.addTodo('pill', { time: '06:00' })
+    await answer(pill, inMinutes(60, new Date()))
+    expect(phone.moments()).toEqual(['2027-03-01 08:00'])
+    await act().then(settle)
+    expect(phone.moments()).toEqual([])
+  })
+
+  test("past midnight counts for its own day, and the next evening's still rings", async () => {
+    await phone.addTodo('pill', { time: '22:00', rule: 'daily', endDate: '2027-03-02' })
+    phone.waitUntil('2027-03-01 23:30')
+    await answer(pill, inMinutes(60, new Date()))
+    const [snooze] = phone.waitUntil('2027-03-02 00:35')
+    expect(snoozedTodos(phone.records(), new Date())).toMatchObject([{ dueDay: '2027-03-01' }])
+    await press(snooze, 'done')
+    expect([isDone('pill'), phone.moments()]).toEqual([true, ['2027-03-02 22:00']])
+  })
+
+  test.each(['2001-01-01 12:00', '2028-03-01 12:00'])('outlives a launch at %s', async (moment) => {
+    await phone.addTodo('pill', { time: '06:00' })
+    await phone.addDose('2027-02-20')
+    await answer(pill, inMinutes(60, new Date()))
+    await answer(FVRCP, tomorrow(new Date()))
+    for (const clock of [moment, '2027-03-01 07:10']) {
+      phone.waitUntil(clock)
+      await phone.relaunch()
+    }
+    expect(phone.moments()).toEqual(['2027-03-01 08:00', '2027-03-02 09:00'])
+  })
+
+  test.each([
+    ['its vaccine', () => phone.app.health.removeVaccination({ id: 'FVRCP', catId: 'mugi' })],
+    ['its to-do', () => phone.app.todos.remove(PILL, 'only')],
+  ])('comes back when the deletion of %s is undone', async (_, remove) => {
+    await phone.addTodo('pill', { time: '06:00' })
+    await phone.addDose('2027-02-20')
+    await answer(pill, inMinutes(60, new Date()))
+    await answer(FVRCP, tomorrow(new Date()))
+    const undo = await remove()
+    await settle()
+    expect(phone.moments()).toHaveLength(1)
+    await undo().then(settle)
+    expect(phone.moments()).toEqual(['2027-03-01 08:00', '2027-03-02 09:00'])
   })
 
   test('follows its occurrence through "This and following"', async () => {
     const form = { time: '06:00', rule: 'daily', startDate: '2027-02-20', endDate: '2027-03-01' }
     await phone.addTodo('pill', form)
-    await answer(pill, snoozeFor(60, new Date()))
+    await answer(pill, inMinutes(60, new Date()))
     const edited = { ...form, title: 'Half', startDate: '2027-03-01', reminder: true }
     await phone.app.todos.edit(PILL, edited, 'following').then(settle)
     expect(phone.notifier.pending()).toMatchObject([
@@ -234,10 +388,12 @@ describe('a snooze', () => {
     expect(phone.moments()).toEqual(['2027-03-03 06:00'])
   })
 
-  test('far ahead of the date leaves the usual reminder in place', async () => {
+  test('far ahead of the date leaves the usual reminder in place, as does a tap on it', async () => {
     await phone.addDose('2027-03-13')
-    await answer(FVRCP, snoozeToTomorrow(new Date()))
-    expect(phone.moments()).toEqual(['2027-03-02 09:00', '2027-03-10 09:00'])
+    await answer(FVRCP, tomorrow(new Date()))
+    expect(phone.moments()).toEqual(['2027-03-02 09:00', '2027-03-10 09:00', '2027-03-13 09:00'])
+    await press(phone.waitUntil('2027-03-02 09:05')[0])
+    expect(phone.moments()).toEqual(['2027-03-10 09:00', '2027-03-13 09:00'])
   })
 })
 
@@ -247,31 +403,26 @@ test('with "Keep reminding", an ignored vaccine comes on the day and weekly unti
   const days = phone.waitUntil('2027-03-19 12:00').map(({ fireAt }) => fireAt.getDate())
   expect(days).toEqual([1, 4, 11, 18])
   await phone.open()
-  expect(phone.moments()).toEqual(['2027-03-25 09:00', '2027-04-01 09:00'])
+  expect(phone.moments()).toEqual(
+    ['03-25', '04-01', '04-08', '04-15'].map((day) => `2027-${day} 09:00`),
+  )
   const booster = { name: 'FVRCP', givenOn: '2027-03-19' }
-  await phone.app.health.saveVaccination({ id: 'booster', catId: 'mugi' }, booster).then(settle)
+  await phone.app.health
+    .saveVaccination({ id: 'booster', catId: 'mugi' }, booster, { afterId: 'FVRCP' })
+    .then(settle)
   expect([phone.moments(), trayTitles()]).toEqual([[], []])
 })
 
-test('marks go with their item, their cat, or their time', async () => {
-  const marked = () =>
-    [...phone.services.stored.keys()].filter((key) => key.includes('reminderMark'))
-  await phone.addTodo('pill', { time: '06:00' })
-  for (const name of ['FVRCP', 'Rabies']) {
-    await phone.addDose('2027-06-01', name)
-    await answer({ sourceId: name }, { kind: 'settled' })
+test('a daily snooze does not pile up answers, nor push out one that still counts', async () => {
+  await phone.addDose('2027-02-20')
+  await answer(FVRCP, STOP)
+  await phone.addTodo('pill', { time: '06:00', rule: 'daily' })
+  for (let day = 10; day < 30; day++) {
+    moveClockTo(`2027-03-${day} 07:00`)
+    await answer({ sourceId: 'pill', date: `2027-03-${day}` }, inMinutes(15, new Date()))
   }
-  await answer({ sourceId: 'pill', date: '2027-03-01' }, snoozeFor(15, new Date()))
-  const counts = [marked().length]
-  for (const step of [
-    () => phone.app.health.removeVaccination({ id: 'Rabies', catId: 'mugi' }),
-    () => phone.waitUntil('2027-03-05 07:00') && phone.open(),
-    () => phone.app.cats.remove('mugi'),
-  ]) {
-    await step().then(settle)
-    counts.push(marked().length)
-  }
-  expect(counts).toEqual([3, 2, 1, 0])
+  const kinds = phone.records().reminderMarks.map(({ kind }) => kind)
+  expect(kinds.sort()).toEqual(['dismissed', ...Array(13).fill('snoozed')])
 })
 
 describe('a read-only cat', () => {
@@ -304,8 +455,8 @@ describe('a read-only cat', () => {
 
   test("has a reminder dismissed, with its follow-ups, and no other's", async () => {
     await phone.set({ keepReminding: true })
-    await answer({ sourceId: 'rabies' }, { kind: 'dismissed' })
-    await answer({ sourceId: 'pill', date: '2027-03-01' }, { kind: 'dismissed' })
+    await answer({ sourceId: 'rabies' }, STOP)
+    await answer({ sourceId: 'pill', date: '2027-03-01' }, STOP)
     const soras = phone.notifier.pending().filter(({ title }) => title.startsWith('Sora'))
     expect(soras).toMatchObject([{ target: { date: '2027-03-02' } }])
   })
@@ -317,6 +468,8 @@ describe('a read-only cat', () => {
     expect([phone.moments(), trayTitles()]).toEqual([['2027-03-17 09:00'], []])
     await setPremium(true)
     expect(phone.moments()).toEqual(['2027-03-02 08:00', '2027-03-07 09:00', '2027-03-17 09:00'])
+    await setPremium(false)
+    expect(phone.moments()).toHaveLength(3)
   })
 })
 

@@ -68,7 +68,7 @@ export function createReminderActions(tools: ActionTools) {
     const known = new Set(repository.saved().vaccinations.map(({ id }) => id))
     const undo = await health.bookVaccine(item.sourceId, day)
     const booking = careItems(saved()).find(
-      ({ isBooked, sourceId }) => isBooked && !known.has(sourceId),
+      ({ sourceId }) => sourceId === item.sourceId || !known.has(sourceId),
     )
     if (booking) await store(booking, answers.ON_THE_DAY)
     return confirm(`${item.title} is booked for ${dayText(day, localDay(new Date()))}.`, undo)

@@ -24,7 +24,7 @@ async function phoneWithReminders() {
 }
 
 describe('edits', () => {
-  test('only what differs is handed over, and Settings lists what the OS holds', async () => {
+  test('only what differs is sent, and Settings lists what the OS holds', async () => {
     const phone = await phoneWithReminders()
     const spies = spyOn(phone.notifier)
     await phone.app.reminders.refresh()
@@ -38,7 +38,7 @@ describe('edits', () => {
   test.each([
     ['launch', (phone) => phone.relaunch()],
     ['return', (phone) => phone.app.wake()],
-  ])('a %s hands everything over again under the same ids, and writes nothing', async (_, open) => {
+  ])('a %s sends everything again under the same ids, and writes nothing', async (_, open) => {
     const phone = await phoneWithReminders()
     const before = phone.notifier.pending()
     const spies = [...spyOn(phone.notifier), jest.spyOn(phone.services.keyValue, 'removeItem')]
@@ -271,7 +271,7 @@ describe('travel', () => {
     expect(came).toHaveLength(2)
     phone.notifier.press(came.find(({ target }) => !target.date).id)
     await land(phone, 'Pacific/Honolulu')
-    expect(phone.moments()).toEqual([])
+    expect(phone.moments()).toEqual(['2027-03-02 09:00'])
   })
 
   test.each([

@@ -5,6 +5,8 @@ import type { Records } from '@/src/domain/shared/records.domain'
 import type { Clock } from '@/src/domain/shared/wording.domain'
 import type { NotificationPermission } from '@/src/services/notifier/notifier'
 
+export type TappedReminder = ReminderRef & { startsDose?: boolean }
+
 export interface ReminderState {
   permission?: NotificationPermission
   /** What the OS holds, nearest first. */
@@ -14,7 +16,7 @@ export interface ReminderState {
   /** Some reminder is owed but not with the OS. */
   remindersHeldBack?: 'no-permission' | 'failed'
   /** The reminder whose sheet is open, from a notification or a row. */
-  tappedReminder?: ReminderRef & { startsDose?: boolean }
+  tappedReminder?: TappedReminder
 }
 
 export const INITIAL_REMINDER_STATE: ReminderState = { upcoming: [] }

@@ -1,4 +1,6 @@
 import { homeAgenda } from '@/src/domain/agenda/agenda.domain'
+import { dueDates } from '@/src/domain/health/due.domain'
+import { BUTTON_SETS, buttonSetOf, findItem } from '@/src/domain/reminders/reminder_kinds.domain'
 import { addDays, fromMinutes, localDay, localTime } from '@/src/domain/shared/date.domain'
 import { at } from '@/src/domain/test/rows.test.helper'
 import { occurrencesBetween } from '@/src/domain/todos/todo.domain'
@@ -15,10 +17,12 @@ const ZONES = [
 ]
 const HOUR_MS = 3_600_000
 
+const wallClock = (moment) => `${localDay(moment)} ${localTime(moment)}`
 const keyOf = ({ target: { sourceId, date, dueOn } }) => `${sourceId} ${date ?? dueOn}`
 
 /** Each open item, with the moments that the written rules give it. It shares no planner code. */
-function owedItems({ todos, exceptions, vaccinations, settings }, answers, fired) {
+function owedItems({ todos, exceptions, vaccinations, settings }, given, fired) {
+  const answers = new Map([...given].filter(([, { at }]) => at <= Date.now()))
   const today = localDay(new Date())
   const isAhead = (moment) => moment > Date.now()
   const onDay = (day) => at(`${day} ${settings.reminderTime}`)
@@ -30,16 +34,24 @@ function owedItems({ todos, exceptions, vaccinations, settings }, answers, fired
     if (!it.done) items.set(key, { sourceId: it.todoId, day: it.date, moments, isTodo: true })
   }
   for (const { id, nextDueOn: day } of vaccinations) {
-    const { isSettled, tomorrow } = answers.get(`${id} ${day}`) ?? {}
-    const leadDays = Array.from({ length: settings.leadDays }, (_, i) => i - settings.leadDays)
-    const ahead = leadDays.map((days) => onDay(addDays(day, days))).filter(isAhead)
-    const after = [0, 7, 14, 21, 28].map((days) => onDay(addDays(day, days)))
-    const snoozed = tomorrow ? [onDay(tomorrow)].filter(isAhead) : []
-    const usual = [
-      ...(isSettled ? [] : ahead.slice(0, 1)),
-      ...(settings.keepReminding ? after : []),
+    const answer = answers.get(`${id} ${day}`)
+    const leadDays = Array.from({ length: settings.leadDays }, (_, i) =>
+      addDays(day, i - settings.leadDays),
+    )
+    const isNew = (moment) => isAhead(moment) && !fired.has(`${id} ${day} ${wallClock(moment)}`)
+    const ahead = answer?.at >= onDay(leadDays[0]) ? [] : leadDays.map(onDay).filter(isNew)
+    const from = answer?.day > day ? answer.day : day
+    const weekly = Array.from({ length: 60 }, (_, week) => addDays(from, week * 7))
+    const weeksGone = Math.max(1, weekly.filter((it) => it <= today).length)
+    const after = weekly
+      .slice(0, weeksGone + 4)
+      .map(onDay)
+      .filter(isNew)
+    const moments = [
+      ...(answer?.day ? [onDay(answer.day)].filter(isNew) : []),
+      ...ahead.slice(0, 1),
+      ...after.slice(0, settings.keepReminding ? 5 : answer ? 1 : 0),
     ]
-    const moments = [...snoozed, ...usual.filter((moment) => moment > (snoozed[0] ?? Date.now()))]
     items.set(`${id} ${day}`, { sourceId: id, day, moments })
   }
   return items
@@ -59,8 +71,12 @@ function homeFaults(records, items) {
       addDays(day, -3),
       day,
     ).at(-1)?.date
+  const goesOn = (id) =>
+    (records.todos.find((it) => it.id === id).endDate ?? today) >= addDays(today, 3)
   const belongsOnHome = ({ sourceId, day, isTodo }) =>
-    isTodo ? day === today || day === lastUpTo(sourceId, today) : day <= addDays(today, 14)
+    isTodo
+      ? day === today || (goesOn(sourceId) && day === lastUpTo(sourceId, today))
+      : day <= addDays(today, 14)
   return [...items]
     .filter(([key, item]) => counts.get(key) > 1 || (belongsOnHome(item) && !counts.has(key)))
     .map(([key]) => `not once on Home: ${key}`)
@@ -123,16 +139,15 @@ function editAtRandom(phone, random, serial) {
 }
 
 function pressAtRandom(phone, random, entry, answers) {
-  const action = random.pick(
-    entry.target.date ? ['done', 'snooze'] : ['open', 'got-it', 'tomorrow'],
-  )
+  const action = random.pick(entry.target.date ? ['done', 'snooze'] : ['open', 'tomorrow'])
   phone.notifier.press(entry.id, action)
   if (action === 'done') return
+  const today = localDay(new Date())
+  const daysOff = action === 'tomorrow' ? 1 : today >= entry.target.dueOn && 7
   answers.set(keyOf(entry), {
     at: Date.now(),
     until: action === 'snooze' ? new Date(Date.now() + HOUR_MS / 4) : undefined,
-    tomorrow: action === 'tomorrow' && addDays(localDay(new Date()), 1),
-    isSettled: action === 'open' || action === 'got-it',
+    day: daysOff && addDays(today, daysOff),
   })
 }
 
@@ -149,6 +164,7 @@ test.each([1, 2])(
     async function open() {
       await (random.chance(0.4) ? phone.relaunch() : phone.open())
       const items = owedItems(phone.records(), answers, fired)
+      for (const key of jumpedOver) if (!items.has(key)) jumpedOver.delete(key)
       const pending = phone.notifier.pending()
       const found = [
         ...homeFaults(phone.records(), items),
@@ -168,7 +184,7 @@ test.each([1, 2])(
       const came = phone.notifier.deliverUntil(new Date(), (entry) => {
         const key = keyOf(entry)
         if (entry.target.date && fired.has(key) && !answers.has(key)) faults.push(`twice ${key}`)
-        fired.set(key, +entry.fireAt)
+        fired.set(key, +entry.fireAt).set(`${key} ${wallClock(entry.fireAt)}`, +entry.fireAt)
         jumpedOver.delete(key)
         return random.chance(0.3) && ++seen.dropped > 0
       })
@@ -188,7 +204,7 @@ test.each([1, 2])(
         await open()
         const held = phone.notifier
           .pending()
-          .map((entry) => [keyOf(entry), `${localDay(entry.fireAt)} ${localTime(entry.fireAt)}`])
+          .map((entry) => [keyOf(entry), wallClock(entry.fireAt)])
         setTimeZone(random.pick(ZONES))
         for (const [key, moment] of held) {
           if (at(moment) <= Date.now() && ++seen.flownPast) jumpedOver.add(key)
@@ -200,7 +216,6 @@ test.each([1, 2])(
         await open()
         jest.setSystemTime(trueTime)
         seen.clockJumps++
-        for (const [key, { at }] of answers) if (at > trueTime) answers.delete(key)
         for (const [key, firedAt] of fired) if (firedAt > trueTime) fired.delete(key)
       }
       await open()
@@ -210,5 +225,56 @@ test.each([1, 2])(
     expect(faults).toEqual([])
     expect(fired.size).toBeGreaterThan(400)
     expect(Object.keys(seen).filter((name) => seen[name] === 0)).toEqual([])
+  },
+)
+
+test.each([1, 2, 3])(
+  'in 14 months (%i) of only answering notifications, nothing is overdue a week without one',
+  async (seed) => {
+    resetClock()
+    const random = seededRandom(seed)
+    const phone = await phoneWithCat()
+    const { health, reminders } = phone.app
+    const reminderTime = seed === 1 ? '09:00' : fromMinutes(15 * random.between(24, 84))
+    await phone.set({ reminderTime })
+    await phone.addDose('2027-04-10')
+    await phone.addDose('2028-02-01', 'Rabies')
+    await phone.addTodo('litter', { rule: 'weekly', weekdays: [6], time: '22:00' })
+    for (const intervalDays of ['30', '90']) {
+      const form = { kind: 'other', label: intervalDays, intervalDays, nextDueOn: '2027-03-20' }
+      await health.savePreventive({ id: intervalDays, catId: 'mugi' }, form).then(settle)
+    }
+    const lastHeard = new Map()
+    const [faults, actions] = [[], new Set()]
+
+    async function answer({ id, fireAt, target }, today) {
+      const offered = BUTTON_SETS[buttonSetOf(target, fireAt)].map(({ action }) => action)
+      const action = random.pick(['open', ...offered])
+      actions.add(action)
+      phone.notifier.press(id, action)
+      await phone.open()
+      if (target.sourceType !== 'vaccine' || !random.chance(0.6)) return
+      const item = findItem(phone.records(), target)
+      if (action === 'open') await reminders.book(item, addDays(today, random.between(0, 20)))
+      if (action !== 'given') return
+      const dose = { name: 'Booster', givenOn: today, nextDueOn: addDays(today, 120) }
+      await health.saveVaccination({ id: today + id, catId: 'mugi' }, dose, {
+        afterId: item.sourceId,
+      })
+    }
+
+    for (let today = '2027-03-01'; today < '2028-05-01'; today = addDays(today, 1)) {
+      for (const entry of phone.waitUntil(`${today} 23:00`)) {
+        const time = localTime(entry.fireAt)
+        if (!entry.target.date && time !== reminderTime) faults.push(`${today} at ${time}`)
+        lastHeard.set(entry.target.sourceId, today)
+        await answer(entry, today).then(settle)
+      }
+      for (const { sourceId, dueOn } of dueDates(phone.records())) {
+        const since = [dueOn, lastHeard.get(sourceId) ?? dueOn].sort()[1]
+        if (addDays(since, 7) <= today) faults.push(`${today}: ${sourceId} lapsed`)
+      }
+    }
+    expect([faults, actions.size]).toEqual([[], 7])
   },
 )

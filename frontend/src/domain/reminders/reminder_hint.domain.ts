@@ -27,7 +27,11 @@ function whyNone(item: ReminderItem, input: HintInput, now: Date): string {
   if (!input.settings[kindOf(item).switch]) return 'these reminders are off in Settings'
   if (isMuted(input, item.catId)) return 'this cat is muted'
   if (answerTo(item, input, now)?.kind === 'dismissed') return 'you have stopped it'
-  if (item.sourceType !== 'todo') return 'the date is too near or past, so Home shows it as Due'
+  if (item.sourceType !== 'todo') {
+    return item.dueDay < localDay(now)
+      ? 'the date has passed'
+      : 'the date is too near, so Home shows it as Due'
+  }
   if (item.done) return 'it is done'
   if (!item.hasReminder) return 'it is off for this to-do'
   if (isAway(input.settings, item.dueDay)) return 'you are away then'

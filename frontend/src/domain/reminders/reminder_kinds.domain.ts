@@ -125,7 +125,10 @@ const care: Kind<CareItem> = {
     return [...snooze, ...leadMoments(item, timing), ...followUps(item, timing)]
   },
   buttons: ({ dueOn = '' }, shownOn) => (shownOn < dueOn ? 'coming' : 'owed'),
-  body: ({ title, dueDay }, shownOn) => dueSentence(title, dueDay, shownOn),
+  body: ({ title, dueDay, isBooked }, shownOn) =>
+    isBooked && dueDay >= shownOn
+      ? `${title} is booked for ${dueDay === shownOn ? 'today' : dayText(dueDay, shownOn)}.`
+      : dueSentence(title, dueDay, shownOn),
 }
 
 const todo: Kind<TodoItem> = {

@@ -1,5 +1,5 @@
-import { addDays, fromMinutes } from '../shared/date.domain'
-import { dueReminders, planNotifications, planReminders, setThrough } from './schedule.domain'
+import { addDays, fromMinutes, localDay } from '../shared/date.domain'
+import { planNotifications, planReminders } from './schedule.domain'
 import {
   aCat,
   aDose,
@@ -15,6 +15,11 @@ const NOTICE = 'Open the app to keep your reminders coming.'
 const plan = (tables, now = '2027-03-01 07:00') => planNotifications(recordsWith(tables), at(now))
 const moments = (...args) => plan(...args).map(({ fireAt }) => wallClock(fireAt, 'UTC'))
 const dueOn = (nextDueOn) => ({ vaccinations: [aDose({ nextDueOn })] })
+const answered = (dueOn, moment, more?) => ({
+  reminderMarks: [
+    { id: 'dose', kind: 'settled', sourceId: 'dose', dueOn, at: at(moment).toISOString(), ...more },
+  ],
+})
 const oneOffs = (count) =>
   Array.from({ length: count }, (_, i) =>
     aTodo({ id: `todo${i}`, rule: 'none', time: fromMinutes(480 + i) }),
@@ -97,16 +102,22 @@ describe('vaccines and preventives', () => {
     expect(moments(dueOn('2027-03-11'), now)).toEqual(expected)
   })
 
-  test('a settled due date is left alone, and a new due date is reminded of again', () => {
-    const delivered = [{ sourceId: 'dose', dueOn: '2027-03-03' }]
-    expect(plan({ ...dueOn('2027-03-03'), delivered })).toEqual([])
-    expect(plan({ ...dueOn('2027-03-04'), delivered })).toHaveLength(1)
+  test('an answer holds for its due date alone', () => {
+    const answer = answered('2027-03-03', '2027-03-01 06:00')
+    expect(moments({ ...dueOn('2027-03-03'), ...answer })).toEqual(['2027-03-03 09:00'])
+    expect(moments({ ...dueOn('2027-03-04'), ...answer })).toEqual(['2027-03-01 09:00'])
   })
 
-  test('the preview finds the next one however far off', () => {
-    expect(
-      dueReminders(recordsWith(dueOn('2030-03-11')), at('2027-03-01 07:00'))[0].fireAt,
-    ).toEqual(at('2030-03-08 09:00'))
+  test('a "Got it" stored by 1.1.0 still reminds, 81 days after the due date', () => {
+    const tables = { ...dueOn('2027-03-11'), ...answered('2027-03-11', '2027-03-08 09:05') }
+    expect(moments(tables, '2027-05-31 12:00')).toEqual(['2027-06-03 09:00'])
+  })
+
+  test('the plan needs only the six tables that the spec names', () => {
+    const { cats, settings } = recordsWith({ settings: { mealReminderOn: true } })
+    const tables = { preventiveItems: [], todos: [aTodo({ rule: 'none' })], exceptions: [] }
+    const input = { cats, settings, ...tables, ...dueOn('2027-03-11') }
+    expect(planNotifications(input, at('2027-03-01 07:00'))).toHaveLength(2)
   })
 })
 
@@ -150,16 +161,11 @@ test.each([
 describe('what does not fit', () => {
   const noticed = (planned) => planned.filter(({ body }) => body.includes(NOTICE))
 
-  test('after 30 days, the first one left out carries the notice and names the next due date', () => {
-    const planned = plan({ todos: [aTodo()], ...dueOn('2027-06-01') })
-    expect(planned).toHaveLength(31)
+  test("to-dos reach 30 days and ask to open the app, and free places go to next year's vaccine", () => {
+    const planned = plan({ todos: [aTodo()], ...dueOn('2028-03-04') })
+    expect([planned.length, planned[31].fireAt]).toEqual([32, at('2028-03-01 09:00')])
     expect(noticed(planned)).toMatchObject([
-      {
-        sourceId: 'todo',
-        title: 'Pill',
-        fireAt: at('2027-03-31 09:00'),
-        body: `Due Wed 31 Mar. ${NOTICE} Mugi's FVRCP is due on Tue 1 Jun.`,
-      },
+      { title: 'Pill', fireAt: at('2027-03-31 09:00'), body: `Due Wed 31 Mar. ${NOTICE}` },
     ])
   })
 
@@ -188,20 +194,20 @@ describe('what does not fit', () => {
       ['A', 'B', 'C', 'D', 'E'],
       "Mugi's A, Mugi's B, Mugi's C and 2 more are due on Sat 4 Mar 2028.",
     ],
-  ])('behind a daily to-do, %j are named together', (names, sentence) => {
-    const planned = plan({ todos: [aTodo()], vaccinations: doses('2028-03-04', ...names) })
-    expect(planned.at(-1).body).toBe(`Due Wed 31 Mar. ${NOTICE} ${sentence}`)
+  ])('behind 64 to-dos, %j are named together', (names, sentence) => {
+    const planned = plan({ todos: oneOffs(64), vaccinations: doses('2028-03-04', ...names) })
+    expect(planned.at(-1).body).toBe(`Due Mon 1 Mar at 09:03. ${NOTICE} ${sentence}`)
   })
 
   test.each([
-    ['a day whose 20:00 pill is not set', ['08:00', '20:00'], '2027-03-30', '2027-03-31 20:00'],
-    ['a whole last day', ['08:00'], '2027-03-31', '2027-04-01 08:00'],
-    ['a day cut short by the 64', ['08:00', '12:00', '20:00'], '2027-03-21', '2027-03-22 12:00'],
-    ['a first day cut short', Array(70).fill('08:00'), undefined, '2027-03-01 08:00'],
-  ])('"set through" is exact with %s', (_, times, through, firstLeftOut) => {
+    ['a day whose 20:00 pill is not set', ['08:00', '20:00'], '2027-03-31 20:00'],
+    ['a whole last day', ['08:00'], '2027-04-01 08:00'],
+    ['a day cut short by the 64', ['08:00', '12:00', '20:00'], '2027-03-22 12:00'],
+    ['a first day cut short', Array(70).fill('08:00'), '2027-03-01 08:00'],
+  ])('the first one left out is exact with %s', (_, times, firstLeftOut) => {
     const todos = times.map((time, i) => aTodo({ id: `pill${i}`, time }))
     const planned = planReminders(recordsWith({ todos }), at('2027-03-01 07:00'))
-    expect([setThrough(planned), planned.leftOutFrom]).toEqual([through, at(firstLeftOut)])
+    expect(planned.leftOutFrom).toEqual(at(firstLeftOut))
   })
 
   test('exactly 64 need no notice', () => {
@@ -252,17 +258,73 @@ describe('"Keep reminding"', () => {
     ])
   })
 
-  test('goes on after "Got it", and ends after the fourth week', () => {
+  test('goes on after an answer, and keeps four ahead', () => {
     const tables = { ...dueOn('2027-03-11'), settings }
-    const delivered = [{ sourceId: 'dose', dueOn: '2027-03-11' }]
-    expect(moments({ ...tables, delivered })).toEqual(FOLLOW_UPS)
-    expect(moments(tables, '2027-04-08 09:00')).toEqual([])
+    const answer = answered('2027-03-11', '2027-03-08 09:05')
+    expect(moments({ ...tables, ...answer }, '2027-03-08 09:05')).toEqual(FOLLOW_UPS)
+    expect(moments(tables, '2027-04-08 09:00')).toEqual(
+      ['04-15', '04-22', '04-29', '05-06'].map((day) => `2027-${day} 09:00`),
+    )
+  })
+
+  test('reaches an item that is entered 44 days overdue', () => {
+    expect(moments({ ...dueOn('2027-01-16'), settings })).toEqual(
+      ['06', '13', '20', '27'].map((day) => `2027-03-${day} 09:00`),
+    )
   })
 
   test('takes no place from a nearer reminder', () => {
     const todos = [aTodo({ time: '08:00' }), aTodo({ id: 'evening', time: '20:00' })]
     const planned = moments({ ...dueOn('2027-03-11'), todos, settings })
     expect([planned.length, planned.at(-1)]).toEqual([64, '2027-03-30 20:00'])
+  })
+})
+
+describe('a late meal', () => {
+  const slot = (catId, label, time) => ({ id: catId + label, catId, label, time, order: 0 })
+  const tables = {
+    cats: [aCat(), aCat({ id: 'sora', name: 'Sora' })],
+    mealSlots: [
+      slot('mugi', 'Breakfast', '07:00'),
+      slot('sora', 'Breakfast', '07:00'),
+      slot('mugi', 'Bedtime', '23:30'),
+    ],
+    settings: { mealReminderOn: true },
+  }
+
+  test('is silent until its switch is on', () => {
+    expect(plan({ ...tables, settings: {} })).toEqual([])
+  })
+
+  test('rings once for the cats that share its time, for two days, at night too', () => {
+    expect(moments(tables)).toEqual(
+      ['01 08:00', '02 00:30', '02 08:00', '03 00:30'].map((moment) => `2027-03-${moment}`),
+    )
+    expect(plan(tables)[0]).toMatchObject({
+      title: 'Mugi and Sora: Breakfast',
+      body: 'The 07:00 meal is late.',
+    })
+    expect(moments(tables, '2027-03-02 00:10')[0]).toBe('2027-03-02 00:30')
+  })
+
+  test('leaves out a cat that is fed or read-only', () => {
+    const fedAt = '2027-03-01T06:55:00Z'
+    const feedings = [{ catId: 'mugi', mealSlotId: 'mugiBreakfast', date: '2027-03-01', fedAt }]
+    expect(plan({ ...tables, feedings })[0].title).toBe('Sora: Breakfast')
+    expect(plan({ ...tables, lockedCatIds: ['sora'] })[0].title).toBe('Mugi: Breakfast')
+  })
+
+  test.each([
+    ['2027-03-11', '2027-03-12'],
+    ['2027-08-31', '2027-09-01'],
+  ])('and to-dos are silent while away until %s, and are set for the return', (to, back) => {
+    const settings = { mealReminderOn: true, away: [{ from: '2027-03-02', to }] }
+    const planned = plan({ ...tables, settings, todos: [aTodo()], ...dueOn('2027-03-11') })
+    const typesOn = (isDay) =>
+      planned.filter(({ fireAt }) => isDay(localDay(fireAt))).map(({ sourceType }) => sourceType)
+    expect(typesOn((day) => day >= '2027-03-02' && day <= to)).toEqual(['vaccine'])
+    expect(typesOn((day) => day === back)).toEqual(['meal', 'todo'])
+    expect(planned.filter(({ sourceType }) => sourceType === 'todo')).toHaveLength(31)
   })
 })
 

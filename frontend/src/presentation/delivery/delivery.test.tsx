@@ -37,6 +37,7 @@ test('exact alarms are asked for after the permission, and Home says so until th
   expect(heading(ASKING)).toBeNull()
   expect(text(LATE)).toBeVisible()
 
+  await tap(LATE)
   await tap('Allow exact alarms')
   expect(device.asked.exactAlarms).toBe(2)
   // Android keeps an alarm as inexact as it was when set.
@@ -78,6 +79,7 @@ test('an owner with only a yearly vaccine is led to the hibernation switch', asy
     { hibernation: 'present' },
     withVaccineDue('2028-01-01'),
   )
+  await tap(PAUSED)
   await tap('Open app settings')
   expect(device.asked.notificationSettings).toBe(1)
   await returnWith({ hibernation: 'none' })

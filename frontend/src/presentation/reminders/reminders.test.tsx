@@ -1,5 +1,4 @@
 import {
-  addVaccine,
   at,
   controls,
   field,
@@ -68,12 +67,20 @@ describe("a to-do's notification opens its sheet", () => {
     expect(moments(phone)).toHaveLength(1)
   })
 
-  test('where Skip can be undone', async () => {
-    const { records } = await openSheet()
+  test('where a one-off has no Skip, which would delete it', async () => {
+    await openSheet()
+    expect([controls('Skip').length, controls('Snooze: Tomorrow').length]).toEqual([0, 1])
+  })
+
+  test('where a daily one has no "Tomorrow", and its Skip can be undone', async () => {
+    const phone = await openWithMugi((app) => addPill(app, { rule: 'daily' }))
+    await tapFirstNotification(phone)
+    expect(text('Next reminder: Thu 7 Jan at 08:00')).toBeVisible()
+    expect(controls(/^Snooze/)).toHaveLength(2)
     await tap('Skip')
-    expect(records().todos).toEqual([])
+    expect(phone.records().exceptions).toMatchObject([{ kind: 'skipped' }])
     await tap('Undo')
-    expect(records().todos).toMatchObject([{ title: 'Pill', notes: 'With food' }])
+    expect(phone.records().exceptions).toEqual([])
   })
 
   test('which leads to the editor', async () => {
@@ -116,17 +123,57 @@ describe("a vaccine's notification opens its sheet", () => {
     return phone
   }
 
-  test('settled, until it is put off to tomorrow', async () => {
+  test('which leads with the day itself, and has already set it', async () => {
     const phone = await openSheet()
-    expect([text('Bring the card'), text('No further reminder is set.')]).not.toContain(null)
+    expect([text('Bring the card'), text('Next reminder: Sat 9 Jan at 09:00')]).not.toContain(null)
+    expect([controls('Remind me on the day').length, controls('Given')]).toEqual([1, []])
+    await tap('Or sooner: Tomorrow')
+    expect(moments(phone)).toEqual([at('2027-01-07 09:00'), at('2027-01-09 09:00')])
+  })
+
+  test('which books it in two more taps', async () => {
+    const phone = await openSheet()
+    await tap("I've booked it")
+    await tap('Tuesday 19 January 2027')
+    expect(phone.notifier.pending()).toMatchObject([
+      { fireAt: at('2027-01-16 09:00'), body: "Mugi's FVRCP is booked for Tue 19 Jan." },
+      { fireAt: at('2027-01-19 09:00'), body: "Mugi's FVRCP is booked for today." },
+    ])
+  })
+
+  test('whose record stops the reminders, and starts them again', async () => {
+    const phone = await openSheet()
+    await tap('Open record')
+    await tap('Stop reminders for this date')
     expect(moments(phone)).toEqual([])
-    await tap('Remind me tomorrow')
-    expect(moments(phone)).toEqual([at('2027-01-07 09:00')])
+    await tap('Start its reminders again')
+    expect(moments(phone)).toEqual([at('2027-01-09 09:00')])
+  })
+
+  test('or, from "Given" on the due day, the form of the next dose', async () => {
+    const phone = await openSheet()
+    await tap('Remind me on the day')
+    await waitUntil('2027-01-09 09:05')
+    await happen(() => phone.notifier.press(phone.notifier.deliverUntil(new Date())[0].id, 'given'))
+    await tap('Save')
+    expect(phone.records().vaccinations.map(({ givenOn }) => givenOn)).toEqual([
+      '2026-01-09',
+      '2027-01-09',
+    ])
+    expect(heading(/^New vaccine/)).toBeNull()
+  })
+
+  test('also when "Given" starts the app', async () => {
+    await openWithMugi((app, { notifier }) => {
+      notifier.tap({ sourceType: 'vaccine', sourceId: 'dose' }, 'given')
+      return addDose(app)
+    })
+    expect(field('Vaccine name')).toHaveDisplayValue('FVRCP')
   })
 
   test('which records the next dose and leaves the last one', async () => {
     const { records } = await openSheet()
-    await tap('Record the dose')
+    await tap('Given already')
     await tap('Save')
     expect(records().vaccinations.map(({ givenOn }) => givenOn)).toEqual([
       '2026-01-09',
@@ -169,10 +216,13 @@ describe('"Keep reminding"', () => {
     expect(moments(phone)).toHaveLength(6)
   })
 
-  test('is not offered again, and waits in Settings', async () => {
+  test('is not offered again once dismissed, and waits in Settings', async () => {
     const phone = await openWithMugi()
     await openCat('Mugi')
-    await addVaccine('FVRCP', '2027-01-16')
+    await openTab('Vaccines')
+    await startVaccine('FVRCP')
+    await tap(/^Dismiss: Vaccines and preventives/)
+    await tap('Save')
     await startVaccine('Rabies')
     expect([controls(OFFER), moments(phone).length]).toEqual([[], 1])
     await relaunch(phone.services)
@@ -180,6 +230,25 @@ describe('"Keep reminding"', () => {
     await flip(OFFER)
     expect(moments(phone)).toHaveLength(6)
   })
+})
+
+test("a late meal's switch brings a notification, whose sheet logs it", async () => {
+  const phone = await openWithMugi()
+  await openTab('Settings')
+  await flip('Late meal reminders')
+  await tapFirstNotification(phone)
+  expect(heading('Mugi: Breakfast')).toBeVisible()
+  await tap('Fed')
+  expect(phone.records().feedings).toMatchObject([{ date: '2027-01-06' }])
+})
+
+test('an untouched form shows no warning, and a touched one does', async () => {
+  await openWithMugi()
+  await waitUntil('2027-01-06 13:00')
+  await tap('Add to-do')
+  expect(text(/^No reminder/)).toBeNull()
+  await type('Title', 'Brush')
+  expect(text(/^No reminder: its time has passed/)).toBeVisible()
 })
 
 test('on a 12-hour phone, a 20:30 to-do is 8:30 PM in its notification, its sheet and Settings', async () => {

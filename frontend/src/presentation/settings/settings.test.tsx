@@ -93,6 +93,7 @@ describe('the notification permission', () => {
     const request = jest.spyOn(notifier, 'requestPermission')
     await relaunch(services)
     expect(request).not.toHaveBeenCalled()
+    await tap('Reminders need your permission')
     await tap('Allow notifications')
     expect(request).toHaveBeenCalledTimes(1)
     expect(notifier.pending()).toHaveLength(1)
@@ -110,7 +111,7 @@ describe('the notification permission', () => {
     notifier.setPermission('granted')
     await happen(device.returnToForeground)
     expect(text('Notifications are blocked')).toBeNull()
-    expect(text("Next: Mugi's FVRCP, Wed 13 Jan at 09:00")).toBeVisible()
+    expect(text('Next: Wed 13 Jan at 09:00')).toBeVisible()
     expect(notifier.pending()).toHaveLength(1)
   })
 })
@@ -129,11 +130,27 @@ test('a refused test reminder says why, until notifications are allowed', async 
   expect(notifier.pending()).toMatchObject([{ title: 'Test reminder' }])
 })
 
+test.each([
+  [8, 0],
+  [10, 1],
+])(
+  '%i daily to-dos bring %i notices that reminders run out within a week',
+  async (count, notices) => {
+    await openSettings(async (app) => {
+      const form = { startDate: '2027-01-06', time: '08:00', rule: 'daily', reminder: true }
+      for (let n = 0; n < count; n++)
+        await app.todos.add(`pill${n}`, { ...form, title: `Pill ${n}` })
+    })
+    expect(control('Upcoming reminders (64)')).toBeVisible()
+    expect(+!!text(/^Your phone holds reminders only until Tue 12 Jan/)).toBe(notices)
+  },
+)
+
 describe('the slider', () => {
-  // 60 steps of 5 points, between the two halves of the thumb.
+  // 60 steps of 5 points, with 46 at each end.
   async function openSlider() {
     const phone = await openSettings()
-    const layout = { nativeEvent: { layout: { width: 328 } } }
+    const layout = { nativeEvent: { layout: { width: 392 } } }
     await happen(() => fireEvent(control('Time of day', 'adjustable'), 'layout', layout))
     return () => phone.records().settings.reminderTime
   }
@@ -141,8 +158,8 @@ describe('the slider', () => {
   test('is dragged in quarter hours, and no further than its ends', async () => {
     const saved = await openSlider()
     for (const [x, time] of [
-      [21, '06:15'],
-      [164, '13:30'],
+      [53, '06:15'],
+      [196, '13:30'],
       [900, '21:00'],
       [-40, '06:00'],
     ]) {

@@ -47,7 +47,7 @@ describe.each(devices[platform])('%s', (_name, createDevice) => {
   })
 
   it('ignores a target that it cannot read', async () => {
-    const device = await withDelivered(createDevice(), { sourceType: 'grooming', sourceId: 'a' })
+    const device = await withDelivered(createDevice(), { sourceType: 'todo', sourceId: 7 })
     device.quit()
     device.press('Litter')
     expect(await pressesAfterLaunch(device)).toEqual([])

@@ -1,5 +1,5 @@
+import { BUTTON_SETS, buttonSetOf } from '@/src/domain/reminders/reminder_kinds.domain'
 import { createMemoryNotifier } from './memory_notifier'
-import { BUTTON_SETS, buttonSetOf } from './notification_buttons'
 import { inMinutes, itKeepsTheNotifierContract, target } from './test/notifier_contract.test.helper'
 import { itKeepsThePressContract } from './test/press_contract.test.helper'
 
@@ -8,7 +8,7 @@ function createMemoryDevice() {
   const delivered = []
   const find = (title) => delivered.findLast((entry) => entry.title === title)
   const buttons = (title) =>
-    find(title).target ? BUTTON_SETS[buttonSetOf(find(title).target)] : []
+    find(title).target ? BUTTON_SETS[buttonSetOf(find(title).target, find(title).fireAt)] : []
   return {
     ...notifier,
     launch: () => notifier,

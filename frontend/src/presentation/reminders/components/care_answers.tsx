@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react'
+import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { inDays, ON_THE_DAY } from '@/src/domain/reminders/reminder_answer.domain'
 import type { CareItem } from '@/src/domain/reminders/reminder_item.domain'
@@ -19,13 +19,8 @@ export function CareAnswers(props: AnswersProps<CareItem>) {
   const openCare = useOpenCare()
   const today = useAppState((state) => state.today)
   const isOn = useAppState(({ records }) => records.settings.vaccineReminderOn)
-  const startsDose = useAppState(({ tappedReminder }) => tappedReminder?.startsDose)
   const [isBooking, setBooking] = useState(false)
   const isEarly = today < item.dueDay
-
-  useEffect(() => {
-    if (startsDose) recordDose(item)
-  })
 
   if (isBooking) {
     return (
@@ -53,9 +48,9 @@ export function CareAnswers(props: AnswersProps<CareItem>) {
           'In a week': isOn && !isEarly && ((at) => inDays(7, at)),
         }}
       />
-      {item.sourceType === 'vaccine' && !item.isBooked ? (
+      {item.sourceType === 'vaccine' ? (
         <Button
-          label="I've booked it"
+          label={item.isBooked ? "I've booked another day" : "I've booked it"}
           icon={CalendarDaysIcon}
           look="outlined"
           onPress={() => setBooking(true)}

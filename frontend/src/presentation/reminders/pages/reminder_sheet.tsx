@@ -1,11 +1,12 @@
-import { useState } from 'react'
+import { useEffect, useState } from 'react'
 import { ScrollView, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
+import type { TappedReminder } from '@/src/context/reminders/reminder_state'
 import { isLate, localDay, monthOf } from '@/src/domain/shared/date.domain'
 import { STOP } from '@/src/domain/reminders/reminder_answer.domain'
 import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
-import type { ReminderItem, ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import type { ReminderItem } from '@/src/domain/reminders/reminder_item.domain'
 import { findItem } from '@/src/domain/reminders/reminder_kinds.domain'
 import { dayText, distanceText, dotted } from '@/src/domain/shared/wording.domain'
 import { useLockedCat } from '@/src/hooks/use_cats'
@@ -20,6 +21,7 @@ import { Fill, Row } from '../../components/layout'
 import { LockNotice } from '../../components/lock_notice'
 import { Sheet } from '../../components/sheet'
 import { CallVetButton } from '../../health/components/vet_call_button'
+import { useRecordDose } from '../../health/use_care_navigation'
 import { MuteSwitch } from '../components/mute_switch'
 import type { AnswersProps } from '../components/answers'
 import { CareAnswers } from '../components/care_answers'
@@ -87,7 +89,22 @@ function Answers(props: AnswersProps<ReminderItem>) {
   )
 }
 
-export function ReminderSheet({ reminder, onClose }: { reminder: ReminderRef; onClose(): void }) {
+interface Props {
+  reminder: TappedReminder
+  onClose(): void
+}
+
+/** "Given" on a vaccine's notification passes the sheet by, and opens the next dose's form. */
+function DoseOpener({ reminder, onClose }: Props) {
+  const { recordDose } = useRecordDose(onClose)
+  useEffect(() => recordDose(reminder))
+  return null
+}
+
+export const ReminderSheet = (props: Props) =>
+  props.reminder.startsDose ? <DoseOpener {...props} /> : <ItemSheet {...props} />
+
+function ItemSheet({ reminder, onClose }: Props) {
   const app = useApp()
   const [input, now] = usePlanInput()
   const month = monthOf(reminder.date ?? localDay(now))

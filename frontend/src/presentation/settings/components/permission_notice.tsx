@@ -40,7 +40,7 @@ export function PermissionNotice({ onlyIfOwed }: { onlyIfOwed?: boolean }) {
     return (
       <Notice
         icon={BellIcon}
-        text="Your reminders are ready, but need your permission to appear."
+        title="Reminders need your permission"
         action={{
           label: 'Allow notifications',
           onPress: () => reminders.askPermission().catch(report),

@@ -1,17 +1,17 @@
 import { useState } from 'react'
 import { StyleSheet, View } from 'react-native'
-import { color, MAX_BAR_TEXT_SCALE, radius, shadow, size, space, stroke } from '@/constants/tokens'
+import { color, MAX_BAR_TEXT_SCALE, radius, shadow, size, space } from '@/constants/tokens'
 import { fromMinutes, toMinutes, type Time } from '@/src/domain/shared/date.domain'
 import { REMINDER_WINDOW, reminderTimeAt } from '@/src/domain/settings/settings.domain'
 import { useTimeText } from '@/src/hooks/use_time_text'
 import { AppText } from '../../components/app_text'
 import { Drag } from '../../components/drag'
 import { Adjustable } from './adjustable'
-import { DaySky, SKY_HEIGHT } from './day_sky'
+import { DaySky, RAIL_TOP } from './day_sky'
 
 const { from, to, stepMinutes } = REMINDER_WINDOW
 const [min, max] = [toMinutes(from), toMinutes(to)]
-const THUMB = size.avatarLarge - space.sm
+const THUMB = size.avatarLarge - space.md
 const INSET = THUMB / 2 + space.sm
 const STARTING_DRAG = 4
 const SCROLLING_DRAG = 12
@@ -59,7 +59,7 @@ export function TimeSlider({ time, onSlide, onChoose }: Props) {
             <View style={[styles.thumb, { left: `${share * 100}%` }]}>
               <AppText
                 variant="label"
-                tint={color.onPrimary}
+
                 numberOfLines={1}
                 allowFontScaling={false}
               >
@@ -82,28 +82,21 @@ export function TimeSlider({ time, onSlide, onChoose }: Props) {
 
 const styles = StyleSheet.create({
   slider: { borderRadius: radius.card },
-  rail: {
-    position: 'absolute',
-    top: SKY_HEIGHT - space.sm - space.xxl / 2,
-    left: INSET,
-    right: INSET,
-    justifyContent: 'center',
-    height: stroke.stripe,
-    borderRadius: radius.pill,
-    backgroundColor: color.surface,
-  },
+  rail: { position: 'absolute', top: RAIL_TOP - space.xxl / 2, left: INSET, right: INSET },
   thumb: {
-    position: 'absolute',
     alignItems: 'center',
     justifyContent: 'center',
     width: THUMB,
     height: space.xxl,
     marginLeft: -THUMB / 2,
     borderRadius: radius.pill,
-    borderWidth: stroke.ring,
-    borderColor: color.surface,
-    backgroundColor: color.heading,
+    backgroundColor: color.surface,
     boxShadow: shadow.raised,
   },
-  ends: { flexDirection: 'row', justifyContent: 'space-between', paddingTop: space.xs },
+  ends: {
+    flexDirection: 'row',
+    justifyContent: 'space-between',
+    paddingTop: space.xs,
+    paddingHorizontal: space.md,
+  },
 })

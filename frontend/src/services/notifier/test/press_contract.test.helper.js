@@ -3,7 +3,7 @@ import { beforeEach, describe, expect, it } from '@jest/globals'
 import { inMinutes, MINUTE, target } from './notifier_contract.test.helper'
 
 const vaccine = { sourceType: 'vaccine', sourceId: 'fvrcp', dueOn: '2027-01-09' }
-const preventive = { sourceType: 'preventive', sourceId: 'fleas', dueOn: '2027-01-10' }
+const preventive = { sourceType: 'preventive', sourceId: 'fleas', dueOn: '2027-01-06' }
 
 /** What every Notifier promises after delivery. A page has no buttons, and hears nothing once closed. */
 export function itKeepsThePressContract(createDevice, { isPage = false } = {}) {
@@ -114,8 +114,8 @@ export function itKeepsThePressContract(createDevice, { isPage = false } = {}) {
 
   it.each([
     ['Litter', ['Done', 'Snooze']],
-    ['FVRCP', ['Got it', 'Tomorrow']],
-    ['Fleas', ['Got it', 'Tomorrow']],
+    ['FVRCP', ['Remind me on the day', 'Tomorrow']],
+    ['Fleas', ['Given', 'Tomorrow', 'In a week']],
     ['Test', []],
   ])('gives %s the buttons %j, which open the app', (title, titles) => {
     expect(device.buttons(title)).toMatchObject(titles.map((title) => ({ title, opensApp: true })))
@@ -125,7 +125,7 @@ export function itKeepsThePressContract(createDevice, { isPage = false } = {}) {
     ['Litter', undefined, 'open', target],
     ['Litter', 'Done', 'done', target],
     ['Litter', 'Snooze', 'snooze', target],
-    ['FVRCP', 'Got it', 'got-it', vaccine],
+    ['FVRCP', 'Remind me on the day', 'on-the-day', vaccine],
     ['Fleas', 'Tomorrow', 'tomorrow', preventive],
   ])('%s, button %s', (title, button, action, about) => {
     it.each(['running', 'closed'])('pressed twice with the app %s counts once', async (state) => {
