@@ -21,7 +21,7 @@ export function Chip({ label, chosen, leading, role, style, ...tappable }: Props
       style={[styles.chip, !!leading && styles.led, chosen && styles.chosen, style]}
     >
       {leading}
-      <AppText variant="label" tint={chosen ? color.onPrimary : undefined}>
+      <AppText variant="label" tint={chosen ? color.onPrimary : undefined} numberOfLines={1}>
         {label}
       </AppText>
     </Tappable>
