@@ -1,5 +1,5 @@
 import { useRef, type PointerEvent } from 'react'
-import type { DragProps, Touch } from './drag_props'
+import type { DragProps, Touch } from './drag'
 import { acceptTap } from './tap_guard'
 
 export { View as DragRoot } from 'react-native'

@@ -8,7 +8,7 @@ import { useFirstFocus } from './focus'
 import { XIcon } from './icons'
 import { Fill, Row } from './layout'
 import { Overlay } from './overlay'
-import { slideHome } from './slide'
+import { slideHome } from './motion'
 import { Tappable } from './tappable'
 import { Heading } from './app_text'
 

@@ -2,7 +2,7 @@ import { StyleSheet, Switch } from 'react-native'
 import { color, size } from '@/constants/tokens'
 import { Row } from './layout'
 import { Tappable } from './tappable'
-import { useStrayTouch } from './use_stray_touch'
+import { useStrayTouch } from './tap_guard'
 import { AppText } from './app_text'
 
 interface Props {

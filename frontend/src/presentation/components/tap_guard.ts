@@ -1,10 +1,13 @@
+import { useRef } from 'react'
+import { Platform } from 'react-native'
+
 /** Longer than a double tap, and shorter than it takes to read what the first tap brought. */
 const DOUBLE_TAP_MS = 450
 /** How far a finger strays between the two, in points. */
 const DOUBLE_TAP_REACH = 24
 
 /** A phone's touch or a browser's click. */
-export interface TapEvent {
+interface TapEvent {
   currentTarget?: unknown
   nativeEvent?: {
     pageX?: number
@@ -63,4 +66,22 @@ function isStray(event?: TapEvent, meaning?: unknown): boolean {
   }
   last = { x, y, at, control, meaning }
   return false
+}
+
+/**
+ * The tap guard for a control of the platform's own, whose answer does not name the touch.
+ * Spread `watch` on it, and ask `wasStray` when it answers.
+ */
+export function useStrayTouch(meaning?: unknown): { watch: object; wasStray(): boolean } {
+  const isStray = useRef(false)
+  const judge = (event: TapEvent) => (isStray.current = !acceptTap(event, meaning))
+  function wasStray() {
+    const answer = isStray.current
+    isStray.current = false
+    return answer
+  }
+  return {
+    watch: Platform.OS === 'web' ? { onPointerDown: judge } : { onTouchStart: judge },
+    wasStray,
+  }
 }

@@ -3,9 +3,11 @@ import { Keyboard, StyleSheet, View } from 'react-native'
 import { useStore } from 'zustand'
 import { useSystemBack } from '@/src/navigation/system_back'
 import { keepFocusNear } from '../components/focus'
-import { outOfReach } from '../components/out_of_reach'
 import { overlays, type OverlayProps } from '../components/overlay'
 import { ToastBar } from '../components/toast_host'
+
+/** `inert` keeps a browser's keyboard out too. */
+const outOfReach = (isOut: boolean) => ({ 'aria-hidden': isOut, inert: isOut })
 
 function Layer({ label, onBack, children, isTop }: OverlayProps & { isTop: boolean }) {
   useSystemBack(isTop, onBack)

@@ -1,8 +1,7 @@
 import { useRef, useState, type ReactNode } from 'react'
 import { Animated } from 'react-native'
-import { Drag } from '../../components/drag'
-import type { Touch } from '../../components/drag_props'
-import { slideHome } from '../../components/slide'
+import { Drag, type Touch } from '../../components/drag'
+import { slideHome } from '../../components/motion'
 
 const STARTING_DRAG = 16
 const TURNING_DRAG = 48

@@ -4,8 +4,7 @@ import { Row } from '../layout'
 import { SwitchRow } from '../switch_row'
 import { FieldFrame, type FrameProps } from './field_frame'
 import { useFormField } from './form_scope'
-import { PickerBox } from './picker_box'
-import type { PickerProps } from './picker_props'
+import { PickerBox, type PickerProps } from './picker_box'
 import { PasswordBox, TextBox, type InputOptions } from './text_box'
 
 interface FieldProps<Value> extends Pick<FrameProps, 'label' | 'optional' | 'style'> {

@@ -1,5 +1,5 @@
 import { FormikProvider, getIn, type FormikProps, type FormikValues } from 'formik'
-import { useEffect, useEffectEvent, useMemo, useRef, useState, type ReactNode } from 'react'
+import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from 'react'
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { color, space } from '@/constants/tokens'
@@ -39,7 +39,7 @@ export function FormPage<Values extends FormikValues>(props: Props<Values>) {
   const form: FormikProps<Values> = editor.form
   const lockedCat = useLockedCat(catId)
   const [views] = useState(() => new Map<string, View | null>())
-  const scope = useMemo(() => ({ readOnly: !!lockedCat, views }), [lockedCat, views])
+  const scope = { readOnly: !!lockedCat, views }
   const scroll = useRef<ScrollView>(null)
   const content = useRef<View>(null)
 

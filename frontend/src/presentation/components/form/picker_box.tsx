@@ -2,8 +2,8 @@ import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/d
 import { useEffect, useEffectEvent, useState } from 'react'
 import { Keyboard, Platform, StyleSheet, View } from 'react-native'
 import { color } from '@/constants/tokens'
-import { useAppState } from '@/src/context/app_context'
-import { instantAt, localDay, localTime } from '@/src/domain/shared/date.domain'
+import { useApp, useAppState } from '@/src/context/app_context'
+import { instantAt, localDay, localTime, type Day } from '@/src/domain/shared/date.domain'
 import { dateText, timeText } from '@/src/domain/shared/wording.domain'
 import { Button, IconButton } from '../button'
 import { Glyph } from '../glyph'
@@ -12,7 +12,22 @@ import { Row } from '../layout'
 import { Tappable } from '../tappable'
 import { AppText } from '../app_text'
 import { inputStyles } from './field_frame'
-import type { PickerProps } from './picker_props'
+
+export interface PickerProps {
+  mode: 'date' | 'time'
+  label: string
+  /** `YYYY-MM-DD`, `HH:mm`, or empty. */
+  value: string
+  onChange(value: string): void
+  /** A form takes each keystroke. A setting that saves at once takes only what is complete. */
+  isInForm?: boolean
+  optional?: boolean
+  /** Hints for the picker. Android ignores some, so the caller still checks the value. */
+  latest?: Day
+  minuteInterval?: 15
+  invalid?: boolean
+  readOnly?: boolean
+}
 
 const MIDDAY = '12:00'
 
@@ -43,6 +58,7 @@ interface OpenPickerProps {
 /** Opened once: the library's component would put the dialog back to its value at every render. */
 function AndroidDialog({ box, onChoose, onClose }: OpenPickerProps) {
   const clock = useAppState((state) => state.clock)
+  const { logFailure } = useApp()
   const [options] = useState(() => ({ ...optionsOf(box), is24Hour: clock === 24 }))
   const answer = useEffectEvent((instant?: Date) => {
     onClose()
@@ -55,8 +71,8 @@ function AndroidDialog({ box, onChoose, onClose }: OpenPickerProps) {
       onDismiss: () => answer(),
       onError: () => answer(),
     })
-    return () => void Promise.allSettled([DateTimePickerAndroid.dismiss(options.mode)])
-  }, [options])
+    return () => void DateTimePickerAndroid.dismiss(options.mode).catch(logFailure)
+  }, [options, logFailure])
   return null
 }
 

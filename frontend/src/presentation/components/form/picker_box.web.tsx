@@ -4,7 +4,7 @@ import { useAppState } from '@/src/context/app_context'
 import { isTime, parseTime } from '@/src/domain/shared/date.domain'
 import { timeText } from '@/src/domain/shared/wording.domain'
 import { acceptTap } from '../tap_guard'
-import type { PickerProps } from './picker_props'
+import type { PickerProps } from './picker_box'
 import { TextBox } from './text_box'
 
 /** A browser reports a half-typed date as empty, which would pass for "no date". */

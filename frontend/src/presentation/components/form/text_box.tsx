@@ -4,7 +4,7 @@ import { color, size } from '@/constants/tokens'
 import { PASTE_LIMIT } from '@/src/domain/shared/text.domain'
 import { IconButton } from '../button'
 import { EyeIcon, EyeOffIcon } from '../icons'
-import { useStrayTouch } from '../use_stray_touch'
+import { useStrayTouch } from '../tap_guard'
 import { inputStyles } from './field_frame'
 
 export type InputOptions = ComponentProps<typeof TextInput>

@@ -3,7 +3,7 @@ import { color, radius, shadow, size, space } from '@/constants/tokens'
 import { AppText } from '../../components/app_text'
 import { CatArt } from '../../components/cat_art'
 import { Row } from '../../components/layout'
-import { Reward } from '../../components/reward'
+import { Reward } from '../../components/motion'
 import { useHomeCat } from './home_cat'
 import { RowLabel } from './row_label'
 

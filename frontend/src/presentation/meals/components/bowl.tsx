@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native'
 import { color, radius, space, stroke } from '@/constants/tokens'
-import { Reward } from '../../components/reward'
+import { Reward } from '../../components/motion'
 
 export const BOWL_WIDTH = 30
 const BOWL_HEIGHT = 12

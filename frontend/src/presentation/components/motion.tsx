@@ -1,6 +1,19 @@
 import { useEffect, useRef, useState } from 'react'
 import { AccessibilityInfo, Animated, Platform, type ViewProps } from 'react-native'
 
+const useNativeDriver = Platform.OS !== 'web'
+
+const SLIDE_MS = 160
+
+/** At once, if the owner has reduced motion. */
+export async function slideHome(offset: Animated.Value): Promise<void> {
+  Animated.timing(offset, {
+    toValue: 0,
+    duration: (await AccessibilityInfo.isReduceMotionEnabled()) ? 0 : SLIDE_MS,
+    useNativeDriver,
+  }).start()
+}
+
 /** Lets the tap that earned it paint first. */
 const WAIT_MS = 80
 const SWELL = [
@@ -10,7 +23,6 @@ const SWELL = [
 
 async function swell(scale: Animated.Value) {
   if (await AccessibilityInfo.isReduceMotionEnabled()) return
-  const useNativeDriver = Platform.OS !== 'web'
   Animated.sequence(
     SWELL.map((step) => Animated.timing(scale, { ...step, useNativeDriver })),
   ).start()

@@ -1,4 +1,5 @@
-import { happen, openWithMugi, tap } from '@/test/phone_owner'
+import { screen } from '@testing-library/react-native'
+import { happen, openTab, openWithMugi, tap } from '@/test/phone_owner'
 
 test('a background refresh looks for a new time zone, unless a form would be lost', async () => {
   const { app, device } = await openWithMugi()
@@ -11,4 +12,13 @@ test('a background refresh looks for a new time zone, unless a form would be los
   expect(device.restartIfTravelled).toHaveBeenCalledTimes(1)
   await tap('Back')
   expect(device.restartIfTravelled).toHaveBeenCalledTimes(2)
+})
+
+test('a tab is not built until it is opened', async () => {
+  await openWithMugi()
+  await happen(() => jest.advanceTimersByTimeAsync(5000))
+  const addCat = () => screen.queryByText('Add cat', { includeHiddenElements: true })
+  expect(addCat()).toBeNull()
+  await openTab('Cats')
+  expect(addCat()).toBeVisible()
 })
