@@ -2,9 +2,10 @@ import { readFile } from 'node:fs/promises'
 import { isOwnersKey } from '../src/services/storage/whole_copy'
 import { inFormat1 } from '../test/format_v1_form'
 import { HOUSEHOLDS, seededHousehold } from '../test/households'
-import { storedUnder } from './device'
+import { fillStorage, freeStorage, storedUnder } from './device'
 import { expect, NOW, test, type Owner } from './owner'
 import { meal, withMugi } from './seeds'
+import { APP_URL } from './servers'
 
 /** One transparent pixel. */
 const CLEAR_PNG = Buffer.from(
@@ -97,4 +98,45 @@ test('a file that is cut short, or a Cancel, changes nothing', async ({ owner })
   await expect(owner.alert('Nothing was restored')).toBeHidden()
   await owner.answer('Cancel')
   expect(await recordsOf(owner)).toEqual(before)
+})
+
+test('a restore says that the device is newer, and can be taken back after a reload', async ({
+  owner,
+}) => {
+  await owner.open({ stored: await withMugi({ mealSlots: [meal('Lunch', '13:00')] }) })
+  const backup = await saveBackup(owner)
+  await owner.goTo('Home')
+  await owner.press(/Lunch/)
+  await owner.goTo('Settings')
+  const fed = await recordsOf(owner)
+  await pick(owner, 'Restore from a backup', backup)
+  await expect(owner.dialog).toContainText('newer records than this backup, up to Wed 6 Jan')
+  await owner.answer('Replace and restore')
+  await expect(owner.button('Put them back')).toBeVisible()
+  expect(await recordsOf(owner)).not.toEqual(fed)
+
+  await owner.reload()
+  await owner.goTo('Settings')
+  await owner.button('Put them back').scrollIntoViewIfNeeded()
+  await owner.press('Put them back')
+  await owner.answer(/^Replace/)
+  await expect(owner.page.getByText('Your records are back.')).toBeVisible()
+  expect(await recordsOf(owner)).toEqual(fed)
+})
+
+test('an upgrade that does not fit says so, and still gives a backup', async ({ owner, page }) => {
+  const old = inFormat1(await withMugi({ mealSlots: [meal('Lunch', '13:00')] }))
+  await page.goto(`${APP_URL}/metadata.json`)
+  await page.evaluate((all) => all.forEach(([key, text]) => (localStorage[key] = text)), [...old])
+  await fillStorage(page)
+  await owner.open()
+  await expect(owner.text('Free some space on this device')).toBeVisible()
+  expect(String(await saveBackup(owner))).toContain('"name":"Mugi"')
+  await expect(owner.text(/^Last backup made/)).toBeVisible()
+  expect(await storedUnder(page, 'catcare:')).toEqual(Object.fromEntries(old))
+
+  await freeStorage(page)
+  await owner.goTo('Home')
+  await owner.press(/Lunch/)
+  await expect(owner.text('Free some space on this device')).toBeHidden()
 })
