@@ -64,7 +64,7 @@ test.each([
   ['catcare:v1:vaccinations:mugi', '[', '[{"id":7},null,', "mugi's vaccinations"],
   ['catcare:v1:vaccinations:mugi', '"catId":"mugi"', '"catId":"mugj"', "mugi's vaccinations"],
   ['catcare:v1:feedings:mugi:2026-03', '[null', '["noon"', "mugi's feeding logs of March 2026"],
-  ['catcare:v1:done:mugi:2026-03', '{', '{"other":-1,', "mugi's done marks of March 2026"],
+  ['catcare:v1:done:mugi:2026-03', '{', '{"other":-1,', "mugi's ticked to-dos of March 2026"],
 ])('in %s, %s turned to %s costs no sound row', async (key, from, to, text) => {
   const { app, stored, state } = await launch(altered(key, from, to))
   expect(state().damage).toMatchObject([{ catId: 'mugi', text }])
@@ -94,11 +94,11 @@ test.each([
   },
 )
 
-test('a damaged month takes new marks, and its notice outlasts the screen that found it', async () => {
+test('a damaged month takes new ticks, and its notice outlasts the screen that found it', async () => {
   const { app, state, stored } = await launch(damagedAt('catcare:v1:done:mugi:2025-06'))
   await app.todos.setDone(brushing('mugi', '2025-06-10'), true)
   expect(stored.get('catcare:v1:done:mugi:2025-06')).toMatch(/^{"mugi-brush":\[512,\d+]}$/)
-  expect(named(state)).toEqual(["mugi's done marks of June 2025"])
+  expect(named(state)).toEqual(["mugi's ticked to-dos of June 2025"])
 })
 
 test('a damaged text survives a stop at any write of setting it aside', async () => {

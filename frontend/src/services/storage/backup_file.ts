@@ -9,8 +9,10 @@ import { inBatches, isOwnersKey, type Progress, type Texts } from './whole_copy'
 
 export const MAX_BACKUP_MB = 64
 
-/** Each is several times what ten cats make in ten years, and well within a phone's memory. */
-const LIMITS = { depth: 12, punctuation: 4e6, keys: 50_000, entries: 2000, rows: 2e6 }
+/** Each is over twice what ten cats make in ten years, and keeps a hostile file within memory. */
+const LIMITS = { depth: 12, punctuation: 4e6, keys: 50_000, entries: 2000, rows: 1.2e6 }
+/** Android cannot read a longer value back. */
+const MAX_VALUE_LENGTH = 2e6
 
 const SIGNATURE = 'cat-care-reminder-backup'
 const FIRST_BACKUP_FORMAT = 2
@@ -109,10 +111,12 @@ export async function readBackup(fileText: string, onProgress?: Progress): Promi
     if (!isOwnersKey(key)) refuseDamaged('it holds an unknown kind of record')
     // One entry of a compact month stands for up to 31 rows.
     if (isObject(value) && Object.keys(value).length > LIMITS.entries) refuse(TOO_MANY)
-    const { table, text, rows, isDamaged, fault } = judge(key, JSON.stringify(value))
+    const text = JSON.stringify(value)
+    if (text.length > MAX_VALUE_LENGTH) refuse(TOO_MANY)
+    const { table, rows, isDamaged, fault } = judge(key, text)
     if (isDamaged) refuseDamaged(`${describeDamage(key, catsIn(texts)).text}: ${fault}`)
     if ((rowCount += rows.length) > LIMITS.rows) refuse(TOO_MANY)
-    if (text && rows.length > 0) texts[key] = text
+    if (rows.length > 0) texts[key] = text
     rowCounts[table] = (rowCounts[table] ?? 0) + rows.length
   }
   // The cats come first, so that a refusal can name whose records are damaged.

@@ -7,7 +7,7 @@ export const HISTORIES = ['todos', 'feedings', 'doses', 'weights'] as const
 
 /** Old records that a screen or an action needs in memory. A bound that is missing is open. */
 export interface HistoryNeed {
-  /** `todos` stands for done one-offs, done marks, skips and overrides. */
+  /** `todos` stands for done one-offs, ticks, skips and overrides. */
   history: (typeof HISTORIES)[number]
   /** A cat's id, or `HOUSEHOLD`. */
   owner?: string
@@ -76,7 +76,7 @@ export const feedingMonths: LoadPolicy = (view, { feedings }) => {
 }
 
 /** Also the months that say whether a moved occurrence, or a series' last one, was done. */
-export const markMonths: LoadPolicy = (view, { todos, exceptions }) => {
+export const exceptionMonths: LoadPolicy = (view, { todos, exceptions }) => {
   const needed = whenNeeded('todos')(view)
   const further = new Map<string, Set<Month>>()
   const add = (owner = HOUSEHOLD, day: Day) =>

@@ -11,7 +11,7 @@ import * as health from './fields/health_fields'
 import { GRANT_FIELDS } from './fields/premium_fields'
 import { REMINDER_MARK_FIELDS, SCHEDULED_FIELDS } from './fields/reminder_fields'
 import { EXCEPTION_FIELDS, TODO_FIELDS } from './fields/todo_fields'
-import { feedingMonths, markMonths, whenNeeded, type LoadPolicy } from './history_needs'
+import { feedingMonths, exceptionMonths, whenNeeded, type LoadPolicy } from './history_needs'
 import { HOUSEHOLD, type Place } from './keys'
 
 /** A family of keys that hold the same kind of rows in the same way. */
@@ -116,8 +116,8 @@ export const TABLES: Registry = {
   },
   exceptions: {
     collections: {
-      done: { since: 1, noun: 'done marks', codec: doneCodec, load: markMonths },
-      edits: { since: 1, noun: 'to-do changes', codec: editCodec, load: markMonths },
+      done: { since: 1, noun: 'ticked to-dos', codec: doneCodec, load: exceptionMonths },
+      edits: { since: 1, noun: 'to-do changes', codec: editCodec, load: exceptionMonths },
       moves: { since: 1, noun: 'moved to-dos', codec: editCodec },
     },
     placeOf({ kind, catId: owner = HOUSEHOLD, occurrenceDate, overrideDate }) {

@@ -12,29 +12,29 @@ export function useLongTask() {
   const { logFailure } = useApp()
   const [progress, setProgress] = useState<{ doing: string; share: number }>()
   const [failure, setFailure] = useState<string>()
-  const isRunning = useRef(false)
+  const running = useRef<object>(undefined)
 
-  async function run(doing: string, task: (onProgress: Progress) => Promise<void>) {
-    if (isRunning.current) return
-    isRunning.current = true
+  function run(doing: string, task: (onProgress: Progress) => Promise<void>): void {
+    if (running.current) return
+    running.current = task
     setFailure(undefined)
     function release() {
-      isRunning.current = false
+      if (running.current !== task) return
+      running.current = undefined
       setProgress(undefined)
     }
-    try {
-      await task((share) => {
-        // What follows the last step is the system's sheet, which on iOS may never answer.
-        if (share === 1) return release()
-        setProgress({ doing, share })
-        return new Promise((resume) => setTimeout(resume))
-      })
-    } catch (error) {
-      logFailure(error)
-      setFailure(messageOf(error))
-    } finally {
-      release()
+    const onProgress: Progress = (share) => {
+      // What follows the last step is the system's sheet, which on iOS may never answer.
+      if (share === 1) return release()
+      setProgress({ doing, share })
+      return new Promise((resume) => setTimeout(resume))
     }
+    task(onProgress)
+      .catch((error: unknown) => {
+        logFailure(error)
+        setFailure(messageOf(error))
+      })
+      .finally(release)
   }
 
   return { run, progress, failure, forgetFailure: () => setFailure(undefined) }

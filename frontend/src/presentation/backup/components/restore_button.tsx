@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { ChosenBackup } from '@/src/context/backup/backup_actions'
@@ -13,8 +14,12 @@ function ReplacedRecords({ onChoose }: { onChoose(replacedAt: number): void }) {
   const { backup, report } = useApp()
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
+  const isFocused = useIsFocused()
   const [restores, setRestores] = useState<number[]>([])
-  useEffect(() => void backup.listReplaced().then(setRestores, report), [backup, report, today])
+  useEffect(
+    () => void backup.listReplaced().then(setRestores, report),
+    [backup, report, today, isFocused],
+  )
   return restores.map((at) => (
     <Notice
       key={at}
@@ -42,7 +47,7 @@ export function RestoreButton({ look = 'outlined' }: { look?: 'outlined' | 'plai
 
   function restore(backup: ChosenBackup) {
     setChosen(undefined)
-    void task.run('Restoring', async (onProgress) => {
+    task.run('Restoring', async (onProgress) => {
       await onProgress(0)
       await app.backup.restore(backup, onProgress)
       app.toast({ text: backup.replacedAt ? 'Your records are back.' : 'Your backup is restored.' })
