@@ -31,7 +31,7 @@ export const collectionAt = ({ collection }: Place) =>
 
 export const keyAt = (place: Place): string => keyIn(collectionAt(place).since, place)
 
-export const keyOfRow = (table: Table, row: Row): string => keyAt(specOf(table).placeOf(row))
+const keyOfRow = (table: Table, row: Row): string => keyAt(specOf(table).placeOf(row))
 
 /** Nothing for a key that holds no records of this format. */
 export function placeOfKey(key: string): Place | undefined {

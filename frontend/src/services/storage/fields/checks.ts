@@ -1,7 +1,7 @@
 import { fitsLength } from '@/src/domain/shared/input.domain'
 
 // Plain predicates: yup takes 50 µs a row without a JIT, too slow for start-up.
-export type Check<Value> = (value: unknown) => value is Value
+type Check<Value> = (value: unknown) => value is Value
 
 /** A damaged field becomes its fallback, or is dropped if it is optional. Otherwise its row is lost. */
 export type Field<Value> = Check<Value> | { check: Check<Value>; fallback: Value }
