@@ -39,6 +39,10 @@ export const TODO_ACTIONS = {
   'todos.remove only': (app, cat) => app.todos.remove(brushing(cat, TODAY), 'only'),
   'todos.remove following': (app, cat) =>
     app.todos.remove(brushing(cat, '2025-08-05'), 'following'),
+  'todos.add at several times': (app, cat) =>
+    app.todos.add('new', brushForm(cat, TODAY, { title: 'Drops', moreTimes: ['07:00', '13:00'] })),
+  'todos.setDoneTime': (app, cat) =>
+    app.todos.setDoneTime(brushing(cat, '2025-06-03'), { day: '2025-06-04', time: '00:10' }),
   'todos.setDone': (app, cat) => app.todos.setDone(brushing(cat, TODAY), true),
   'todos.setDone undone': (app, cat) => app.todos.setDone(brushing(cat, '2025-06-03'), false),
   'todos.setDone overdue': (app, cat) => app.todos.setDone(errand(cat), true),

@@ -1,13 +1,15 @@
 import { v7 as newId } from 'uuid'
+import { instantAt } from '@/src/domain/shared/date.domain'
 import {
   changeOccurrence,
   dropOccurrence,
   putDone,
+  putDoneTime,
   putTodo,
   type OccurrenceRef,
   type SeriesScope,
 } from '@/src/domain/todos/series.domain'
-import { readTodoForm, type TodoForm } from '@/src/domain/todos/todo_form.domain'
+import { doneTimeSchema, readTodoForm, type TodoForm } from '@/src/domain/todos/todo_form.domain'
 import type { ActionTools } from './action_tools'
 import { todoHistory } from './todo_history'
 
@@ -39,6 +41,12 @@ export function createTodoActions({ repository, offerReminders }: ActionTools) {
         dropOccurrence(ref, scope, newId),
         todoHistory(repository.saved(), ref, scope),
       ),
+
+    async setDoneTime(ref: OccurrenceRef, form: { day: string; time: string }) {
+      const { day, time } = doneTimeSchema(new Date()).validateSync(form)
+      const change = putDoneTime(ref, instantAt(day, time))
+      return repository.commit(change, todoHistory(repository.saved(), ref))
+    },
 
     setDone: (ref: OccurrenceRef, done: boolean) =>
       repository.commitOptimistically(

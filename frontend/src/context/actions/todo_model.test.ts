@@ -1,5 +1,6 @@
-import { locate } from '@/src/domain/todos/series.domain'
+import { locate, readEdit } from '@/src/domain/todos/series.domain'
 import { deleteEffects, editEffects } from '@/src/domain/todos/series_effects.domain'
+import { isRegular } from '@/src/domain/todos/series_parts.domain'
 import { anyRepeat, dayNear, rruleDays, shifted } from '@/src/domain/test/rrule_days.test.helper'
 import { occurrencesBetween } from '@/src/domain/todos/todo.domain'
 import { todoFormOf } from '@/src/domain/todos/todo_form.domain'
@@ -33,6 +34,16 @@ const sides = (list, day) => [
   list.filter(({ date }) => date >= day),
 ]
 
+const countOn = (items, day) => items.filter(({ date }) => date === day).length
+
+function expectNoDoubledDose(items) {
+  expect(items.filter(({ date, done }) => !done && countOn(items, date) > 1)).toEqual([])
+}
+
+function expectDaysNamed(losses, days) {
+  for (const day of days) expect(losses.join()).toContain(dayText(day, TODAY))
+}
+
 /** Each gives the edit to make (none is a deletion), and the list that results or a check of it. */
 const STEPS = {
   skip: ({ others }) => ({ scope: 'only', list: others }),
@@ -50,7 +61,7 @@ const STEPS = {
   changeFollowing: ({ earlier, later, details }) => ({
     scope: 'following',
     typed: details,
-    list: [...earlier, ...later.map((item) => ({ ...item, ...details }))],
+    list: [...earlier, ...later.map((item) => (item.done ? item : { ...item, ...details }))],
   }),
   endSooner({ item, list, day, form }) {
     if (day < item.date || day >= form.endDate) return undefined
@@ -68,11 +79,14 @@ const STEPS = {
     scope: 'following',
     typed: { startDate: day },
     isRefused: earlier.some(({ date }) => date >= day),
-    check(after) {
+    check(after, _, losses) {
       const [before, rest] = sides(after, day < item.date ? day : item.date)
       expect(lines(before)).toEqual(lines(earlier))
       expect(lines(after.filter(isDone))).toEqual(lines(list.filter(isDone)))
       expect(dates(rest)).toContain(day)
+      expectNoDoubledDose(rest)
+      const passed = dates(later.filter(isToDo)).filter((date) => date > item.date && date < day)
+      expectDaysNamed(losses, [passed[0], passed.at(-1)].filter(Boolean))
       // The course keeps its length. A done one stays, so its new date may be one more.
       const added = rest.filter(isToDo).length - later.filter(isToDo).length
       expect(item.done ? [0, 1] : [0]).toContain(added)
@@ -87,13 +101,15 @@ const STEPS = {
       scope: 'following',
       typed: repeat,
       isRefused: repeat.rule !== 'none' && days.length === 0,
-      check(after, skipped) {
+      check(after, skipped, losses) {
         const [before, rest] = sides(after, item.date)
         expect(lines(before)).toEqual(lines(earlier))
         expect(lines(after.filter(isDone))).toEqual(lines(list.filter(isDone)))
-        // Off the new rule there is only what was there; on it, all that the owner left in place.
-        const offRule = dates(rest).filter((date) => !days.includes(date))
-        expect(dates(later)).toEqual(expect.arrayContaining(offRule))
+        expectNoDoubledDose(rest)
+        // Off the new rule there are only done ones; on it, every day that was not deleted.
+        expect(days).toEqual(expect.arrayContaining(dates(rest.filter(isToDo))))
+        const dropped = dates(later).filter((date) => !dates(rest).includes(date))
+        if (repeat.rule !== 'none') expectDaysNamed(losses, dropped.slice(0, 1))
         expect(dates(rest)).toEqual(expect.arrayContaining(days.filter((day) => !skipped.has(day))))
       },
     }
@@ -146,6 +162,8 @@ async function follow(repeat, startDate, length, steps) {
   await app.todos.add('pill', first)
   /** The days that the owner emptied, by a deletion or a move. */
   const vacated = new Set()
+  /** The same, since the days were last laid out. */
+  const emptied = new Set()
 
   for (const [index, { kind, pick, shift, field, repeat }] of steps.entries()) {
     const records = await storedRecords(services.stored)
@@ -176,12 +194,30 @@ async function follow(repeat, startDate, length, steps) {
         await expect(take()).rejects.toThrow(/would double|end date|would end/)
       } else {
         const { losses } = typed
-          ? editEffects(records, { ref, form: edited, opened: form, scope }, TODAY)
+          ? editEffects(
+              records,
+              readEdit(records, { ref, form: edited, opened: form }),
+              scope,
+              TODAY,
+            )
           : deleteEffects(records, ref, scope, TODAY)
         await take()
         if (['skip', 'move'].includes(kind)) vacated.add(ref.occurrenceDate)
+        if (['skip', 'move'].includes(kind) && isRegular(todo)) emptied.add(ref.occurrenceDate)
+        if (['deleteFollowing', 'endSooner'].includes(kind)) emptied.clear()
         const next = step.list ?? shown(await storedRecords(services.stored))
-        step.check?.(next, vacated)
+        step.check?.(next, vacated, losses)
+        if (kind === 'newRule' || kind === 'moveFollowing') {
+          const isBack = (date) =>
+            emptied.has(date) && date !== edited.startDate && !countOn(list, date)
+          if (dates(next).some(isBack)) expect(losses.join()).toContain('Brings back')
+          emptied.clear()
+        }
+        if (kind !== 'move') {
+          for (const date of new Set(dates(next))) {
+            expect(countOn(next, date)).toBeLessThanOrEqual(Math.max(1, countOn(list, date)))
+          }
+        }
         const ticksLeft = dates(next.filter(isDone))
         const lostTicks = dates(list.filter(isDone)).filter((date) => {
           const at = ticksLeft.indexOf(date)

@@ -1,6 +1,6 @@
 import { addDays, compareText, type Day } from '../shared/date.domain'
 import { firstRepeatDay, lastRepeatDayBefore, repeatText } from '../todos/repeat.domain'
-import { markedOccurrences, partOf, skippedDays } from '../todos/series_parts.domain'
+import { changedOccurrences, partOf, skippedDays } from '../todos/series_parts.domain'
 import type { Part, TodoTables } from '../todos/series_parts.domain'
 import { dateText, timeText } from '../shared/wording.domain'
 import { doseLines, type DoseContext } from './export_doses.domain'
@@ -10,7 +10,7 @@ type Stage = 'current' | 'planned' | 'finished'
 /** The first and last day on which the part shows; no last when it has no end. */
 function shownSpan(part: Part): { first?: Day; last?: Day } {
   const { todo, own } = part
-  const moved = markedOccurrences(part).filter((found) => found.date !== found.occurrenceDate)
+  const moved = changedOccurrences(part).filter((found) => found.date !== found.occurrenceDate)
   const gone = new Set([...skippedDays(own), ...moved.map(({ occurrenceDate }) => occurrenceDate)])
   let first = firstRepeatDay(todo)
   while (first && gone.has(first)) first = firstRepeatDay(todo, addDays(first, 1))

@@ -1,4 +1,4 @@
-import { changeOccurrence, dropOccurrence, locate, putDone } from '../todos/series.domain'
+import { changeOccurrence, dropOccurrence, locate, putDone, readEdit } from '../todos/series.domain'
 import { deleteEffects, editEffects } from '../todos/series_effects.domain'
 import { occurrencesBetween } from '../todos/todo.domain'
 import { todoFormOf } from '../todos/todo_form.domain'
@@ -65,7 +65,13 @@ export function aSeries(fields = {}) {
           series.apply(putDone(series.ref(day), true, new Date(`${dayOf(day)}T08:05:30`))),
         )
         .pop(),
-    editEffects: (...args) => editEffects(series.records, series.request(...args), TODAY),
+    editEffects: (day, scope, typed) =>
+      editEffects(
+        series.records,
+        readEdit(series.records, series.request(day, scope, typed)),
+        scope,
+        TODAY,
+      ),
     deleteEffects: (day, scope) => deleteEffects(series.records, series.ref(day), scope, TODAY),
   }
   return series

@@ -85,7 +85,7 @@ export const fallsOn = (repeat: Repeat, day: Day): boolean =>
 export const LONGEST_GAP_DAYS = 730
 
 /** Any run of this many days holds one on which the rule falls. */
-const gapOf = ({ rule, intervalDays = 1 }: Repeat): number =>
+export const gapOf = ({ rule, intervalDays = 1 }: Repeat): number =>
   ({
     none: 1,
     daily: 1,
@@ -99,6 +99,14 @@ export function firstRepeatDay(repeat: Repeat, day = repeat.startDate): Day | un
   const from = day > repeat.startDate ? day : repeat.startDate
   return repeatDaysBetween(repeat, from, addDays(from, gapOf(repeat)))[0]
 }
+
+/** The rule's next day after this one, were there no end date. */
+export const nextRepeatDay = (repeat: Repeat, day: Day): Day =>
+  firstRepeatDay({ ...repeat, endDate: undefined }, addDays(day, 1)) ?? addDays(day, 1)
+
+/** Nothing for a series without an end. */
+export const lastDayOf = ({ rule, startDate, endDate }: Repeat): Day | undefined =>
+  rule === 'none' ? startDate : endDate
 
 /** How long the last occurrence of a series that has ended can still show as missed. */
 export const MISS_MEMORY_DAYS = 31

@@ -226,7 +226,7 @@ describe('moving this and following', () => {
         .editEffects('11 Jan', 'following', { startDate: '12 Jan' }),
     ).toEqual({
       summary:
-        'Moves Mon 11 Jan to Tue 12 Jan, and the later ones with it. Its repeat becomes Every Tuesday. It then ends on Tue 26 Jan. Earlier ones stay as they are.',
+        'Moves Mon 11 Jan to Tue 12 Jan, and the later ones with it. Its repeat becomes “Every Tuesday”. It then ends on Tue 26 Jan. Earlier ones stay as they are.',
       losses: ['Drops the one moved or changed for Thu 21 Jan.'],
     })
   })
@@ -255,15 +255,17 @@ describe('moving this and following', () => {
       rule: 'weekly',
       weekdays: [1],
     })
-    expect(losses).toEqual(['Drops Wed 6 Jan, which the new repeat leaves out.'])
+    expect(losses).toEqual([
+      'Drops Wed 6 Jan, Thu 7 Jan, Fri 8 Jan, Sat 9 Jan and each later day that the new repeat leaves out.',
+    ])
   })
 })
 
 test.each(['none', 'daily'])('a form opened earlier saves only what it changed (%s)', (rule) => {
   const pill = aSeries({ rule })
   const stale = pill.request('6 Jan', 'following', { title: 'Half' })
-  pill.edit('6 Jan', 'following', { time: '20:00', notes: 'With food' }).tick('6 Jan')
-  pill.apply(changeOccurrence(stale, () => 'unused'))
+  pill.edit('6 Jan', 'following', { time: '20:00', notes: 'With food' })
+  pill.apply(changeOccurrence(stale, () => 'unused')).tick('6 Jan')
   expect(pill.list('6 Jan', '6 Jan')).toBe('6 Jan Half 20:00 ✓')
   expect(pill.form('6 Jan').notes).toBe('With food')
 })
@@ -317,5 +319,111 @@ describe("a row's rule in words", () => {
     expect(words(course, '8 Jan')).toBe('Day 3 of 10')
     expect(words(course, '12 Jan')).toBe('Day 4 of 10')
     expect(words(course, '18 Jan')).toBe('Day 10 of 10')
+  })
+})
+
+describe('no dose is doubled', () => {
+  const everyThird = () => aSeries({ rule: 'interval', intervalDays: 3, startDate: '7 Jan' })
+
+  test.each([
+    ['7 Jan', '14 Jan'],
+    ['13 Jan', '14 Jan'],
+    ['13 Jan', '12 Jan'],
+    ['14 Jan', '14 Jan'],
+  ])('every 3 days turns daily from %s, after 16 Jan was moved to %s', (from, to) => {
+    const pill = everyThird().move('16 Jan', to)
+    expect(pill.editEffects(from, 'following', { rule: 'daily' }).losses).toEqual([
+      'Brings back Sat 16 Jan.',
+    ])
+    expect(pill.edit(from, 'following', { rule: 'daily' }).list('14 Jan', '17 Jan')).toBe(
+      '14 Jan, 15 Jan, 16 Jan, 17 Jan',
+    )
+  })
+
+  test('one that was moved keeps its own time under the new rule', () => {
+    const pill = everyThird().edit('16 Jan', 'only', { startDate: '14 Jan', time: '09:00' })
+    expect(pill.edit('13 Jan', 'following', { rule: 'daily' }).list('13 Jan', '15 Jan')).toBe(
+      '13 Jan, 14 Jan 09:00, 15 Jan',
+    )
+  })
+
+  test('a course that is lengthened over a moved dose', () => {
+    const course = aSeries({ endDate: '8 Jan' }).move('7 Jan', '10 Jan')
+    expect(course.edit('8 Jan', 'following', { endDate: '11 Jan' }).list()).toBe(
+      '6 Jan, 8 Jan, 9 Jan, 10 Jan, 11 Jan',
+    )
+  })
+
+  test('moving one onto another says so', () => {
+    expect(everyThird().editEffects('16 Jan', 'only', { startDate: '13 Jan' }).losses).toEqual([
+      'Wed 13 Jan has one already.',
+    ])
+  })
+})
+
+describe('the dialog names the days that go and come back', () => {
+  const losses = (series, day, typed) => series.editEffects(day, 'following', typed).losses
+  const twiceAWeek = (fields) => mondays({ weekdays: [1, 4], endDate: undefined, ...fields })
+
+  test('a Thursday that a move passes', () => {
+    expect(losses(twiceAWeek(), '11 Jan', { startDate: '15 Jan' })).toEqual([
+      'Leaves none on Thu 14 Jan.',
+    ])
+  })
+
+  test('the Thursdays that a new rule leaves out', () => {
+    expect(losses(twiceAWeek({ endDate: '21 Jan' }), '11 Jan', { weekdays: [1] })).toEqual([
+      'Drops Thu 14 Jan and Thu 21 Jan, which the new repeat leaves out.',
+    ])
+  })
+
+  test.each([
+    [{ startDate: '12 Jan' }, 'Tue 19 Jan'],
+    [{ startDate: '10 Jan' }, 'Sun 17 Jan'],
+    [{ weekdays: [1, 4] }, 'Thu 21 Jan'],
+    [{ rule: 'daily' }, '6 days from Tue 19 Jan to Sun 24 Jan'],
+  ])('a deleted week that %j fills', (typed, days) => {
+    const pill = mondays({ endDate: undefined }).remove('18 Jan', 'only')
+    expect(losses(pill, '11 Jan', typed)).toEqual([`Brings back ${days}.`])
+  })
+
+  test('a pause that a new rule fills', () => {
+    const pill = mondays({ endDate: undefined }).move('18 Jan', '25 Jan', 'following')
+    expect(losses(pill, '11 Jan', { weekdays: [1, 4] })).toEqual([
+      'Brings back Mon 18 Jan and Thu 21 Jan.',
+    ])
+  })
+
+  test('and none for a deletion that stays', () => {
+    const pill = aSeries().remove('9 Jan', 'only')
+    expect(losses(pill, '6 Jan', { startDate: '7 Jan' })).toEqual([])
+    expect(pill.move('6 Jan', '7 Jan', 'following').list('8 Jan', '10 Jan')).toBe('8 Jan, 10 Jan')
+  })
+})
+
+describe('a dose that was given keeps its name, time and cat', () => {
+  const typed = { title: 'Half', time: '09:00', catId: 'sora' }
+
+  test('when it is the one that is opened', () => {
+    const pill = aSeries({ endDate: '7 Jan' }).tick('6 Jan')
+    expect(pill.editEffects('6 Jan', 'following', typed).summary).toMatch(
+      /^Wed 6 Jan is done, and stays as it is. Changes every later one./,
+    )
+    expect(pill.edit('6 Jan', 'following', typed).list()).toBe('6 Jan ✓, 7 Jan Half 09:00')
+    expect(pill.records.todos).toHaveLength(2)
+  })
+
+  test('when the edit starts at a missed one before it', () => {
+    const pill = aSeries({ startDate: '5 Jan', endDate: '7 Jan' }).tick('6 Jan')
+    expect(pill.editEffects('5 Jan', 'following', typed).summary).toMatch(/done ones stay/)
+    expect(pill.edit('5 Jan', 'following', typed).list()).toBe(
+      '5 Jan Half 09:00, 6 Jan ✓, 7 Jan Half 09:00',
+    )
+    expect(pill.form('6 Jan').catId).toBe('')
+  })
+
+  test('until it is corrected with Only this', () => {
+    const pill = aSeries({ endDate: '7 Jan' }).tick('6 Jan')
+    expect(pill.edit('6 Jan', 'only', { title: 'Half' }).list()).toBe('6 Jan Half ✓, 7 Jan')
   })
 })

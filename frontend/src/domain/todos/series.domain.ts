@@ -1,21 +1,29 @@
 import { addDays, MINUTE_MS, type Day } from '../shared/date.domain'
 import { fallsOn, sameRule } from './repeat.domain'
-import { withoutId, type ChangeOf } from '../shared/rows.domain'
+import { upsert, withoutId, type ChangeOf } from '../shared/rows.domain'
 import { editFollowing, editOneOff, editOnly, type Edit } from './series_edit.domain'
 import {
-  partOf,
+  partHolding,
   partsOf,
   rowsOfSeries,
+  shownBetween,
   skipping,
   splitAt,
   withParts,
   type NewId,
+  type Part,
   type TodoTables,
 } from './series_parts.domain'
-import { exceptionFor, findOccurrence, occurrencesBetween } from './todo.domain'
-import { endDateRefusal, mergedTodoForm, readTodoForm, todoFormOf } from './todo_form.domain'
-import type { TodoFields, TodoForm } from './todo_form.domain'
-import { dateText } from '../shared/wording.domain'
+import { exceptionFor, findOccurrence, type Occurrence } from './todo.domain'
+import {
+  endDateRefusal,
+  mergedTodoForm,
+  readTodoForm,
+  todoFormOf,
+  todoSchema,
+} from './todo_form.domain'
+import type { NewTodoFields, TodoFields, TodoForm } from './todo_form.domain'
+import { dateText, listText } from '../shared/wording.domain'
 
 export type SeriesScope = 'only' | 'following'
 
@@ -52,12 +60,19 @@ export function locate(records: TodoTables, ref: OccurrenceRef) {
 }
 
 /** The request, laid over the occurrence as it is now. */
-export function readRequest(records: TodoTables, { ref, form, opened }: TodoRequest): Edit {
+export function readEdit(
+  records: TodoTables,
+  { ref, form, opened }: Omit<TodoRequest, 'scope'>,
+): Edit {
   const { todo, occurrence } = locate(records, ref)
   const current = todoFormOf(records.todos, todo, occurrence)
-  const merged = mergedTodoForm(current, opened, form)
-  const [was, fields] = [current, merged].map((values) => readTodoForm(values, current))
-  return { todo, occurrence, was, fields }
+  const was = todoSchema(current).cast(current, { stripUnknown: true, assert: false }) as TodoFields
+  return {
+    todo,
+    occurrence,
+    was,
+    fields: readTodoForm(mergedTodoForm(current, opened, form), current),
+  }
 }
 
 function changedSeriesWide({ was, fields }: Edit): string[] {
@@ -71,19 +86,17 @@ function changedSeriesWide({ was, fields }: Edit): string[] {
   return Object.entries(differs).flatMap(([name, isChanged]) => (isChanged ? name : []))
 }
 
-function assertScopeFits(records: TodoTables, edit: Edit, scope: SeriesScope) {
-  const { todo, was, fields } = edit
+function assertScopeFits(parts: Part[], edit: Edit, scope: SeriesScope) {
+  const { was, fields } = edit
   if (scope === 'only') {
-    const changed = changedSeriesWide(edit).join(' and the ')
+    const changed = listText(changedSeriesWide(edit).map((name) => `the ${name}`))
     if (!changed) return
     throw new Error(
-      `One occurrence can only have its own title, time and date. You changed the ${changed}.`,
+      `One occurrence can only have its own title, time and date. You changed ${changed}.`,
     )
   }
   if (fields.startDate < was.startDate) {
-    const rows = rowsOfSeries(records.todos, todo)
-    const dayBefore = addDays(was.startDate, -1)
-    const passed = occurrencesBetween(rows, records.exceptions, fields.startDate, dayBefore).pop()
+    const passed = shownBetween(parts, fields.startDate, addDays(was.startDate, -1)).pop()
     if (passed) {
       throw new Error(
         `It would double the one on ${dateText(passed.date)}. Choose a date after that.`,
@@ -95,10 +108,17 @@ function assertScopeFits(records: TodoTables, edit: Edit, scope: SeriesScope) {
   if (refusal) throw new Error(refusal)
 }
 
+/** One series for each of its times. The ids follow from the first, so saving twice adds none. */
 export const putTodo =
-  (id: string, fields: TodoFields): TodoChange =>
-  (records) =>
-    withParts(records, [], [{ todo: { ...fields, id }, own: [] }])
+  (id: string, { moreTimes = [], days: _, ...fields }: TodoFields & NewTodoFields): TodoChange =>
+  (records) => {
+    const times = [fields.time, ...moreTimes].filter(Boolean)
+    const parts = (times.length > 0 ? times : [undefined]).map((time, index) => ({
+      todo: { ...fields, time, id: index === 0 ? id : `${id}-${index + 1}` },
+      own: [],
+    }))
+    return withParts(records, [], parts)
+  }
 
 /** A tick's time is kept to the minute. */
 const minuteOf = (at: Date): string => new Date(+at - (+at % MINUTE_MS)).toISOString()
@@ -115,25 +135,43 @@ export const putDone =
     return { ...records, exceptions }
   }
 
-/** A one-off is edited in place at any scope. */
+export const putDoneTime =
+  (ref: OccurrenceRef, at: Date): TodoChange =>
+  (records) => {
+    const { todo, occurrence } = locate(records, ref)
+    if (!occurrence.done) throw new Error('This to-do is no longer ticked.')
+    const tick = { ...exceptionFor(todo, ref.occurrenceDate, 'done'), doneAt: minuteOf(at) }
+    return { ...records, exceptions: upsert(records.exceptions, tick) }
+  }
+
+/** The series after an edit. A one-off is edited in place at any scope. */
+export function editedParts(parts: Part[], edit: Edit, scope: SeriesScope, newId: NewId): Part[] {
+  if (edit.todo.rule === 'none') return editOneOff(parts, edit, newId)
+  assertScopeFits(parts, edit, scope)
+  return (scope === 'only' ? editOnly : editFollowing)(parts, edit, newId)
+}
+
+/** The series after a deletion. */
+export function partsLeft(parts: Part[], occurrence: Occurrence, scope: SeriesScope, newId: NewId) {
+  const home = partHolding(parts, occurrence)
+  if (scope === 'following' && home.todo.rule !== 'none') {
+    return splitAt(parts, occurrence.date, newId).before
+  }
+  return parts.map((part) => (part === home ? skipping(home, [occurrence.occurrenceDate]) : part))
+}
+
 export const changeOccurrence =
   (request: TodoRequest, newId: NewId): TodoChange =>
   (records) => {
-    const edit = readRequest(records, request)
+    const edit = readEdit(records, request)
     const parts = partsOf(records, edit.todo)
-    if (edit.todo.rule === 'none') return withParts(records, parts, editOneOff(parts, edit, newId))
-    assertScopeFits(records, edit, request.scope)
-    const editParts = request.scope === 'only' ? editOnly : editFollowing
-    return withParts(records, parts, editParts(parts, edit, newId))
+    return withParts(records, parts, editedParts(parts, edit, request.scope, newId))
   }
 
 export const dropOccurrence =
   (ref: OccurrenceRef, scope: SeriesScope, newId: NewId): TodoChange =>
   (records) => {
     const { todo, occurrence } = locate(records, ref)
-    if (scope === 'only' || todo.rule === 'none') {
-      return withParts(records, [], [skipping(partOf(records, todo), [ref.occurrenceDate])])
-    }
     const parts = partsOf(records, todo)
-    return withParts(records, parts, splitAt(parts, occurrence.date, newId)[0])
+    return withParts(records, parts, partsLeft(parts, occurrence, scope, newId))
   }

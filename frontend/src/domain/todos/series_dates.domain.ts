@@ -6,51 +6,51 @@ import {
   weekdayOf,
   type Day,
 } from '../shared/date.domain'
-import { fallsOn, firstRepeatDay, repeatDays, ruleOf, sameRule, spanOf } from './repeat.domain'
-import type { Repeat } from './repeat.domain'
 import {
-  isStretch,
-  markedOccurrences,
-  overrideFor,
-  partFor,
-  partHolding,
-  rowFrom,
-  setAside,
-  skippedDays,
-  skipping,
-  type NewId,
-  type Part,
-} from './series_parts.domain'
-import { exceptionFor, type Occurrence, type Todo } from './todo.domain'
+  fallsOn,
+  firstRepeatDay,
+  gapOf,
+  lastDayOf,
+  nextRepeatDay,
+  repeatDays,
+  ruleOf,
+  sameRule,
+  spanOf,
+  type Repeat,
+} from './repeat.domain'
+import { isRegular, overrideFor, partFor, skippedDays, skipping } from './series_parts.domain'
+import type { Part } from './series_parts.domain'
+import type { Occurrence, Todo, TodoException } from './todo.domain'
 
 const LAST_DAY = '2999-12-31'
 
-const endless = <Row extends Repeat>(repeat: Row): Row => ({ ...repeat, endDate: undefined })
+/** What a form asks of the days from its occurrence on. */
+interface NewDays {
+  opened: Occurrence
+  /** The rule and the end that the form showed. */
+  was: Repeat
+  /** The new first day and rule. */
+  repeat: Repeat
+  /** The days that get no occurrence, being deleted or done. */
+  taken: Set<Day>
+}
 
-const dayAfter = (repeat: Repeat, day: Day): Day =>
-  firstRepeatDay(endless(repeat), addDays(day, 1)) as Day
-
-/** How many of a part's occurrences are still to do. */
-function countToDo(part: Part): number {
-  const { todo, own } = part
-  if (!todo.endDate) return Infinity
-  const settled = own.filter((row) => row.kind !== 'override' && fallsOn(todo, row.occurrenceDate))
-  const all = repeatDays(todo, spanOf(todo.startDate, todo.endDate))
-  return all.length - new Set(settled.map((row) => row.occurrenceDate)).size
+function countOf({ todo, own }: Part): number {
+  const lastDay = lastDayOf(todo)
+  if (!lastDay) return Infinity
+  const skips = [...skippedDays(own)].filter((day) => fallsOn(todo, day))
+  return repeatDays(todo, spanOf(todo.startDate, lastDay)).length - skips.length
 }
 
 /** The day on which the rule has fallen so many times, not counting the days that are taken. */
 function endAfter(repeat: Repeat, count: number, taken: Set<Day>): Day | undefined {
   if (count === Infinity) return undefined
-  const free = (day: number) => !taken.has(fromDayNumber(day))
-  for (let length = 64; ; length *= 4) {
-    const isLast = length >= daysBetween(repeat.startDate, LAST_DAY)
-    const to = isLast ? LAST_DAY : addDays(repeat.startDate, length)
-    const days = repeatDays(endless(repeat), spanOf(repeat.startDate, to)).sort((a, b) => a - b)
-    if (days.length < count + taken.size && !isLast) continue
-    const end = days.filter(free)[count - 1]
-    return end === undefined ? LAST_DAY : fromDayNumber(end)
-  }
+  const { startDate } = repeat
+  const length = Math.min((count + taken.size) * gapOf(repeat), daysBetween(startDate, LAST_DAY))
+  const free = repeatDays(repeat, spanOf(startDate, addDays(startDate, length)))
+    .map(fromDayNumber)
+    .filter((day) => !taken.has(day))
+  return free.sort()[count - 1] ?? LAST_DAY
 }
 
 /** A weekly or monthly rule follows a date that left it. */
@@ -66,120 +66,92 @@ function ruleMovedTo(repeat: Repeat, from: Day, startDate: Day): Repeat {
   }
 }
 
-/** The stretches from a new first day, each with as many occurrences to do as it had. */
-function shifted(stretches: Part[], from: Occurrence, to: Day, taken: Set<Day>): Todo[] {
+/** A later part goes on where the moved one before it ends. After a pause or a new rule it moves as far. */
+function ruleAfter(todo: Todo, previous: Todo, moved: Todo, shift: number): Repeat {
+  const [oldEnd, newEnd] = [previous.endDate ?? LAST_DAY, moved.endDate ?? LAST_DAY]
+  const keepsRule = sameRule(previous, todo)
+  const earliest = keepsRule ? nextRepeatDay(moved, newEnd) : addDays(newEnd, 1)
+  const goesOn = keepsRule && nextRepeatDay(previous, oldEnd) >= todo.startDate
+  const startDate = goesOn ? earliest : [earliest, addDays(todo.startDate, shift)].sort()[1]
+  return { ...ruleOf(keepsRule ? moved : todo), startDate }
+}
+
+/** Each part keeps its number of occurrences. The first also takes those that were detached. */
+function movedRows(regular: Part[], detachedCount: number, days: NewDays): Todo[] {
+  const { opened, taken } = days
+  const start = days.repeat.startDate
   const rows: Todo[] = []
-  let before: Todo | undefined
-  for (const stretch of stretches) {
-    const { todo } = stretch
-    const count = Math.max(before ? 0 : 1, countToDo(stretch))
-    const last = rows[rows.length - 1]
-    let repeat = ruleMovedTo(todo, from.occurrenceDate, to)
-    if (before?.endDate && last.endDate) {
-      const keepsRule = sameRule(before, todo)
-      const next = keepsRule ? dayAfter(last, last.endDate) : addDays(last.endDate, 1)
-      const later = addDays(todo.startDate, daysBetween(from.date, to))
-      const goesOn = keepsRule && dayAfter(before, before.endDate) >= todo.startDate
-      repeat = {
-        ...ruleOf(keepsRule ? last : todo),
-        startDate: goesOn || next > later ? next : later,
-      }
-    }
-    before = todo
+  regular.forEach((part, index) => {
+    const { todo } = part
+    const count = index === 0 ? Math.max(1, countOf(part) + detachedCount) : countOf(part)
+    const repeat =
+      index === 0
+        ? ruleMovedTo(todo, opened.occurrenceDate, start)
+        : ruleAfter(
+            todo,
+            regular[index - 1].todo,
+            rows[rows.length - 1],
+            daysBetween(opened.date, start),
+          )
     if (count > 0) rows.push({ ...todo, ...repeat, endDate: endAfter(repeat, count, taken) })
-  }
+  })
   return rows
 }
 
-/** The stretches under one new rule, each until the day on which it ended. */
-function reruled(stretches: Part[], repeat: Repeat): Todo[] {
+/** Each part keeps its end, and the next starts right after it. */
+function rowsUnderNewRule(regular: Part[], { opened, was, repeat }: NewDays): Todo[] {
+  const rule = { ...ruleOf(repeat), startDate: repeat.startDate, endDate: undefined }
+  if (rule.rule === 'none') {
+    return [{ ...regular[0].todo, ...rule, title: opened.title, time: opened.time }]
+  }
   let from = repeat.startDate
-  return stretches.flatMap(({ todo }) => {
-    const row = { ...todo, ...repeat, endDate: todo.endDate }
+  return regular.flatMap(({ todo }, index) => {
+    const endDate = index === regular.length - 1 ? was.endDate : todo.endDate
+    const row = { ...todo, ...rule, endDate }
     const startDate = firstRepeatDay(row, from)
-    if (todo.endDate && todo.endDate >= from) from = addDays(todo.endDate, 1)
+    if (endDate && endDate >= from) from = addDays(endDate, 1)
     return startDate ? { ...row, startDate } : []
   })
 }
 
+/** Titles and times of single occurrences, by the date that they show on: one for each date. */
+function overridesByDate(parts: Part[], opened: Occurrence): TodoException[] {
+  const byDate = new Map<Day, TodoException>()
+  for (const { overrideDate, ...row } of parts.flatMap(({ own }) => own)) {
+    const date = overrideDate ?? row.occurrenceDate
+    const isOpened = date === opened.date && row.occurrenceDate === opened.occurrenceDate
+    const hasOwn = row.overrideTitle !== undefined || row.overrideTime !== undefined
+    if (hasOwn && !isOpened) byDate.set(date, { ...row, occurrenceDate: date })
+  }
+  return [...byDate.values()]
+}
+
+/** Where only detached ones are left, the first of them becomes a regular part with no days yet. */
+function emptyPartLike({ todo }: Part, was: Repeat): Part {
+  const endDate = addDays(todo.startDate, -1)
+  return { todo: { ...todo, ...ruleOf(was), aside: undefined, endDate }, own: [] }
+}
+
 /**
- * Gives new days to the parts that show from `first` on. `was` is the rule and end that its form
- * showed, `repeat` the new start and rule. A tick, skip or change stays on its date where that
- * still occurs; any other done occurrence is `kept` exactly as it was.
+ * Lays out afresh the parts that are still to do, with at most one occurrence on a day. One that had
+ * its own title or time keeps it where its date still occurs.
  */
-export function redate(
-  parts: Part[],
-  first: Occurrence,
-  was: Repeat,
-  repeat: Repeat,
-  newId: NewId,
-) {
+export function redate(parts: Part[], days: NewDays): Part[] {
+  const { opened, was, repeat, taken } = days
   const start = repeat.startDate
-  const home = partHolding(parts, first)
-  let stretches = parts.filter(({ todo }) => isStretch(todo))
-  if (home !== stretches[0]) {
-    // It was moved out of its stretch, so it leaves a gap there and leads the others.
-    const [next] = stretches
-    const lead = { ...rowFrom(home.todo, newId(), first.occurrenceDate), ...ruleOf(was) }
-    const lastDay = next ? addDays(next.todo.startDate, -1) : was.endDate
-    const endDate = sameRule(was, repeat) ? lead.startDate : lastDay
-    const rest = first.done ? home : skipping(home, [first.occurrenceDate])
-    parts = parts.map((part) => (part === home ? rest : part))
-    stretches = parts.filter(({ todo }) => isStretch(todo))
-    stretches.unshift({ todo: { ...lead, aside: undefined, endDate }, own: [] })
-  }
+  const detached = parts.filter(({ todo }) => !isRegular(todo))
+  const regular = parts.filter(({ todo }) => isRegular(todo))
+  if (regular.length === 0) regular.push(emptyPartLike(detached[0], was))
 
-  const marks = stretches.flatMap(({ own }) => own)
-  const done = parts.flatMap(markedOccurrences).filter((occurrence) => occurrence.done)
-  const gaps = skippedDays(marks)
-  for (const { occurrenceDate, date } of done) if (date !== occurrenceDate) gaps.add(occurrenceDate)
-  for (const day of [start, ...done.map(({ date }) => date)]) gaps.delete(day)
-  const taken = new Set([...gaps, ...done.map(({ date }) => date)])
-
-  const ticked = new Map(done.map((occurrence) => [occurrence.date, occurrence]))
-  const rule = { ...ruleOf(repeat), startDate: start, endDate: undefined }
-  const { title, time } = ticked.get(start) ?? first
+  const detachedCount = detached.reduce((sum, part) => sum + countOf(part), 0)
   const rows = sameRule(was, repeat)
-    ? shifted(stretches, first, start, taken)
-    : repeat.rule === 'none'
-      ? [{ ...stretches[0].todo, ...rule, title, time }]
-      : reruled(stretches, rule)
-  const changes = marks.filter(
-    ({ kind, todoId, occurrenceDate: day }) =>
-      kind === 'override' &&
-      !taken.has(day) &&
-      day !== start &&
-      !(todoId === first.todoId && day === first.occurrenceDate),
-  )
-  const carried = new Set<string>()
-  const keyOf = ({ todoId, occurrenceDate }: Occurrence) => `${todoId} ${occurrenceDate}`
+    ? movedRows(regular, detachedCount, days)
+    : rowsUnderNewRule(regular, days)
 
-  const redated = rows.map((todo) => {
-    const own = changes.filter((row) => fallsOn(todo, row.occurrenceDate))
-    for (const day of gaps) if (fallsOn(todo, day)) own.push(exceptionFor(todo, day, 'skipped'))
-    for (const [day, occurrence] of ticked) {
-      if (!fallsOn(todo, day)) continue
-      carried.add(keyOf(occurrence))
-      const tick = { ...exceptionFor(todo, day, 'done'), doneAt: occurrence.doneAt }
-      own.push(tick, ...overrideFor(todo, day, occurrence))
-    }
-    if (!ticked.has(start) && fallsOn(todo, start)) {
-      own.push(...overrideFor(todo, start, { ...first, date: start }))
-    }
-    return partFor(todo, own)
+  const overrides = overridesByDate(parts, opened).filter((row) => row.occurrenceDate !== start)
+  return rows.map((todo) => {
+    const first = opened.done ? [] : overrideFor(todo, start, { ...opened, date: start })
+    const own = [...first, ...overrides].filter((row) => fallsOn(todo, row.occurrenceDate))
+    return skipping(partFor(todo, own), taken)
   })
-
-  const kept: Part[] = []
-  for (const part of parts) {
-    const { todo, own } = part
-    const days = done
-      .filter((occurrence) => occurrence.todoId === todo.id && !carried.has(keyOf(occurrence)))
-      .map(({ occurrenceDate }) => occurrenceDate)
-    if (days.length > 0) kept.push(setAside(part, days, newId()))
-    // A part set aside holds one that was moved, or several of which some may have been unticked.
-    if (isStretch(todo) || repeat.rule === 'none') continue
-    const doneDays = own.filter(({ kind }) => kind === 'done').map((row) => row.occurrenceDate)
-    redated.push(skipping(part, doneDays))
-  }
-  return { redated, kept }
 }

@@ -1,20 +1,23 @@
-import { addDays } from '../shared/date.domain'
-import { fallsOn, firstRepeatDay, repeatDaysBetween, sameRule } from './repeat.domain'
+import { addDays, type Day } from '../shared/date.domain'
+import { fallsOn, repeatDaysBetween, sameRule } from './repeat.domain'
 import { redate } from './series_dates.domain'
 import {
-  isStretch,
-  markedOccurrences,
+  changedOccurrences,
+  deletedDays,
+  detach,
+  doneOccurrences,
+  isRegular,
   overrideFor,
   partFor,
   partHolding,
   rowFrom,
+  shownBetween,
   skipping,
   splitAt,
-  tablesOf,
   type NewId,
   type Part,
 } from './series_parts.domain'
-import { exceptionFor, occurrencesBetween, type Occurrence, type Todo } from './todo.domain'
+import { exceptionFor, type Occurrence, type Todo } from './todo.domain'
 import type { TodoFields } from './todo_form.domain'
 
 /** An occurrence, what its form showed, and what the form says now. */
@@ -36,9 +39,9 @@ export function editOneOff(parts: Part[], { occurrence, fields }: Edit, newId: N
     return [...parts, { todo: { ...fields, id: newId() }, own: [] }]
   }
   const others = parts.filter((other) => other !== part)
-  // The last of a series can start it again, but not beside a stretch that still runs.
+  // The last of a series can start it again, but not beside a part that still runs.
   const overlaps = others.some(
-    ({ todo }) => isStretch(todo) && !(todo.endDate && todo.endDate < fields.startDate),
+    ({ todo }) => isRegular(todo) && !(todo.endDate && todo.endDate < fields.startDate),
   )
   const link = seriesId && !(overlaps && fields.rule !== 'none') && { seriesId }
   return [...others, partFor({ ...fields, id, ...link }, part.own)]
@@ -61,58 +64,70 @@ export function editOnly(parts: Part[], { occurrence, fields }: Edit, newId: New
 /** Sets the details on the part, and on those of its occurrences that had their own. */
 function withDetails(part: Part, details: Partial<TodoFields>): Part {
   const todo = { ...part.todo, ...details }
-  const overrides = markedOccurrences(part).flatMap((occurrence) =>
+  const overrides = changedOccurrences(part).flatMap((occurrence) =>
     overrideFor(todo, occurrence.occurrenceDate, { ...occurrence, ...details }),
   )
   return partFor(todo, [...part.own.filter(({ kind }) => kind !== 'override'), ...overrides])
 }
 
-/** Lets the series run on, but not before the occurrence, nor on days that its other parts cover. */
-function withoutEnd(parts: Part[], { occurrence, was }: Edit, newId: NewId): Part[] {
-  if (!was.endDate) return parts
-  const from = [addDays(was.endDate, 1), occurrence.date].sort()[1]
-  const last = parts.filter(({ todo }) => isStretch(todo)).pop() ?? partHolding(parts, occurrence)
-  const endless = { ...last.todo, aside: undefined, endDate: undefined }
-  const goesOn = !last.todo.aside && from === addDays(was.endDate, 1)
-  const rest = goesOn
-    ? { todo: endless, own: last.own }
-    : { todo: rowFrom(endless, newId(), firstRepeatDay(endless, from) ?? from), own: [] }
-  const covered = parts
-    .filter(({ todo }) => !isStretch(todo))
-    .flatMap(({ todo }) => repeatDaysBetween(todo, from, todo.endDate ?? todo.startDate))
-  return [
-    ...parts.filter((part) => !goesOn || part !== last),
-    skipping(rest, [...new Set(covered)]),
+/** Lets the series run on, but not before the occurrence, nor on a day that has one already. */
+function withoutEnd(parts: Part[], occurrence: Occurrence): Part[] {
+  const last = parts.filter(({ todo }) => isRegular(todo)).pop() ?? partHolding(parts, occurrence)
+  if (!last.todo.endDate) return parts
+  const from = addDays(last.todo.endDate, 1)
+  const todo = { ...last.todo, aside: undefined, endDate: undefined }
+  const ends = parts.map((part) => part.todo.endDate ?? part.todo.startDate)
+  const moves = parts.flatMap(({ own }) => own.flatMap((row) => row.overrideDate ?? []))
+  const shown = shownBetween(parts, from, [from, ...ends, ...moves].sort().pop() as Day)
+  const taken = [
+    ...repeatDaysBetween(todo, from, addDays(occurrence.date, -1)),
+    ...shown.map(({ date }) => date),
   ]
+  return parts.map((part) => (part === last ? skipping({ todo, own: last.own }, taken) : part))
 }
 
-/** Changes what the form changed on everything that shows from the occurrence's date on. */
+/** The first day from this one on that has something still to do, or the day after the last tick. */
+function firstDayToDo(parts: Part[], day: Day): Day {
+  const ticked = parts.flatMap(doneOccurrences).map(({ date }) => addDays(date, 1))
+  const last = [day, ...ticked].sort().pop() as Day
+  return shownBetween(parts, day, last).find(({ done }) => !done)?.date ?? last
+}
+
+/** Divides a series into what an edit from this day leaves, being earlier or done, and the rest. */
+function splitOffToDo(parts: Part[], day: Day, newId: NewId) {
+  const { before, after } = splitAt(parts, day, newId)
+  const halves = after.map((part) => detach(part, doneOccurrences(part), newId))
+  return {
+    before,
+    done: halves.flatMap(({ detached }) => detached),
+    toDo: halves.map(({ rest }) => rest),
+  }
+}
+
+/** Changes what the form changed on everything that is still to do from the occurrence's date on. */
 export function editFollowing(parts: Part[], edit: Edit, newId: NewId): Part[] {
   const { occurrence, was, fields } = edit
   const changed = DETAILS.filter((name) => was[name] !== fields[name])
   const details = Object.fromEntries(changed.map((name) => [name, fields[name]]))
   const hasNewDays = fields.startDate !== was.startDate || !sameRule(was, fields)
   const hasNewEnd = fields.rule !== 'none' && fields.endDate !== was.endDate
-  if (hasNewEnd) parts = withoutEnd(parts, edit, newId)
+  if (hasNewEnd) parts = withoutEnd(parts, occurrence)
 
-  if (hasNewDays || changed.length > 0) {
-    const [day] = [fields.startDate, was.startDate].sort()
-    const sides = parts.map((part) => splitAt([part], day, newId))
-    const before = sides.flatMap(([head]) => head)
-    let after = sides.flatMap(([, tail]) => tail)
-    if (hasNewDays) {
-      const { todos, exceptions } = tablesOf(
-        sides[parts.indexOf(partHolding(parts, occurrence))][1],
-      )
-      const first = occurrencesBetween(todos, exceptions, was.startDate, was.startDate).find(
-        ({ occurrenceDate }) => occurrenceDate === occurrence.occurrenceDate,
-      ) as Occurrence
-      const end = hasNewEnd ? undefined : was.endDate
-      const { redated, kept } = redate(after, first, { ...was, endDate: end }, fields, newId)
-      before.push(...kept)
-      after = redated
-    }
-    parts = [...before, ...after.map((part) => withDetails(part, details))]
+  if (hasNewDays) {
+    const from = [fields.startDate, was.startDate].sort()[0]
+    const { before, done, toDo } = splitOffToDo(parts, from, newId)
+    const deleted = deletedDays(parts).filter((day) => day > fields.startDate)
+    const redated = redate(toDo, {
+      opened: occurrence,
+      was: hasNewEnd ? { ...was, endDate: undefined } : was,
+      repeat: fields,
+      taken: new Set([...deleted, ...done.flatMap(doneOccurrences).map(({ date }) => date)]),
+    })
+    parts = [...before, ...done, ...redated.map((part) => withDetails(part, details))]
+  } else if (changed.length > 0) {
+    const { before, done, toDo } = splitOffToDo(parts, firstDayToDo(parts, was.startDate), newId)
+    parts = [...before, ...done, ...toDo.map((part) => withDetails(part, details))]
   }
-  return hasNewEnd && fields.endDate ? splitAt(parts, addDays(fields.endDate, 1), newId)[0] : parts
+  if (!hasNewEnd || !fields.endDate) return parts
+  return splitAt(parts, addDays(fields.endDate, 1), newId).before
 }

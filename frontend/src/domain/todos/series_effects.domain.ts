@@ -1,28 +1,44 @@
-import type { Day } from '../shared/date.domain'
-import { repeatText, sameRule } from './repeat.domain'
-import {
-  changeOccurrence,
-  dropOccurrence,
-  locate,
-  readRequest,
-  type OccurrenceRef,
-  type SeriesScope,
-  type TodoRequest,
-} from './series.domain'
+import { addDays, daysBetween, type Day } from '../shared/date.domain'
+import { dayText, listText } from '../shared/wording.domain'
+import { gapOf, nextRepeatDay, repeatText, sameRule } from './repeat.domain'
+import { editedParts, locate, partsLeft } from './series.domain'
+import type { OccurrenceRef, SeriesScope } from './series.domain'
 import { DETAILS, type Edit } from './series_edit.domain'
-import { isStretch, markedOccurrences, partsOf, tablesOf } from './series_parts.domain'
-import type { Part, TodoTables } from './series_parts.domain'
-import { occurrencesBetween, type Occurrence, type Todo } from './todo.domain'
-import { listText, dayText } from '../shared/wording.domain'
+import {
+  changedOccurrences,
+  deletedDays,
+  doneOccurrences,
+  isRegular,
+  partsOf,
+  shownBetween,
+  type Part,
+  type TodoTables,
+} from './series_parts.domain'
+import type { Occurrence, Todo } from './todo.domain'
 
 /** What an edit or a deletion would do, worded for the owner before it is done. */
 export interface Effects {
   summary: string
-  /** Everything done or planned that would go, a sentence for each kind. */
+  /** Everything done or planned that would go or come back, a sentence for each kind. */
   losses: string[]
 }
 
+/** A series as it is, and as a change to one of its occurrences would leave it. */
+interface Trial {
+  todo: Todo
+  occurrence: Occurrence
+  before: Part[]
+  after: Part[]
+  today: Day
+}
+
 const MOST_DAYS_LISTED = 4
+/** Two rules that differ do so within this many of their turns, and within two months. */
+const TURNS_COMPARED = 6
+const DAYS_COMPARED = 62
+
+const EARLIER_STAY = 'Earlier ones stay as they are.'
+const OTHERS_STAY = 'The others stay as they are.'
 
 function daysText(days: Day[], today: Day): string {
   const names = [...new Set(days)].sort().map((day) => dayText(day, today))
@@ -35,18 +51,15 @@ function trialIds() {
   return () => `trial ${count++}`
 }
 
-function shownOn(parts: Part[], day: Day): Occurrence[] {
-  const { todos, exceptions } = tablesOf(parts)
-  return occurrencesBetween(todos, exceptions, day, day)
-}
+const datesOf = (occurrences: Occurrence[]): Day[] => occurrences.map(({ date }) => date)
+const regularRows = (parts: Part[]): Todo[] => parts.map(({ todo }) => todo).filter(isRegular)
+const sentences = (...all: (string | false | undefined)[]) => all.flatMap((text) => text || [])
 
-const doneDays = (parts: Part[]): Day[] =>
-  parts.flatMap(markedOccurrences).flatMap(({ date, done }) => (done ? date : []))
-
-function lostTicks(before: Part[], after: Part[]): Day[] {
+/** The days of the first list that the second lacks, or has fewer times. */
+function missingFrom(days: Day[], others: Day[]): Day[] {
   const left = new Map<Day, number>()
-  for (const day of doneDays(after)) left.set(day, (left.get(day) ?? 0) + 1)
-  return doneDays(before).filter((day) => {
+  for (const day of others) left.set(day, (left.get(day) ?? 0) + 1)
+  return days.filter((day) => {
     const count = left.get(day) ?? 0
     left.set(day, count - 1)
     return count <= 0
@@ -54,49 +67,84 @@ function lostTicks(before: Part[], after: Part[]): Day[] {
 }
 
 /** The days of the other occurrences whose own date, title or time would go. */
-function lostChanges(before: Part[], after: Part[], named: Occurrence): Day[] {
+function lostChanges({ occurrence: opened, before, after }: Trial): Day[] {
   return before
     .flatMap(({ own }) => own)
-    .filter(({ kind, todoId, occurrenceDate }) => {
-      const isNamed = todoId === named.todoId && occurrenceDate === named.occurrenceDate
-      return kind === 'override' && !isNamed
-    })
-    .flatMap(({ todoId, occurrenceDate, overrideDate, overrideTitle, overrideTime }) => {
+    .flatMap(({ kind, todoId, occurrenceDate, overrideDate, overrideTitle, overrideTime }) => {
+      const isOpened = todoId === opened.todoId && occurrenceDate === opened.occurrenceDate
       const date = overrideDate ?? occurrenceDate
-      const isIt = (found: Occurrence) => found.occurrenceDate === occurrenceDate
-      const survives = (found: Occurrence) =>
-        (isIt(found) || found.done) &&
-        (overrideTitle ?? found.title) === found.title &&
-        (overrideTime ?? found.time ?? '') === (found.time ?? '')
-      const wasShown = shownOn(before, date).some((found) => isIt(found) && found.todoId === todoId)
-      return wasShown && !shownOn(after, date).some(survives) ? date : []
+      if (kind !== 'override' || isOpened || date < opened.date) return []
+      const isLike = ({ title, time = '' }: Occurrence) =>
+        (overrideTitle ?? title) === title && (overrideTime ?? time) === time
+      const has = (parts: Part[]) => shownBetween(parts, date, date).some(isLike)
+      return has(before) && !has(after) ? date : []
     })
 }
 
 /** The first days of the later parts whose own details or rule would go. */
-function lostPlans(before: Part[], after: Part[], named: Todo, from: Day, hasNewRule = false) {
+function lostPlans({ todo: opened, occurrence, before, after }: Trial, hasNewRule: boolean): Day[] {
   return before.flatMap(({ todo }) => {
-    if (todo === named || todo.aside || todo.settled || todo.startDate < from) return []
+    if (todo === opened || todo.aside || todo.settled || todo.startDate <= occurrence.date)
+      return []
     const next = after.find((part) => part.todo.id === todo.id)?.todo
     const isLost = (name: (typeof DETAILS)[number]) =>
-      todo[name] !== named[name] && todo[name] !== next?.[name]
-    const losesRule = !sameRule(todo, named) && (!next || (hasNewRule && !sameRule(todo, next)))
+      todo[name] !== opened[name] && todo[name] !== next?.[name]
+    const losesRule = !sameRule(todo, opened) && (!next || (hasNewRule && !sameRule(todo, next)))
     return losesRule || DETAILS.some(isLost) ? todo.startDate : []
   })
 }
 
-function lossSentences(lost: Record<'ticks' | 'changes' | 'plans', Day[]>, today: Day): string[] {
-  const sentence = (days: Day[], one: string, several: string) =>
-    days.length > 0 ? `Drops ${days.length > 1 ? several : one} ${daysText(days, today)}.` : []
-  return [
-    sentence(lost.ticks, 'the tick on', 'the ticks on'),
-    sentence(lost.changes, 'the one moved or changed for', 'those moved or changed for'),
-    sentence(lost.plans, 'the change planned from', 'the changes planned from'),
-  ].flat()
+function lossSentences(trial: Trial, hasNewRule = false): string[] {
+  const [had, left] = [trial.before, trial.after].map((parts) => parts.flatMap(doneOccurrences))
+  const drops = (days: Day[], one: string, several: string) =>
+    days.length > 0 && `Drops ${days.length > 1 ? several : one} ${daysText(days, trial.today)}.`
+  return sentences(
+    drops(missingFrom(datesOf(had), datesOf(left)), 'the tick on', 'the ticks on'),
+    drops(lostChanges(trial), 'the one moved or changed for', 'those moved or changed for'),
+    drops(lostPlans(trial, hasNewRule), 'the change planned from', 'the changes planned from'),
+  )
 }
 
-const EARLIER_STAY = 'Earlier ones stay as they are.'
-const OTHERS_STAY = 'The others stay as they are.'
+/** The first day of each gap that the owner left: a deletion, or a pause between two parts. */
+function gapStarts(parts: Part[]): Day[] {
+  const pauses = regularRows(parts).flatMap((row, index, rows) => {
+    const next = row.endDate && nextRepeatDay(row, row.endDate)
+    return next && next < rows[index + 1]?.startDate ? next : []
+  })
+  return [...deletedDays(parts), ...pauses]
+}
+
+/** Names the days that a new date or rule leaves empty, and the gaps that it fills. */
+function newDaySentences({ occurrence, before, after, today }: Trial, { was, fields }: Edit) {
+  const [from, to] = [occurrence.date, fields.startDate]
+  const gaps = gapStarts(before).filter((day) => day > from)
+  const moves = before.flatMap(changedOccurrences).filter((one) => one.date !== one.occurrenceDate)
+  const vacated = moves.map(({ occurrenceDate }) => occurrenceDate)
+  const lastChange = [from, to, ...gaps, ...vacated, ...datesOf(moves)].sort().pop() as Day
+  const reach = Math.max(DAYS_COMPARED, TURNS_COMPARED * gapOf(was))
+  const [had, has] = [before, after].map((parts) =>
+    datesOf(shownBetween(parts, [from, to].sort()[0], addDays(lastChange, reach))),
+  )
+
+  // A gap lasts until the next occurrence, and moves back with the rest.
+  const shift = Math.min(0, daysBetween(from, to))
+  const isInGap = (day: Day) =>
+    gaps.some((gap) => gap <= day && !had.some((shown) => shown >= gap && shown <= day))
+  const revived = missingFrom(has, had).filter(
+    (day) => day !== to && (vacated.includes(day) || isInGap(addDays(day, -shift))),
+  )
+  const gone = [...new Set(missingFrom(had, has))].filter((day) => day !== from || to === from)
+  const passed = gone.filter((day) => day < to)
+  const leftOut = sameRule(was, fields) ? [] : gone.filter((day) => day >= to)
+  const names = leftOut.slice(0, MOST_DAYS_LISTED).map((day) => dayText(day, today))
+  return sentences(
+    passed.length > 0 && `Leaves none on ${daysText(passed, today)}.`,
+    leftOut.length > MOST_DAYS_LISTED
+      ? `Drops ${names.join(', ')} and each later day that the new repeat leaves out.`
+      : leftOut.length > 0 && `Drops ${listText(names)}, which the new repeat leaves out.`,
+    revived.length > 0 && `Brings back ${daysText(revived, today)}.`,
+  )
+}
 
 export function deleteEffects(
   records: TodoTables,
@@ -106,66 +154,70 @@ export function deleteEffects(
 ): Effects {
   const { todo, occurrence } = locate(records, ref)
   const before = partsOf(records, todo)
-  const after = partsOf(dropOccurrence(ref, scope, trialIds())(records), todo)
-  const lost = {
-    ticks: lostTicks(before, after),
-    changes: lostChanges(before, after, occurrence),
-    plans: lostPlans(before, after, todo, occurrence.date),
-  }
+  const after = partsLeft(before, occurrence, scope, trialIds())
   const which = scope === 'only' ? `. ${OTHERS_STAY}` : ` and every later one. ${EARLIER_STAY}`
   return {
     summary: `Deletes ${dayText(occurrence.date, today)}${which}`,
-    losses: lossSentences(lost, today),
+    losses: lossSentences({ todo, occurrence, before, after, today }),
   }
 }
 
-function changeText({ occurrence, was, fields }: Edit, isFollowing: boolean, today: Day): string {
-  const [from, to] = [was, fields].map(({ startDate }) => dayText(startDate, today))
-  if (from === to) return `Changes ${from}${isFollowing ? ' and every later one' : ''}.`
-  if (occurrence.done)
-    return `${from} stays done. ${isFollowing ? 'The rest go on from' : 'Adds one on'} ${to}.`
-  return `Moves ${from} to ${to}${isFollowing && fields.rule !== 'none' ? ', and the later ones with it' : ''}.`
+function onlyEffects({ occurrence, before, today }: Trial, { fields }: Edit): Effects {
+  const date = fields.startDate
+  const [from, to] = [occurrence.date, date].map((day) => dayText(day, today))
+  if (from === to) return { summary: `Changes ${from}. ${OTHERS_STAY}`, losses: [] }
+  const move = occurrence.done ? `${from} stays done. Adds one on` : `Moves ${from} to`
+  return {
+    summary: `${move} ${to}. ${OTHERS_STAY}`,
+    losses: sentences(shownBetween(before, date, date).length > 0 && `${to} has one already.`),
+  }
+}
+
+function followingText({ occurrence, today }: Trial, { fields }: Edit): string {
+  const [from, to] = [occurrence.date, fields.startDate].map((day) => dayText(day, today))
+  if (occurrence.done) {
+    const rest = from === to ? 'Changes every later one.' : `The rest go on from ${to}.`
+    return `${from} is done, and stays as it is. ${rest}`
+  }
+  if (from === to) return `Changes ${from} and every later one.`
+  return `Moves ${from} to ${to}${fields.rule === 'none' ? '' : ', and the later ones with it'}.`
+}
+
+function followingEffects(trial: Trial, edit: Edit): Effects {
+  const { occurrence, after, today } = trial
+  const { was, fields } = edit
+  const [isMoved, hasNewRule] = [fields.startDate !== was.startDate, !sameRule(was, fields)]
+  const repeats = fields.rule !== 'none'
+  const lead = regularRows(after).find(({ startDate }) => startDate === fields.startDate)
+  const hasNewEnd = repeats && fields.endDate !== was.endDate
+  const end = hasNewEnd ? fields.endDate : repeats && isMoved && regularRows(after).at(-1)?.endDate
+  const endsSooner = hasNewEnd && end && !(was.endDate && was.endDate <= end)
+  const hasLaterTicks = after.flatMap(doneOccurrences).some(({ date }) => date > occurrence.date)
+  const summary = sentences(
+    followingText(trial, edit),
+    isMoved && lead && !sameRule(lead, fields) && `Its repeat becomes “${repeatText(lead)}”.`,
+    end && end !== was.endDate && `It then ends on ${dayText(end, today)}.`,
+    hasLaterTicks ? 'Earlier ones and done ones stay as they are.' : EARLIER_STAY,
+  )
+  return {
+    summary: summary.join(' '),
+    losses: sentences(
+      !repeats && 'Drops every later one that is still to do.',
+      ...(repeats && (isMoved || hasNewRule) ? newDaySentences(trial, edit) : []),
+      endsSooner && `Drops everything after ${dayText(end, today)}.`,
+      ...lossSentences(trial, hasNewRule),
+    ),
+  }
 }
 
 /** Throws the reason when the edit cannot have this scope. */
-export function editEffects(records: TodoTables, request: TodoRequest, today: Day): Effects {
-  const edit = readRequest(records, request)
-  const { todo, occurrence, was, fields } = edit
-  const before = partsOf(records, todo)
-  const after = partsOf(changeOccurrence(request, trialIds())(records), todo)
-  if (request.scope === 'only') {
-    return { summary: `${changeText(edit, false, today)} ${OTHERS_STAY}`, losses: [] }
-  }
-
-  const hasNewRule = !sameRule(was, fields)
-  const lost = {
-    ticks: lostTicks(before, after),
-    changes: lostChanges(before, after, occurrence),
-    plans: lostPlans(before, after, todo, occurrence.date, hasNewRule),
-  }
-  const start = fields.startDate
-  const stretches = after.map((part) => part.todo).filter(isStretch)
-  const lead = stretches.find(({ startDate }) => startDate === start)
-  const end = fields.rule === 'none' ? undefined : stretches[stretches.length - 1]?.endDate
-  const endsSooner = end && end === fields.endDate && !(was.endDate && was.endDate <= end)
-  const summary = [
-    changeText(edit, true, today),
-    lead &&
-      start !== was.startDate &&
-      !sameRule(lead, fields) &&
-      `Its repeat becomes ${repeatText(lead)}.`,
-    end && end !== was.endDate && `It then ends on ${dayText(end, today)}.`,
-    EARLIER_STAY,
-  ]
-  const dropped = [
-    fields.rule === 'none' && 'Drops every later one that is still to do.',
-    hasNewRule &&
-      shownOn(after, start).length === 0 &&
-      `Drops ${dayText(start, today)}, which the new repeat leaves out.`,
-    endsSooner && `Drops everything after ${dayText(end, today)}.`,
-  ]
-  return {
-    summary: summary.filter(Boolean).join(' '),
-    losses: [...dropped.flatMap((text) => text || []), ...lossSentences(lost, today)],
-  }
+export function editEffects(
+  records: TodoTables,
+  edit: Edit,
+  scope: SeriesScope,
+  today: Day,
+): Effects {
+  const before = partsOf(records, edit.todo)
+  const trial = { ...edit, before, after: editedParts(before, edit, scope, trialIds()), today }
+  return (scope === 'only' ? onlyEffects : followingEffects)(trial, edit)
 }

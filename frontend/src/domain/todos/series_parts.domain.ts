@@ -1,8 +1,15 @@
 import { addDays, compareText, dayOfMonth, daysBetween, type Day } from '../shared/date.domain'
-import { fallsOn, firstRepeatDay, LONGEST_GAP_DAYS, repeatDaysBetween } from './repeat.domain'
+import {
+  fallsOn,
+  firstRepeatDay,
+  lastDayOf,
+  LONGEST_GAP_DAYS,
+  repeatDaysBetween,
+} from './repeat.domain'
 import {
   amended,
   exceptionFor,
+  occurrencesBetween,
   seriesKey,
   type ExceptionsByKind,
   type Occurrence,
@@ -23,8 +30,8 @@ export interface Part {
 
 export type NewId = () => string
 
-/** A stretch of the series' rule. A series' stretches follow one another. */
-export const isStretch = ({ rule, aside }: Todo): boolean => rule !== 'none' && !aside
+/** A series' regular parts follow one another. Its others are detached, or its last one-off. */
+export const isRegular = ({ rule, aside }: Todo): boolean => rule !== 'none' && !aside
 
 export const rowsOfSeries = (todos: Todo[], member: Todo): Todo[] =>
   todos
@@ -42,19 +49,25 @@ export const partsOf = (records: TodoTables, member: Todo): Part[] =>
 export const partHolding = (parts: Part[], { todoId }: Occurrence): Part =>
   parts.find(({ todo }) => todo.id === todoId) as Part
 
-export const tablesOf = (parts: Part[]): TodoTables => ({
-  todos: parts.map(({ todo }) => todo),
-  exceptions: parts.flatMap(({ own }) => own),
-})
+export const shownBetween = (parts: Part[], from: Day, to: Day): Occurrence[] =>
+  occurrencesBetween(
+    parts.map(({ todo }) => todo),
+    parts.flatMap(({ own }) => own),
+    from,
+    to,
+  )
 
 /** The part's occurrences that are done or have a title, time or date of their own. */
-export function markedOccurrences({ todo, own }: Part): Occurrence[] {
+export function changedOccurrences({ todo, own }: Part): Occurrence[] {
   const byDay: Record<Day, ExceptionsByKind> = {}
   for (const row of own) (byDay[row.occurrenceDate] ??= {})[row.kind] = row
   return Object.entries(byDay)
     .filter(([day, { skipped }]) => !skipped && fallsOn(todo, day))
     .map(([day, found]) => amended(todo, day, found))
 }
+
+export const doneOccurrences = (part: Part): Occurrence[] =>
+  changedOccurrences(part).filter(({ done }) => done)
 
 export const skippedDays = (own: TodoException[]): Set<Day> =>
   new Set(own.filter(({ kind }) => kind === 'skipped').map((row) => row.occurrenceDate))
@@ -70,13 +83,13 @@ export const partFor = (todo: Todo, own: TodoException[]): Part => ({
 })
 
 /** The part with these of its days deleted. */
-export const skipping = ({ todo, own }: Part, days: Day[]): Part => ({
-  todo,
-  own: [
-    ...own.filter(({ occurrenceDate }) => !days.includes(occurrenceDate)),
-    ...days.filter((day) => fallsOn(todo, day)).map((day) => exceptionFor(todo, day, 'skipped')),
-  ],
-})
+export function skipping({ todo, own }: Part, days: Iterable<Day>): Part {
+  const gone = new Set(days)
+  const skips = [...gone]
+    .filter((day) => fallsOn(todo, day))
+    .map((day) => exceptionFor(todo, day, 'skipped'))
+  return { todo, own: [...own.filter((row) => !gone.has(row.occurrenceDate)), ...skips] }
+}
 
 /** The override that makes an occurrence of the row look as wanted, if it needs one. */
 export function overrideFor(
@@ -102,21 +115,22 @@ export const rowFrom = (todo: Todo, id: string, startDate: Day): Todo => ({
   ...(todo.rule === 'monthly' && { monthDay: todo.monthDay ?? dayOfMonth(todo.startDate) }),
 })
 
-/** A new part that holds these occurrences of the part, by their original days, and no others. */
-export function setAside({ todo, own }: Part, days: Day[], id: string): Part {
-  const wanted = new Set([...days].sort())
-  const [first, last = first] = [[...wanted][0], [...wanted].pop()]
-  const row = { ...rowFrom(todo, id, first), ...(isStretch(todo) && { aside: true }) }
-  if (todo.rule !== 'none') row.endDate = last
-  const skips = repeatDaysBetween(row, first, last)
-    .filter((day) => !wanted.has(day))
-    .map((day) => exceptionFor(row, day, 'skipped'))
-  return partFor(row, [...own.filter(({ occurrenceDate }) => wanted.has(occurrenceDate)), ...skips])
+/** Takes occurrences out of a part, into a detached part that shows them exactly as they were. */
+export function detach(part: Part, occurrences: Occurrence[], newId: NewId) {
+  const days = occurrences.map(({ occurrenceDate }) => occurrenceDate).sort()
+  if (days.length === 0) return { rest: part, detached: [] }
+  const [first, last] = [days[0], days[days.length - 1]]
+  const row = rowFrom(part.todo, newId(), first)
+  if (row.rule !== 'none') Object.assign(row, { endDate: last, aside: true })
+  const wanted = new Set(days)
+  const own = part.own.filter(({ occurrenceDate }) => wanted.has(occurrenceDate))
+  const others = repeatDaysBetween(row, first, last).filter((day) => !wanted.has(day))
+  return { rest: skipping(part, days), detached: [skipping(partFor(row, own), others)] }
 }
 
 /** A skip that is not in memory counts as an occurrence, so this errs towards keeping a part. */
-export function hasOccurrences({ todo, own }: Part): boolean {
-  const lastDay = todo.rule === 'none' ? todo.startDate : todo.endDate
+function hasOccurrences({ todo, own }: Part): boolean {
+  const lastDay = lastDayOf(todo)
   if (!lastDay) return true
   const skipped = skippedDays(own)
   // More occurrences than skips: there is no need to list them up to a far end date.
@@ -124,53 +138,70 @@ export function hasOccurrences({ todo, own }: Part): boolean {
   return repeatDaysBetween(todo, todo.startDate, lastDay).some((day) => !skipped.has(day))
 }
 
-/** The part's days before this one and from it on, whatever date they were moved to. */
-function halvesOf(part: Part, day: Day, newId: NewId): (Part | undefined)[] {
-  const { todo, own } = part
-  if (todo.startDate >= day) return [undefined, part]
-  if (todo.rule === 'none' || (todo.endDate && todo.endDate < day)) return [part]
-  const head = {
-    todo: { ...todo, endDate: addDays(day, -1) },
-    own: own.filter(({ occurrenceDate }) => occurrenceDate < day),
+/** The days that the owner deleted, and not those that a detached part now shows. */
+export function deletedDays(parts: Part[]): Day[] {
+  const regular = parts.filter(({ todo }) => isRegular(todo))
+  const deleted = skippedDays(regular.flatMap(({ own }) => own))
+  for (const { todo, own } of parts.filter((part) => part.todo.aside)) {
+    const skipped = skippedDays(own)
+    for (const day of deleted) if (!skipped.has(day) && fallsOn(todo, day)) deleted.delete(day)
   }
+  return [...deleted]
+}
+
+interface Sides {
+  before: Part[]
+  after: Part[]
+}
+
+/** Ends the part on the day before, and goes on in a new row. It takes no notice of moves. */
+function cutRule(part: Part, day: Day, newId: NewId): Sides {
+  const { todo, own } = part
+  if (todo.startDate >= day) return { before: [], after: [part] }
+  if ((lastDayOf(todo) ?? day) < day) return { before: [part], after: [] }
+  const head = { ...todo, endDate: addDays(day, -1) }
   const start = firstRepeatDay(todo, day)
   const later = own.filter(({ occurrenceDate }) => occurrenceDate >= day)
-  return start ? [head, partFor(rowFrom(todo, newId(), start), later)] : [head]
-}
-
-/**
- * Divides a series into what shows before a day and what shows from it on. An occurrence that was
- * moved across that day is set aside on the side where it shows.
- */
-export function splitAt(parts: Part[], day: Day, newId: NewId): [before: Part[], after: Part[]] {
-  const sides: [Part[], Part[]] = [[], []]
-  for (const part of parts) {
-    halvesOf(part, day, newId).forEach((half, side) => {
-      if (!half) return
-      const moves = half.own.filter(({ overrideDate: to }) => to && +(to >= day) !== side)
-      if (moves.length === 0) return void sides[side].push(half)
-      const crossing = markedOccurrences(half)
-        .filter(({ date }) => +(date >= day) !== side)
-        .map(({ occurrenceDate }) => occurrenceDate)
-      const rest = skipping(half, crossing)
-      if (half.todo.aside && !hasOccurrences(rest)) return void sides[1 - side].push(half)
-      sides[side].push(rest)
-      sides[1 - side].push(...crossing.map((moved) => setAside(half, [moved], newId())))
-    })
+  return {
+    before: [{ todo: head, own: own.filter(({ occurrenceDate }) => occurrenceDate < day) }],
+    after: start ? [partFor(rowFrom(todo, newId(), start), later)] : [],
   }
-  return [sides[0].filter(hasOccurrences), sides[1].filter(hasOccurrences)]
 }
 
-function settledIfDone({ todo, own }: Part): Todo {
-  const settled = todo.rule === 'none' && own.some(({ kind }) => kind === 'done')
-  return settled === !!todo.settled ? todo : { ...todo, settled: settled || undefined }
+/** Detaches each occurrence that was moved to a date which no longer belongs with its part. */
+function detachStrays(parts: Part[], belongs: (date: Day) => boolean, newId: NewId) {
+  const strays: Part[] = []
+  const rest = parts.map((part) => {
+    if (part.own.every(({ overrideDate }) => !overrideDate || belongs(overrideDate))) return part
+    const moved = changedOccurrences(part).filter(({ date }) => !belongs(date))
+    strays.push(...moved.flatMap((one) => detach(part, [one], newId).detached))
+    return skipping(
+      part,
+      moved.map(({ occurrenceDate }) => occurrenceDate),
+    )
+  })
+  return { rest: rest.filter(hasOccurrences), strays }
+}
+
+/** Divides a series into what shows before a day and what shows from it on. */
+export function splitAt(parts: Part[], day: Day, newId: NewId): Sides {
+  const cuts = parts.map((part) => cutRule(part, day, newId))
+  const [heads, tails] = [cuts.flatMap((cut) => cut.before), cuts.flatMap((cut) => cut.after)]
+  const early = detachStrays(heads, (date) => date < day, newId)
+  const late = detachStrays(tails, (date) => date >= day, newId)
+  return { before: [...early.rest, ...late.strays], after: [...late.rest, ...early.strays] }
+}
+
+function flaggedIfDone({ todo, own }: Part): Todo {
+  const isDone = todo.rule === 'none' && own.some(({ kind }) => kind === 'done')
+  return isDone === !!todo.settled ? todo : { ...todo, settled: isDone || undefined }
 }
 
 /** Replaces some parts with others, leaving out any that has no occurrence. */
 export function withParts<All extends TodoTables>(records: All, old: Part[], next: Part[]): All {
   const kept = next.filter(hasOccurrences)
   const replaced = new Set([...old, ...next].map(({ todo }) => todo.id))
-  const rows = new Map(kept.map((part) => [part.todo.id, settledIfDone(part)]))
+  const rows = new Map(kept.map((part) => [part.todo.id, flaggedIfDone(part)]))
   // A row keeps its place, which orders the to-dos that share a time.
   const todos = records.todos.flatMap((todo) => {
     const row = replaced.has(todo.id) ? rows.get(todo.id) : todo
@@ -181,6 +212,6 @@ export function withParts<All extends TodoTables>(records: All, old: Part[], nex
   return {
     ...records,
     todos: [...todos, ...rows.values()],
-    exceptions: others.concat(tablesOf(kept).exceptions),
+    exceptions: others.concat(kept.flatMap(({ own }) => own)),
   }
 }

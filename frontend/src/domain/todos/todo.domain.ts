@@ -6,7 +6,14 @@ import {
   type Day,
   type Time,
 } from '../shared/date.domain'
-import { fallsOn, repeatDays, repeatDaysBetween, repeatText, spanOf } from './repeat.domain'
+import {
+  fallsOn,
+  lastDayOf,
+  repeatDays,
+  repeatDaysBetween,
+  repeatText,
+  spanOf,
+} from './repeat.domain'
 import type { Repeat, Span } from './repeat.domain'
 
 export interface Todo extends Repeat {
@@ -16,11 +23,11 @@ export interface Todo extends Repeat {
   time?: Time
   reminder: boolean
   notes?: string
-  /** A one-off that is done. It is stored with its month, so that start-up never reads it. */
+  /** Set on a one-off that is done, which is then stored with its month and not read at start-up. */
   settled?: boolean
   /** Shared by the parts that "This and following" splits a series into: the first part's id. */
   seriesId?: string
-  /** Holds a few moved or done occurrences of its series, and is no stretch of its rule. */
+  /** Set on a detached part, which only holds a few moved or done occurrences of its series. */
   aside?: boolean
 }
 
@@ -190,7 +197,7 @@ export function ruleText(todos: Todo[], todo: Todo, occurrenceDate: Day): string
   const days = new Set<Day>()
   for (const row of todos) {
     if (seriesKey(row) !== seriesKey(todo)) continue
-    const last = row.rule === 'none' ? row.startDate : row.endDate
+    const last = lastDayOf(row)
     if (!last || daysBetween(row.startDate, last) >= LONGEST_COURSE_DAYS) return text
     if (row.rule !== 'none' && repeatText(row) !== text) return text
     for (const day of repeatDaysBetween(row, row.startDate, last)) days.add(day)

@@ -1,19 +1,36 @@
 import { array, boolean, lazy, number, object, string } from 'yup'
-import { dayOfMonth, isDay, weekdayOf, type Day } from '../shared/date.domain'
+import {
+  addDays,
+  dayOfMonth,
+  instantAt,
+  isDay,
+  isTime,
+  localDay,
+  weekdayOf,
+  type Day,
+  type Time,
+} from '../shared/date.domain'
 import {
   dayInput,
   lineInput,
   notesInput,
+  pastDayInput,
   timeInput,
   wholeNumberInput,
 } from '../shared/input.domain'
 import { firstRepeatDay, LONGEST_GAP_DAYS, REPEAT_RULES, ruleOf } from './repeat.domain'
 import type { Repeat, RepeatRule } from './repeat.domain'
 import { withEdits } from '../shared/rows.domain'
-import { isStretch, rowsOfSeries } from './series_parts.domain'
+import { isRegular, rowsOfSeries } from './series_parts.domain'
 import type { Occurrence, Todo } from './todo.domain'
 
 export type TodoFields = Omit<Todo, 'id' | 'settled' | 'seriesId' | 'aside'>
+
+/** What only a new repeating to-do takes. `days` has done its job once it filled the end date. */
+export interface NewTodoFields {
+  moreTimes?: (Time | undefined)[]
+  days?: number
+}
 
 export interface TodoForm {
   title: string
@@ -27,6 +44,8 @@ export interface TodoForm {
   endDate: string
   reminder: boolean
   notes: string
+  moreTimes?: string[]
+  days?: string
 }
 
 const endsBeforeStart = ({ startDate, endDate }: Repeat) =>
@@ -42,8 +61,36 @@ export function endDateRefusal(repeat: Repeat): string | undefined {
   return endsBeforeStart(repeat) ?? (endsTooSoon ? tooSoon : undefined)
 }
 
-const commonFields = () =>
-  object({
+const daysInput = () => wholeNumberInput(1, LONGEST_GAP_DAYS)
+
+const RULE_FIELDS = {
+  daily: () => ({}),
+  weekly: () => ({
+    weekdays: array(number().required().integer().min(0).max(6))
+      .transform((weekdays: number[]) => [...new Set(weekdays)].sort())
+      .default([])
+      .min(1, 'Choose at least one weekday.'),
+  }),
+  monthly: () => ({ monthDay: wholeNumberInput(1, 31) }),
+  interval: () => ({ intervalDays: daysInput() }),
+}
+
+const newTodoFields = () => ({
+  moreTimes: array(
+    timeInput().test('twice', 'This time is there already.', (time, { parent, from }) => {
+      const times = [from?.[0].value.time, ...parent]
+      return !time || times.indexOf(time) === times.lastIndexOf(time)
+    }),
+  ),
+  days: daysInput()
+    .transform((days, typed) => (String(typed).trim() ? days : undefined))
+    .optional(),
+})
+
+type EndCheck = 'hasOccurrence' | 'notBeforeStart' | 'none'
+
+function buildSchema(rule: RepeatRule, isNew: boolean, endCheck: EndCheck) {
+  const common = object({
     title: lineInput('The title', 60).required('Enter a title.'),
     catId: string().transform((id: string) => id || undefined),
     startDate: dayInput().required('Choose a date.'),
@@ -52,38 +99,51 @@ const commonFields = () =>
     reminder: boolean().default(false),
     notes: notesInput(),
   })
+  if (rule === 'none') return common
+  const refusal = endCheck === 'hasOccurrence' ? endDateRefusal : endsBeforeStart
+  return common.shape({
+    ...RULE_FIELDS[rule](),
+    ...(isNew && newTodoFields()),
+    endDate: dayInput().test('range', (_, { parent, createError }) => {
+      const message = endCheck !== 'none' && refusal(parent)
+      return !message || createError({ message })
+    }),
+  })
+}
 
-const ruleFields = () => ({
-  daily: {},
-  weekly: {
-    weekdays: array(number().required().integer().min(0).max(6))
-      .transform((weekdays: number[]) => [...new Set(weekdays)].sort())
-      .default([])
-      .min(1, 'Choose at least one weekday.'),
-  },
-  monthly: { monthDay: wholeNumberInput(1, 31) },
-  interval: { intervalDays: wholeNumberInput(1, LONGEST_GAP_DAYS) },
-})
+// Building a schema takes longer than checking a form with it.
+const schemas: Record<string, ReturnType<typeof buildSchema>> = {}
 
 /** A series that was `opened` may move past its end, and its date need not be on its rule. */
 export const todoSchema = (opened?: TodoForm) =>
-  lazy(({ rule = 'none' }: { rule?: RepeatRule }) =>
-    rule === 'none'
-      ? commonFields()
-      : commonFields().shape({
-          ...ruleFields()[rule],
-          endDate: dayInput().test('range', (endDate, { parent, createError }) => {
-            const message =
-              opened?.rule === rule
-                ? endDate !== opened.endDate && endsBeforeStart(parent)
-                : endDateRefusal(parent)
-            return !message || createError({ message })
-          }),
-        }),
-  )
+  lazy(({ rule = 'none', endDate }: Partial<TodoForm>) => {
+    const keptRuleCheck = endDate === opened?.endDate ? 'none' : 'notBeforeStart'
+    const kind = [rule, !opened, opened?.rule === rule ? keptRuleCheck : 'hasOccurrence'] as const
+    return (schemas[kind.join()] ??= buildSchema(...kind))
+  })
 
 export const readTodoForm = (form: Partial<TodoForm>, opened?: TodoForm): TodoFields =>
   todoSchema(opened).validateSync(form, { stripUnknown: true })
+
+/** The last of so many days, or nothing until both are sound. */
+export const endDateAfter = (startDate: string, days: string): string =>
+  isDay(startDate) && daysInput().isValidSync(days)
+    ? addDays(startDate, daysInput().cast(days) - 1)
+    : ''
+
+/** When a to-do was done. */
+export const doneTimeSchema = (now: Date) =>
+  object({
+    day: pastDayInput('The day', localDay(now)).required('Choose a day.'),
+    time: timeInput()
+      .required('Choose a time.')
+      .test(
+        'past',
+        "That time hasn't come yet. Check the day.",
+        (time, { parent: { day } }) =>
+          day !== localDay(now) || !isTime(time) || instantAt(day, time) <= now,
+      ),
+  })
 
 export const blankTodoForm = (date: Day, catId = ''): TodoForm => ({
   title: '',
@@ -103,10 +163,10 @@ export const blankTodoForm = (date: Day, catId = ''): TodoForm => ({
 export function todoFormOf(todos: Todo[], todo: Todo, occurrence: Occurrence): TodoForm {
   const { date } = occurrence
   const blank = blankTodoForm(date, todo.catId)
-  const stretches = todo.rule === 'none' ? [] : rowsOfSeries(todos, todo).filter(isStretch)
-  const last = stretches[stretches.length - 1] ?? todo
+  const regular = todo.rule === 'none' ? [] : rowsOfSeries(todos, todo).filter(isRegular)
+  const last = regular.at(-1) ?? todo
   const inForce = todo.aside
-    ? (stretches.find(({ endDate = date }) => endDate >= date) ?? last)
+    ? (regular.find(({ endDate = date }) => endDate >= date) ?? last)
     : todo
   const { rule, weekdays, monthDay, intervalDays } = ruleOf(inForce)
   return {
@@ -117,7 +177,7 @@ export function todoFormOf(todos: Todo[], todo: Todo, occurrence: Occurrence): T
     weekdays: weekdays ?? blank.weekdays,
     monthDay: String(monthDay ?? blank.monthDay),
     intervalDays: String(intervalDays ?? blank.intervalDays),
-    endDate: last.endDate ?? '',
+    endDate: last.endDate ? [last.endDate, date].sort()[1] : '',
     reminder: todo.reminder,
     notes: todo.notes ?? '',
   }
@@ -131,7 +191,7 @@ const repeatOf = ({ rule, weekdays, monthDay, intervalDays }: Partial<TodoForm>)
   ...(rule === 'interval' && { intervalDays }),
 })
 
-export const keepsRepeat = (opened: TodoForm, edited: Partial<TodoForm>): boolean =>
+const keepsRepeat = (opened: TodoForm, edited: Partial<TodoForm>): boolean =>
   JSON.stringify(repeatOf(opened)) === JSON.stringify(repeatOf(edited))
 
 /** What the owner changed, over the form as it would open now. The repeat changes as a whole. */

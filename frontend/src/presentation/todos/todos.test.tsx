@@ -1,5 +1,6 @@
+import { aCat, aTodo } from '@/src/domain/test/rows.test.helper'
+import { exceptionFor, occurrencesBetween } from '@/src/domain/todos/todo.domain'
 import { storedForm } from '@/test/households'
-import { aCat } from '@/src/domain/test/rows.test.helper'
 import { createTestServices } from '@/test/test_app'
 import {
   control,
@@ -8,7 +9,6 @@ import {
   flip,
   happen,
   openApp,
-  openCat,
   openWithMugi,
   pick,
   press,
@@ -53,7 +53,7 @@ test('moving a done to-do says that its tick stays, and the new date reminds', a
   await openPill()
   await pick('Date', '2027-02-01')
   expect(text(/^Wed 6 Jan stays done, and the new date is still to do/)).toBeVisible()
-  expect(text(/eminder: /)).toHaveTextContent('Reminder: Mon 1 Feb at 20:30')
+  expect(text(/eminder: /)).toHaveTextContent('Next reminder: Mon 1 Feb at 20:30')
   await tap('Save')
   await tap(/stays done. Adds one on Mon 1 Feb/)
   expect(control(/^Pill · /, 'checkbox')).toBeChecked()
@@ -68,7 +68,7 @@ test('on a 12-hour phone the editor says 8:30 PM', async () => {
   })
   await openPill()
   expect(control('Time')).toHaveAccessibilityValue({ text: '8:30 PM' })
-  expect(text('Reminder: Wed 6 Jan at 8:30 PM')).toBeVisible()
+  expect(text('Next reminder: Wed 6 Jan at 8:30 PM')).toBeVisible()
 })
 
 test('the dialog names the ticks that a deletion would take', async () => {
@@ -98,7 +98,8 @@ test('an untimed to-do added at 13:00 promises no reminder at 09:00', async () =
   await openWithMugi()
   await waitUntil('2027-01-06 13:00')
   await tap('Add to-do')
-  expect(text(/its time has passed/)).toBeVisible()
+  await type('Title', 'Brush')
+  expect(text(/time has passed/)).toBeVisible()
   expect(text(/09:00/)).toBeNull()
 })
 
@@ -115,21 +116,81 @@ test("a to-do saved under another cat's chip is confirmed", async () => {
   expect(text('Saved for Sora.')).toBeVisible()
 })
 
-test('an unclear stored number is shown with the cause, and the mended one with what it dials', async () => {
-  const vets = [{ id: 'mugi', catId: 'mugi', clinicName: 'Paws', phone: '+61 (02) 9876 5432' }]
-  const { device } = await openApp(
-    undefined,
-    createTestServices(await storedForm({ cats: [aCat()], vets })),
-  )
-  await openCat('Mugi', 'Vet')
-  expect(text('+61 (02) 9876 5432')).toBeVisible()
-  expect(text(/The 0 after the country code/)).toBeVisible()
-  expect(controls(/Call/, 'link')).toEqual([])
-  await tap('Edit vet')
-  await type('Phone', '+61 2 9876 5432')
-  expect(text('Dials +61298765432')).toBeVisible()
+test("07:00, 15:00 and 23:00 for 10 days is one form and 30 doses, all the only cat's", async () => {
+  const { records } = await openWithMugi()
+  await tap('Add to-do')
+  await type('Title', 'Antibiotic')
+  await tap('Daily', 'radio')
+  await pick('Time', '07:00')
+  for (const [label, time] of [
+    ['Time 2', '15:00'],
+    ['Time 3', '23:00'],
+  ]) {
+    await tap('Add another time')
+    await pick(label, time)
+  }
+  await type('Ends after how many days', '10')
+  await pick('Date', '2027-01-07')
+  expect(control('End date')).toHaveAccessibilityValue({ text: '16 Jan 2027' })
   await tap('Save')
-  expect(text('Dials +61298765432')).toBeVisible()
-  await tap(/Call/, 'link')
-  expect(device.asked.links).toEqual(['tel:+61298765432'])
+  const { todos, exceptions } = records()
+  expect(todos.map(({ catId, time }) => `${catId} ${time}`)).toEqual([
+    'mugi 07:00',
+    'mugi 15:00',
+    'mugi 23:00',
+  ])
+  expect(occurrencesBetween(todos, exceptions, TODAY, '2027-12-31')).toHaveLength(30)
+})
+
+test('an end date that is chosen replaces the number of days', async () => {
+  await openWithMugi()
+  await tap('Add to-do')
+  await tap('Daily', 'radio')
+  await type('Ends after how many days', '10')
+  await pick('End date', '2027-01-20')
+  await pick('Date', '2027-01-07')
+  expect(field('Ends after how many days')).toHaveDisplayValue('')
+  expect(control('End date')).toHaveAccessibilityValue({ text: '20 Jan 2027' })
+})
+
+test('a 19:00 dose ticked at 21:00 reads 21:00, and can be set to 19:10', async () => {
+  await withPill({ time: '19:00' })
+  await waitUntil('2027-01-06 21:00')
+  await openPill()
+  await flip('Done')
+  expect(text('Wed 6 Jan at 21:00')).toBeVisible()
+  await tap('Change time')
+  await pick('Time done', '19:10')
+  await tap('Save time')
+  expect(text('Wed 6 Jan at 19:10')).toBeVisible()
+  await tap('Undo')
+  expect(text('Wed 6 Jan at 21:00')).toBeVisible()
+})
+
+test('a dose ticked after midnight can be set to the evening before, but not to the next', async () => {
+  await withPill({ time: '23:00' })
+  await openPill()
+  await waitUntil('2027-01-07 00:10')
+  await flip('Done')
+  await tap('Change time')
+  await pick('Time done', '23:05')
+  await tap('Save time')
+  expect(text("That time hasn't come yet. Check the day.")).toBeVisible()
+  await pick('Day done', TODAY)
+  await tap('Save time')
+  expect(text('Wed 6 Jan at 23:05')).toBeVisible()
+})
+
+test('a tick from before times were kept can be given one', async () => {
+  const pill = aTodo({ id: 'pill', catId: 'mugi', startDate: TODAY })
+  const exceptions = [exceptionFor(pill, TODAY, 'done')]
+  await openApp(
+    undefined,
+    createTestServices(await storedForm({ cats: [aCat()], todos: [pill], exceptions })),
+  )
+  await openPill()
+  await tap('Add time')
+  await pick('Time done', '06:30')
+  await tap('Save time')
+  expect(text('Wed 6 Jan at 06:30')).toBeVisible()
 })

@@ -53,11 +53,24 @@ export function TodoReminderHint({ editing }: { editing?: OccurrenceRef }) {
   if (!typed.reminder) return null
   const form = { ...typed, title: typed.title.trim() || 'Draft' }
   const stored = input.todos.find(({ id }) => id === editing?.todoId)
+  // An untouched form needs no checking, so opening one builds no schema.
+  const blank = {
+    title: form.title,
+    startDate: form.startDate,
+    rule: 'none',
+    reminder: true,
+  } as const
   const saves: Change[] = editing
     ? (['only', 'following'] as const).map((scope) =>
         dirty ? changeOccurrence({ ref: editing, form, opened, scope }, newId) : (same) => same,
       )
-    : [(records) => putTodo('draft', readTodoForm(form))(records)]
+    : [
+        (records) =>
+          putTodo(
+            'draft',
+            dirty ? readTodoForm(form) : { ...blank, catId: form.catId || undefined },
+          )(records),
+      ]
   const about = { seriesId: stored && seriesKey(stored), day: form.startDate }
   return <HintNotice hint={todoFormHint(saves, about, input, now)} />
 }

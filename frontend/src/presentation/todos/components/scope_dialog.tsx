@@ -1,8 +1,7 @@
-import { useMemo } from 'react'
+import { todoHistory } from '@/src/context/actions/todo_history'
 import { useAppState } from '@/src/context/app_context'
 import { messageOf } from '@/src/context/app_state'
-import { todoHistory } from '@/src/context/actions/todo_history'
-import type { SeriesScope, TodoRequest } from '@/src/domain/todos/series.domain'
+import { readEdit, type SeriesScope, type TodoRequest } from '@/src/domain/todos/series.domain'
 import { deleteEffects, editEffects, type Effects } from '@/src/domain/todos/series_effects.domain'
 import { useHistory } from '@/src/hooks/use_history'
 import { Dialog } from '../../components/dialog'
@@ -19,35 +18,25 @@ interface Props {
 
 const TITLES = { only: 'Only this', following: 'This and following' }
 
-/** Tries the change on the records as they are now, and says what it would do or why it cannot. */
-function ScopeOption({ scope, occurrence: ref, edit, onChoose }: Props & { scope: SeriesScope }) {
+/** Tries each choice on the records as they are now, and says what it would do or why it cannot. */
+export function ScopeDialog({ occurrence: ref, edit, onChoose, onCancel }: Props) {
   const todos = useAppState(({ records }) => records.todos)
   const exceptions = useAppState(({ records }) => records.exceptions)
   const today = useAppState((state) => state.today)
-  const isLoaded = useHistory(todoHistory({ todos, exceptions }, ref, scope, edit?.form.startDate))
-  const { summary, losses } = useMemo((): Partial<Effects> & Pick<Effects, 'summary'> => {
+  const records = { todos, exceptions }
+  const isLoaded = useHistory(todoHistory(records, ref, 'following', edit?.form.startDate))
+
+  function tried(scope: SeriesScope): Partial<Effects> & Pick<Effects, 'summary'> {
     if (!isLoaded) return { summary: 'Checking what this would change…' }
     try {
       return edit
-        ? editEffects({ todos, exceptions }, { ...edit, ref, scope }, today)
-        : deleteEffects({ todos, exceptions }, ref, scope, today)
+        ? editEffects(records, readEdit(records, { ...edit, ref }), scope, today)
+        : deleteEffects(records, ref, scope, today)
     } catch (refusal) {
       return { summary: messageOf(refusal) }
     }
-  }, [isLoaded, edit, todos, exceptions, ref, scope, today])
-  return (
-    <OptionCard
-      title={TITLES[scope]}
-      text={summary}
-      warning={losses?.join(' ')}
-      disabled={!losses}
-      onPress={() => onChoose(scope)}
-    />
-  )
-}
+  }
 
-export function ScopeDialog(props: Props) {
-  const { edit, onCancel } = props
   return (
     <Dialog
       icon={edit ? RepeatIcon : TrashIcon}
@@ -55,8 +44,19 @@ export function ScopeDialog(props: Props) {
       destructive={!edit}
       onCancel={onCancel}
     >
-      <ScopeOption {...props} scope="only" />
-      <ScopeOption {...props} scope="following" />
+      {(['only', 'following'] as const).map((scope) => {
+        const { summary, losses } = tried(scope)
+        return (
+          <OptionCard
+            key={scope}
+            title={TITLES[scope]}
+            text={summary}
+            warning={losses?.join(' ')}
+            disabled={!losses}
+            onPress={() => onChoose(scope)}
+          />
+        )
+      })}
     </Dialog>
   )
 }

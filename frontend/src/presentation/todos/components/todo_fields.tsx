@@ -5,11 +5,13 @@ import { size } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { isDay } from '@/src/domain/shared/date.domain'
 import type { RepeatRule } from '@/src/domain/todos/repeat.domain'
-
-import { blankTodoForm, type TodoForm } from '@/src/domain/todos/todo_form.domain'
+import type { OccurrenceRef } from '@/src/domain/todos/series.domain'
+import { blankTodoForm, endDateAfter, type TodoForm } from '@/src/domain/todos/todo_form.domain'
 import { useWritableCatIds } from '@/src/hooks/use_cats'
+import { Button } from '../../components/button'
 import { CatAvatar } from '../../components/cat_avatar'
 import * as fields from '../../components/form/fields'
+import { PlusIcon } from '../../components/icons'
 import { AppText } from '../../components/app_text'
 import { TodoReminderHint } from '../../reminders/components/form_hints'
 import { WeekdayField } from './weekday_field'
@@ -42,20 +44,56 @@ function CatField({ chosenId }: { chosenId: string }) {
   )
 }
 
-interface Props {
-  dateNote?: ReactNode
-  reminderHint?: ReactNode
+/** An empty one is left out on saving. */
+function MoreTimes() {
+  const { values, setFieldValue } = useFormikContext<TodoForm>()
+  const { time, moreTimes = [] } = values
+  return (
+    <>
+      {moreTimes.map((_, index) => (
+        <fields.PickerField
+          key={index}
+          name={`moreTimes.${index}`}
+          label={`Time ${index + 2}`}
+          mode="time"
+          optional
+        />
+      ))}
+      {[time, ...moreTimes].every(Boolean) ? (
+        <Button
+          label="Add another time"
+          icon={PlusIcon}
+          look="plain"
+          onPress={() => void setFieldValue('moreTimes', [...moreTimes, ''], false)}
+        />
+      ) : null}
+    </>
+  )
 }
 
-export function TodoFormFields({ dateNote, reminderHint }: Props) {
-  const { values, initialValues, setFieldValue } = useFormikContext<TodoForm>()
+interface Props {
+  /** Missing for a new to-do. */
+  editing?: OccurrenceRef
+  dateNote?: ReactNode
+}
+
+export function TodoFormFields({ editing, dateNote }: Props) {
+  const { values, initialValues, submitCount, setValues, setFieldValue } =
+    useFormikContext<TodoForm>()
   const { rule } = values
+  const change = (typed: Partial<TodoForm>) =>
+    void setValues({ ...values, ...typed }, submitCount > 0)
+  const isNewSeries = !editing && rule !== 'none'
+  // The number of days fills in the end date, and gives way to one that is chosen.
+  const endAfter = (startDate: string, days: string) =>
+    change({ startDate, days, endDate: endDateAfter(startDate, days) })
 
   // The weekday and the day of the month follow the date until they are chosen.
   const chosen = useRef(new Set([initialValues.rule]))
   function followDate(date: string) {
     if (!isDay(date)) return
     const { weekdays, monthDay } = blankTodoForm(date)
+    if (values.days) endAfter(date, values.days)
     if (!chosen.current.has('weekly')) void setFieldValue('weekdays', weekdays, false)
     if (!chosen.current.has('monthly')) void setFieldValue('monthDay', monthDay, false)
   }
@@ -66,7 +104,6 @@ export function TodoFormFields({ dateNote, reminderHint }: Props) {
       <CatField chosenId={values.catId} />
       <fields.PickerField name="startDate" label="Date" mode="date" onChanged={followDate} />
       {dateNote}
-      <fields.PickerField name="time" label="Time" mode="time" optional />
       <fields.ChoiceField name="rule" label="Repeat" choices={RULES} />
       {rule === 'weekly' ? <WeekdayField onChanged={() => chosen.current.add('weekly')} /> : null}
       {rule === 'monthly' ? (
@@ -83,12 +120,31 @@ export function TodoFormFields({ dateNote, reminderHint }: Props) {
       {rule === 'interval' ? (
         <fields.TextField name="intervalDays" label="Interval in days" input={NUMERIC} />
       ) : null}
+      <fields.PickerField name="time" label="Time" mode="time" optional />
+      {isNewSeries ? (
+        <>
+          <MoreTimes />
+          <fields.TextField
+            name="days"
+            label="Ends after how many days"
+            optional
+            input={NUMERIC}
+            onChanged={(days) => endAfter(values.startDate, days)}
+          />
+        </>
+      ) : null}
       {rule === 'none' ? null : (
-        <fields.PickerField name="endDate" label="End date" mode="date" optional />
+        <fields.PickerField
+          name="endDate"
+          label="End date"
+          mode="date"
+          optional
+          onChanged={(endDate) => values.days && change({ endDate, days: '' })}
+        />
       )}
       <View>
         <fields.SwitchField name="reminder" label="Reminder" />
-        {reminderHint ?? <TodoReminderHint />}
+        <TodoReminderHint editing={editing} />
       </View>
       <fields.TextField name="notes" label="Notes" optional input={{ multiline: true }} />
     </>

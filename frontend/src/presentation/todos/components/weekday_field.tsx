@@ -19,7 +19,7 @@ export function WeekdayField({ onChanged }: { onChanged(): void }) {
   }
   return (
     <FieldFrame label="On these days" error={error} track={track}>
-      <Row wrap role="group" aria-label="On these days" style={styles.days}>
+      <Row role="group" aria-label="On these days" style={styles.days}>
         {WEEKDAYS_FROM_MONDAY.map((weekday) => (
           <Chip
             key={weekday}
@@ -38,6 +38,7 @@ export function WeekdayField({ onChanged }: { onChanged(): void }) {
 }
 
 const styles = StyleSheet.create({
-  days: { columnGap: space.xs / 2, justifyContent: 'flex-start' },
-  day: { paddingHorizontal: space.xs },
+  days: { gap: space.xs / 2 },
+  // On the narrowest phones they are less than a target wide, so that the week stays one line.
+  day: { flex: 1, minWidth: 0, paddingHorizontal: 0 },
 })

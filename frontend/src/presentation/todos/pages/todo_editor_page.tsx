@@ -1,4 +1,5 @@
-import { useMemo, useState } from 'react'
+import { useState } from 'react'
+import { useShallow } from 'zustand/shallow'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { monthOf } from '@/src/domain/shared/date.domain'
 import {
@@ -21,8 +22,7 @@ import { TrashIcon } from '../../components/icons'
 import { MissingRecordsNotice } from '../../components/missing_records_notice'
 import { Notice } from '../../components/notice'
 import { Page } from '../../components/page'
-import { SwitchRow } from '../../components/switch_row'
-import { TodoReminderHint } from '../../reminders/components/form_hints'
+import { DoneRow } from '../components/done_row'
 import { ScopeDialog } from '../components/scope_dialog'
 import { TodoFormFields } from '../components/todo_fields'
 import { useSavedToast } from '../use_saved_toast'
@@ -38,14 +38,16 @@ interface Props {
 function OccurrenceEditor({ todo, occurrence, opened }: Props) {
   const app = useApp()
   const today = useAppState((state) => state.today)
-  // Done is no field of the form: it is set at once, as on Home, and follows an Undo.
-  const isDone = useAppState(({ records }) => !!findInSeries(records, occurrence)?.occurrence.done)
+  const current = useAppState(
+    useShallow(({ records }) => findInSeries(records, occurrence)?.occurrence ?? occurrence),
+  )
+  const isDone = current.done
   const isLocked = useIsLocked()(todo.catId)
   const confirm = useSavedToast()
   const [asking, setAsking] = useState<'change' | 'delete'>()
   const repeats = todo.rule !== 'none'
   const editor = useEditor({
-    schema: todoSchema(opened),
+    schema: () => todoSchema(opened),
     initialValues: opened,
     onSubmit(values, finish, isChanged) {
       if (isChanged && repeats) setAsking('change')
@@ -53,7 +55,6 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
     },
   })
   const { values } = editor.form
-  const edit = useMemo(() => ({ form: values, opened }), [values, opened])
 
   async function save(form: TodoForm, scope: SeriesScope) {
     const undo = await app.todos.edit(occurrence, form, scope, opened)
@@ -93,14 +94,9 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
       }
     >
       <MissingRecordsNotice tables={['todos', 'exceptions']} catId={todo.catId} />
-      <SwitchRow
-        label="Done"
-        value={isDone}
-        disabled={isLocked}
-        onChange={(done) => void app.todos.setDone(occurrence, done).catch(app.report)}
-      />
+      <DoneRow occurrence={current} isLocked={isLocked} />
       <TodoFormFields
-        reminderHint={<TodoReminderHint editing={occurrence} />}
+        editing={occurrence}
         dateNote={
           leavesTick ? (
             <Notice
@@ -112,7 +108,7 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
       {asking ? (
         <ScopeDialog
           occurrence={occurrence}
-          edit={asking === 'change' ? edit : undefined}
+          edit={asking === 'change' ? { form: values, opened } : undefined}
           onChoose={(scope) => apply(asking, scope)}
           onCancel={() => setAsking(undefined)}
         />
