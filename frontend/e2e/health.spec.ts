@@ -76,6 +76,7 @@ test('a 9-week kitten has meals and its next vaccine and deworming dates within 
   await expectScheduled(page, [
     "2027-01-10 09:00 Mochi's Deworming",
     "2027-01-10 09:00 Mochi's FVRCP",
+    "2027-01-10 09:00 Mochi's FeLV",
     "2027-01-24 09:00 Mochi's Rabies",
   ])
   await expect(owner.text(/^Breakfast \d.*Dinner/s)).toBeVisible()
@@ -102,7 +103,7 @@ test('one deworming is set up and given for three cats within 10 taps', async ({
 
   await owner.press('Mark as given: Deworming')
   for (const name of ['Sora', 'Kuro']) await owner.role('checkbox', name).click()
-  await expect(owner.dialog).toContainText('Kuro: next due 6 Apr 2027.')
+  await expect(owner.dialog).toContainText('Kuro: every 90 days, next due 6 Apr 2027.')
   await owner.answer('Mark as given')
   expect(await taps()).toBe(9 + 4)
   await expect(page.getByRole('status')).toContainText('Given to 3 cats')

@@ -1,4 +1,3 @@
-import { fireEvent } from '@testing-library/react-native'
 import * as owner from '@/test/phone_owner'
 import {
   control,
@@ -50,12 +49,12 @@ test('a 9-week kitten has meals and its next vaccine and deworming dates within 
     () => tap(/^4 meals/),
     () => tap('Save'),
     () => tap('See usual dates'),
-    () => owner.happen(() => fireEvent(field('Rabies'), 'valueChange', false)),
+    () => owner.flip('Rabies'),
     () => tap('Save'),
   )
   expect(records().mealSlots).toHaveLength(4)
   expect(records()).toMatchObject({
-    vaccinations: [{ name: 'FVRCP', nextDueOn: '2027-01-13' }],
+    vaccinations: ['FVRCP', 'FeLV'].map((name) => ({ name, nextDueOn: '2027-01-13' })),
     preventiveItems: [{ kind: 'deworm', nextDueOn: '2027-01-13' }],
   })
   expect(controls('See usual dates')).toEqual([])
@@ -77,12 +76,12 @@ test('"1 year" moves with an earlier date given, and a date set by hand does not
   await tap('Save')
   expect(control(/Dose 2 · Given 4 Jan 2027/)).toHaveTextContent(/Next due 1 Feb 2028/)
 
-  await tap('End due date of Rabies')
+  await tap(/Dose 2 · Given/)
   await tap('End due date')
   expect(text(/No next due date/)).toBeVisible()
 })
 
-test('a booked first dose is reminded of, and recording it proposes the next date', async () => {
+test('a booked first dose is reminded of, and comes back when its dose is deleted', async () => {
   const { notifier } = await openWithMugi()
   await openCat('Mugi', 'Vaccines')
   await tap('Add vaccine')
@@ -94,11 +93,76 @@ test('a booked first dose is reminded of, and recording it proposes the next dat
 
   await tap('Record dose of FVRCP')
   await tap('Back')
-  expect(text(/^Planned for 16 Jan 2027/)).toBeVisible()
+  expect(text(/^Booked for 16 Jan 2027/)).toBeVisible()
 
   await tap('Record dose of FVRCP')
   await tap('Save')
-  expect(control(/Dose 1 · Given 6 Jan 2027/)).toHaveTextContent(/Next due 6 Jan 2028/)
+  expect(text(/^Booked for/)).toBeNull()
+
+  await tap(/Dose 1 · Given 6 Jan 2027/)
+  await tap('Delete vaccine')
+  expect(text('This brings back the booking for 16 Jan 2027.')).toBeVisible()
+  await tap('Delete')
+  expect(text(/^Booked for 16 Jan 2027/)).toBeVisible()
+})
+
+test('a new dose names the due date that it replaces, and takes a booking only when told to', async () => {
+  await openWithMugi(async ({ health }) => {
+    const ref = (id) => ({ id, catId: 'mugi' })
+    const dose = { name: 'FeLV', givenOn: '2026-01-10', nextDueOn: '2027-01-10' }
+    await health.saveVaccination(ref('old'), dose)
+    const booking = { name: 'FeLV', isBooked: true, nextDueOn: '2027-01-20' }
+    await health.saveVaccination(ref('booked'), booking, { seriesId: 'old' })
+  })
+  await openCat('Mugi', 'Vaccines')
+  await tap('Add vaccine')
+  await tap('Use FeLV')
+  expect(text('This replaces the due date of 10 Jan 2027.')).toBeVisible()
+  await tap('A separate vaccine', 'radio')
+  expect(text(/^This replaces/)).toBeNull()
+  await tap('FeLV', 'radio')
+  await pick('Date given', '2026-12-30')
+  await tap('Save')
+  expect(text(/^Booked for 20 Jan 2027/)).toBeVisible()
+
+  await tap(/Dose 2 · Given 30 Dec 2026/)
+  await owner.flip('In place of the booking for 20 Jan 2027')
+  await tap('Save')
+  expect(text(/^Booked for/)).toBeNull()
+  expect(text(/^Next due 30 Dec 2027/)).toBeVisible()
+})
+
+test('a kitten is proposed its own interval, and each further cat has a line', async () => {
+  await openWithMugi(async (app) => {
+    await app.premium.buy('annual')
+    await app.cats.save('kit', { name: 'Kit', birthday: '2026-10-20' })
+  })
+  await openCat('Kit', 'Preventive')
+  await tap('Add preventive')
+  await tap('Deworming', 'radio')
+  expect(field('Interval in days').props.value).toBe('28')
+  await pick('Last given', '2026-10-19')
+  await tap('Save')
+  expect(text(/^Kit was born on 20 Oct 2026/)).toBeVisible()
+  await pick('Last given', '2027-01-06')
+  await tap('Mugi', 'checkbox')
+  expect(text('Mugi: Deworming is added, every 90 days, next due 6 Apr 2027.')).toBeVisible()
+})
+
+test('a number that cannot be confirmed stays as text, until it has its area code', async () => {
+  const { services } = await openWithMugi()
+  await openCat('Mugi', 'Vet')
+  await tap('Add vet')
+  await type('Clinic name', 'Riverside')
+  await type('Phone', '7946 0958')
+  await tap('Save')
+  expect(text('7946 0958')).toBeVisible()
+  expect(text(/add its area code or country code/)).toBeVisible()
+  await tap('Edit vet')
+  await type('Phone', '020 7946 0958')
+  await tap('Save')
+  await tap('Call 020 7946 0958', 'link')
+  expect(services.device.asked.links).toEqual(['tel:+442079460958'])
 })
 
 test('switching Kind keeps a due date set by hand, until it is told to follow the dose', async () => {
