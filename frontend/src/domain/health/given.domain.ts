@@ -3,10 +3,7 @@ import type { DueDate, HealthRecords } from './due.domain'
 import { labelOn, type Dose } from './preventive.domain'
 
 /** A vaccine or a preventive's dose that was given. `sourceId` is the vaccination or the item. */
-export interface GivenCare extends Pick<
-  DueDate,
-  'sourceType' | 'sourceId' | 'kind' | 'cat' | 'name'
-> {
+interface GivenCare extends Pick<DueDate, 'sourceType' | 'sourceId' | 'kind' | 'cat' | 'name'> {
   key: string
   givenOn: Day
 }

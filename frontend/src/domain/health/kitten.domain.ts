@@ -42,7 +42,7 @@ export const KITTEN_STEPS = {
 export type KittenStep = keyof typeof KITTEN_STEPS
 const KITTEN_STEP_NAMES = Object.keys(KITTEN_STEPS) as KittenStep[]
 
-export type KittenPlan = Partial<Record<KittenStep, { isWanted?: boolean; dueOn?: Day }>>
+type KittenPlan = Partial<Record<KittenStep, { isWanted?: boolean; dueOn?: Day }>>
 
 const KITTEN_WEEKS = 26
 /** Leaves time to book the vet, and for a reminder. */

@@ -50,7 +50,12 @@ export function GivenDialog({ itemId, onClose, onGiven }: Props) {
     ? planGiven({ cats, preventiveItems: items }, itemId, givenOn, alsoFor)
     : []
   return (
-    <Dialog icon={KIND_LOOKS[item.kind].icon} title={item.label} onCancel={onClose}>
+    <Dialog
+      icon={KIND_LOOKS[item.kind].icon}
+      title={item.label}
+      isChanged={form.dirty}
+      onCancel={onClose}
+    >
       <FormikProvider value={form}>
         <PickerField name="givenOn" label="Date given" mode="date" latest={today} />
         <AlsoForField catId={cat.id} />

@@ -1,4 +1,4 @@
-import { followsLastDose, type PreventiveItem } from '@/src/domain/health/preventive.domain'
+import type { PreventiveItem } from '@/src/domain/health/preventive.domain'
 import { counted, dateText } from '@/src/domain/shared/wording.domain'
 import type { CatTabProps } from '../../cats/components/cat_tab'
 import { KIND_LOOKS } from '../../components/badge'
@@ -9,8 +9,7 @@ interface Props extends CatTabProps {
   item: PreventiveItem
   onOpen(): void
   onGive(): void
-  /** Adds an Edit button. */
-  onEdit?(): void
+  onEdit(): void
 }
 
 export function PreventiveCard({ cat, locked, item, onOpen, onGive, onEdit }: Props) {
@@ -22,22 +21,13 @@ export function PreventiveCard({ cat, locked, item, onOpen, onGive, onEdit }: Pr
       lines={[
         `Every ${counted(intervalDays, 'day')}`,
         lastGivenOn && `Last given ${dateText(lastGivenOn)}`,
-        lastGivenOn && !followsLastDose(item) ? 'Due date set by hand' : undefined,
       ]}
       dueOn={cat.archived ? undefined : nextDueOn}
       onOpen={onOpen}
     >
       {locked ? null : (
         <>
-          {onEdit ? (
-            <Button
-              label="Edit"
-              aria-label={`Edit ${label}`}
-              look="plain"
-              compact
-              onPress={onEdit}
-            />
-          ) : null}
+          <Button label="Edit" aria-label={`Edit ${label}`} look="plain" compact onPress={onEdit} />
           <Button
             label="Mark as given"
             aria-label={`Mark as given: ${label}`}

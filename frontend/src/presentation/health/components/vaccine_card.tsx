@@ -15,7 +15,7 @@ import { CareCard } from './care_card'
 const doseText = ({ givenOn }: GivenVaccination, number: number) =>
   `Dose ${number} · Given ${dateText(givenOn)}`
 
-/** One vaccine: a card for each booking, then one for its doses, newest first. */
+/** One vaccine: a card for its doses and one for each booking, with the next date first. */
 export function VaccineCards({ cat, locked, series }: CatTabProps & { series: VaccineSeries }) {
   const navigation = useNavigation()
   const { name, given, bookings, due } = series
@@ -42,45 +42,45 @@ export function VaccineCards({ cat, locked, series }: CatTabProps & { series: Va
     </Tappable>
   ))
   const isLastDue = !!last && due.includes(last)
-  const idleText = last?.nextDueOn ? `Next due ${dateText(last.nextDueOn)}, booked` : undefined
+  const isBooked = bookings.length > 0 && !isLastDue
+  const booked = bookings.map(({ id, name, clinic, notes, nextDueOn }) => (
+    <CareCard
+      key={id}
+      look={KIND_LOOKS.vaccine}
+      title={name}
+      lines={[clinic, notes]}
+      dueOn={cat.archived ? undefined : nextDueOn}
+      dueLabel="Booked for"
+      onOpen={() => openEditor({ id })}
+    >
+      {recordButton(
+        id,
+        'Record dose',
+        dotted(name, bookings.length > 1 && nextDueOn && dateText(nextDueOn)),
+      )}
+    </CareCard>
+  ))
+  if (!last) return booked
+  const noDueText = isBooked ? 'The next dose is booked' : 'No next due date'
   return (
     <>
-      {bookings.map(({ id, name, clinic, notes, nextDueOn }) => (
-        <CareCard
-          key={id}
-          look={KIND_LOOKS.vaccine}
-          title={name}
-          lines={[clinic, notes]}
-          dueOn={cat.archived ? undefined : nextDueOn}
-          dueLabel="Booked for"
-          onOpen={() => openEditor({ id })}
-        >
-          {recordButton(
-            id,
-            'Record dose',
-            dotted(name, bookings.length > 1 && nextDueOn && dateText(nextDueOn)),
-          )}
-        </CareCard>
-      ))}
-      {last ? (
-        <CareCard
-          look={KIND_LOOKS.vaccine}
-          title={name}
-          lines={[
-            doseText(last, given.length),
-            last.clinic,
-            last.notes,
-            isLastDue ? undefined : (idleText ?? 'No next due date'),
-          ]}
-          dueOn={isLastDue && !cat.archived ? last.nextDueOn : undefined}
-          onOpen={() => openEditor({ id: last.id })}
-          history={earlier.reverse()}
-        >
-          {isLastDue || bookings.length === 0
-            ? recordButton(last.id, 'Record next dose', name)
-            : null}
-        </CareCard>
-      ) : null}
+      {isBooked ? booked : null}
+      <CareCard
+        look={KIND_LOOKS.vaccine}
+        title={name}
+        lines={[
+          doseText(last, given.length),
+          last.clinic,
+          last.notes,
+          isLastDue ? undefined : noDueText,
+        ]}
+        dueOn={isLastDue && !cat.archived ? last.nextDueOn : undefined}
+        onOpen={() => openEditor({ id: last.id })}
+        history={earlier.reverse()}
+      >
+        {isBooked ? null : recordButton(last.id, 'Record next dose', name)}
+      </CareCard>
+      {isBooked ? null : booked}
     </>
   )
 }

@@ -29,13 +29,8 @@ const ruleOf = ({ givenOn, nextDueOn }: Vaccination): DueRule =>
   GAPS.find((gap) => givenOn && DOSE_GAPS[gap](givenOn) === nextDueOn) ?? 'hand'
 
 function dueBy(rule: DueRule, givenOn: string, proposal?: Proposal) {
-  if (rule === 'hand' || !isDay(givenOn)) return {}
-  if (rule !== 'usual')
-    return { dueOn: DOSE_GAPS[rule](givenOn), why: `${rule} after the date given.` }
-  return {
-    dueOn: proposal?.dueOn ?? '',
-    why: proposal && `${proposal.reason} Ask your vet to confirm it.`,
-  }
+  if (rule === 'hand' || !isDay(givenOn)) return undefined
+  return rule === 'usual' ? (proposal?.dueOn ?? '') : DOSE_GAPS[rule](givenOn)
 }
 
 export function VaccineDates({ opened, canBook, proposal }: Props) {
@@ -43,8 +38,7 @@ export function VaccineDates({ opened, canBook, proposal }: Props) {
   const [rule, setRule] = useState<DueRule>(opened ? ruleOf(opened) : 'usual')
   const form = useFormikContext<{ isBooked: boolean; givenOn: string; nextDueOn: string }>()
   const { isBooked, givenOn } = form.values
-  const { dueOn, why } = isBooked ? {} : dueBy(rule, givenOn, proposal)
-  const readOnly = useFollowingDue(dueOn)
+  const readOnly = useFollowingDue(isBooked ? undefined : dueBy(rule, givenOn, proposal))
 
   function changeState(willBeBooked: boolean) {
     if (willBeBooked === isBooked) return
@@ -74,7 +68,9 @@ export function VaccineDates({ opened, canBook, proposal }: Props) {
             optional
             onChanged={() => setRule('hand')}
           />
-          {why ? <AppText variant="small">{why}</AppText> : null}
+          {proposal && rule === 'usual' ? (
+            <AppText variant="small">{proposal.reason} Ask your vet to confirm it.</AppText>
+          ) : null}
           {readOnly ? null : (
             <Row wrap>
               {GAPS.map((gap) => (

@@ -29,19 +29,19 @@ export function DialHint({ phone, centred }: { phone: string; centred?: boolean 
 function UndialledPhone({ phone }: { phone: string }) {
   return (
     <View>
-      <Fact icon={PhoneIcon} label="Phone" value={phone || undefined} />
+      <Fact icon={PhoneIcon} label="Phone" value={phone} />
       <DialHint phone={phone} />
     </View>
   )
 }
 
-/** Nothing when the cat has no vet with a number that is certain. */
+/** A button only when the cat's vet has a number that is certain. */
 export function CallVetButton({ catId, showsPhone }: Props) {
   const app = useApp()
   const vet = useAppState(({ records }) => records.vets.find((row) => row.catId === catId))
   const { clinicName, phone = '' } = vet ?? {}
   const link = phone && dialLink(phone, app.health.phoneRegion())
-  if (!link) return showsPhone ? <UndialledPhone phone={phone} /> : null
+  if (!link) return showsPhone && phone ? <UndialledPhone phone={phone} /> : null
   const name = `Call ${showsPhone ? phone : clinicName}`
   return (
     <View>

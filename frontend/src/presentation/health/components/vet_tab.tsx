@@ -11,6 +11,12 @@ import { MissingRecordsNotice, useMissingRecords } from '../../components/missin
 import { PageScroll } from '../../components/page'
 import { CallVetButton } from './vet_call_button'
 
+const DETAILS = [
+  { name: 'address', label: 'Address', icon: icons.MapPinIcon },
+  { name: 'hours', label: 'Hours', icon: icons.ClockIcon },
+  { name: 'notes', label: 'Notes', icon: icons.NotebookPenIcon },
+] as const
+
 export function VetTab({ cat, locked }: CatTabProps) {
   const navigation = useNavigation()
   const vet = useAppState(({ records }) => records.vets.find(({ catId }) => catId === cat.id))
@@ -32,9 +38,9 @@ export function VetTab({ cat, locked }: CatTabProps) {
         <Card>
           <Fact icon={icons.HospitalIcon} label="Clinic" value={vet.clinicName} />
           <CallVetButton catId={cat.id} showsPhone />
-          <Fact icon={icons.MapPinIcon} label="Address" value={vet.address} />
-          <Fact icon={icons.ClockIcon} label="Hours" value={vet.hours} />
-          <Fact icon={icons.NotebookPenIcon} label="Notes" value={vet.notes} />
+          {DETAILS.map(({ name, ...fact }) =>
+            vet[name] ? <Fact key={name} {...fact} value={vet[name]} /> : null,
+          )}
         </Card>
       ) : missing ? null : (
         <EmptyState title="No vet yet" text="Keep the clinic's number here, one tap from a call." />

@@ -1,5 +1,4 @@
 import { useNavigation } from '@react-navigation/native'
-import { useMemo } from 'react'
 import { StyleSheet } from 'react-native'
 import { color, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
@@ -17,7 +16,7 @@ export function WeightTab({ cat, locked }: CatTabProps) {
   const navigation = useNavigation()
   const isLoaded = useHistory({ history: 'weights', owner: cat.id })
   const weights = useAppState(({ records }) => records.weights)
-  const oldestFirst = useMemo(() => weightsOldestFirst(weights, cat.id), [weights, cat.id])
+  const oldestFirst = weightsOldestFirst(weights, cat.id)
   const openEditor = (id?: string) => navigation.navigate('WeightEditor', { catId: cat.id, id })
   if (!isLoaded) return null
   return (
