@@ -87,7 +87,7 @@ test('a device that cannot call says so', async () => {
   })
   await openCat('Mugi', 'Vet')
   await tap(/Call/, 'link')
-  expect(device.openLink).toHaveBeenCalledWith('tel:02079460018')
+  expect(device.openLink).toHaveBeenCalledWith('tel:+442079460018')
   expect(text("This device can't make calls.")).toBeVisible()
 })
 
