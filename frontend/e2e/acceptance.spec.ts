@@ -44,7 +44,7 @@ test('acceptance 3: a vaccine due in 10 days is reminded of in 7, at 08:00', asy
   await owner.openCat('Mugi', 'Vaccines')
   await owner.press('Add vaccine')
   await owner.fill({ 'Vaccine name': 'FVRCP', 'Next due date': '2027-01-16' })
-  await expect(owner.text('Reminder: Wed 13 Jan at 08:00')).toBeVisible()
+  await expect(owner.text('Next reminder: Wed 13 Jan at 08:00')).toBeVisible()
   await owner.save()
 
   await expectScheduled(page, ["2027-01-13 08:00 Mugi's FVRCP"])

@@ -176,3 +176,15 @@ test('a preventive is given from its sheet on Home, with a double tap', async ({
   await expect(owner.dialog).toHaveCount(0)
   await expectScheduled(page, ["2027-02-02 09:00 Mugi's Spot-on"])
 })
+
+test('an overdue vaccine is booked in three taps, and a double tap picks no day', async ({
+  owner,
+  page,
+}) => {
+  await owner.open({ stored: await withMugi({ vaccinations: [fvrcp('2027-01-02')] }) })
+  await owner.press(/^FVRCP/)
+  await owner.doubleTap(owner.button("I've booked it"))
+  await owner.doubleTap(owner.button('Thursday 7 January 2027'))
+  await expect(owner.dialog).toHaveCount(0)
+  await expectScheduled(page, ["2027-01-07 09:00 Mugi's FVRCP"])
+})

@@ -421,7 +421,7 @@ test('a daily snooze does not pile up answers, nor push out one that still count
     moveClockTo(`2027-03-${day} 07:00`)
     await answer({ sourceId: 'pill', date: `2027-03-${day}` }, inMinutes(15, new Date()))
   }
-  const kinds = phone.records().reminderMarks.map(({ kind }) => kind)
+  const kinds = phone.records().reminderAnswers.map(({ kind }) => kind)
   expect(kinds.sort()).toEqual(['dismissed', ...Array(13).fill('snoozed')])
 })
 

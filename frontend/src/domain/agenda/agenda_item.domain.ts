@@ -17,7 +17,7 @@ export const AGENDA_TABLES = [
 
 export type AgendaRecords = Pick<
   Records,
-  (typeof AGENDA_TABLES)[number] | 'settings' | 'reminderMarks'
+  (typeof AGENDA_TABLES)[number] | 'settings' | 'reminderAnswers'
 >
 
 /** A to-do's occurrence, a due date, or a dose that was given. */

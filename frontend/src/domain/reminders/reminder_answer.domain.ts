@@ -50,10 +50,10 @@ const LATEST_KEPT = 12
 /** One dated in the future waits: either it or today's clock is wrong, and nothing says which. */
 export function answerTo(
   item: ReminderItem,
-  { reminderMarks = [] }: Pick<ReminderRecords, 'reminderMarks'>,
+  { reminderAnswers = [] }: Pick<ReminderRecords, 'reminderAnswers'>,
   now: Date,
 ): StoredAnswer | undefined {
-  const answer = reminderMarks.find(
+  const answer = reminderAnswers.find(
     ({ sourceId, dueOn }) => sourceId === item.seriesId && dueOn === item.dueKey,
   )
   return answer && Date.parse(answer.at) <= +now + CLOCK_DRIFT_MS ? answer : undefined
@@ -72,10 +72,10 @@ export function snoozedUntil(item: ReminderItem, records: ReminderRecords, now: 
 
 /** The undone to-dos that are snoozed to today or later. */
 export const snoozedTodos = (
-  records: Pick<ReminderRecords, 'cats' | 'todos' | 'exceptions' | 'reminderMarks'>,
+  records: Pick<ReminderRecords, 'cats' | 'todos' | 'exceptions' | 'reminderAnswers'>,
   now: Date,
 ): TodoItem[] =>
-  (records.reminderMarks ?? []).flatMap((answer) => {
+  (records.reminderAnswers ?? []).flatMap((answer) => {
     const isCurrent = answer.date && answer.until && lastDayOf(answer) >= localDay(now)
     const item = isCurrent && findTodoItem(records, answer)
     return item && !item.done && answerTo(item, records, now) === answer ? [item] : []
@@ -94,11 +94,11 @@ function stillCounts(answer: StoredAnswer, records: Records, today: Day): boolea
 const replacing =
   (id: string, now: Date, answer?: Omit<StoredAnswer, 'id' | 'at'>): Change =>
   (records) => {
-    const others = withoutId(records.reminderMarks, id)
+    const others = withoutId(records.reminderAnswers, id)
       .sort((a, b) => compareText(b.at, a.at))
       .filter((old, index) => index < LATEST_KEPT || stillCounts(old, records, localDay(now)))
     const added = answer ? [{ ...answer, id, at: now.toISOString() }] : []
-    return { ...records, reminderMarks: [...others, ...added] }
+    return { ...records, reminderAnswers: [...others, ...added] }
   }
 
 export const answerIdOf = ({ seriesId, occurrenceDate }: ReminderItem): string =>
@@ -117,7 +117,7 @@ export const withoutMutesBut =
   (lockedCatIds: string[]): Change =>
   (records) => ({
     ...records,
-    reminderMarks: records.reminderMarks.filter(
+    reminderAnswers: records.reminderAnswers.filter(
       ({ kind, sourceId }) => kind !== 'muted' || lockedCatIds.includes(sourceId),
     ),
   })

@@ -8,8 +8,6 @@ import { seriesKey, type Occurrence, type Todo } from '../todos/todo.domain'
 
 export const REMINDER_TYPES = ['vaccine', 'preventive', 'todo', 'meal'] as const
 export type ReminderType = (typeof REMINDER_TYPES)[number]
-/** The types whose item is one record. */
-export type SourceType = Exclude<ReminderType, 'meal'>
 
 /** Names an item in a notification, a route or a stored row, which fixes these field names. */
 export interface ReminderRef {
@@ -67,7 +65,7 @@ export interface ReminderRecords
   extends
     HealthRecords,
     Pick<Records, 'todos' | 'exceptions' | 'settings'>,
-    Partial<Pick<Records, 'mealSlots' | 'feedings' | 'reminderMarks' | 'scheduled'>> {
+    Partial<Pick<Records, 'mealSlots' | 'feedings' | 'reminderAnswers' | 'scheduled'>> {
   /** The cats that the plan keeps read-only. */
   lockedCatIds?: string[]
 }

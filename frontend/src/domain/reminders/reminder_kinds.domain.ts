@@ -214,7 +214,7 @@ export const kindsSwitchedOn = (settings: Settings): AnyKind[] =>
 export const tablesRead = (settings: Settings): Table[] => [
   'cats',
   'settings',
-  'reminderMarks',
+  'reminderAnswers',
   ...kindsSwitchedOn(settings).flatMap(({ tables }) => tables),
 ]
 
@@ -222,9 +222,9 @@ export const buttonSetOf = (ref: ReminderRef, fireAt: Date): ButtonSet =>
   kindOf(ref).buttons(ref, localDay(fireAt))
 
 /** A mute counts only while its cat is read-only. */
-export const isMuted = ({ lockedCatIds, reminderMarks }: ReminderRecords, catId = ''): boolean =>
+export const isMuted = ({ lockedCatIds, reminderAnswers }: ReminderRecords, catId = ''): boolean =>
   !!lockedCatIds?.includes(catId) &&
-  !!reminderMarks?.some(({ kind, sourceId }) => kind === 'muted' && sourceId === catId)
+  !!reminderAnswers?.some(({ kind, sourceId }) => kind === 'muted' && sourceId === catId)
 
 export const findItem = (records: ReminderRecords, ref: ReminderRef) =>
   kindOf(ref).find(records, ref)

@@ -16,7 +16,7 @@ const plan = (tables, now = '2027-03-01 07:00') => planNotifications(recordsWith
 const moments = (...args) => plan(...args).map(({ fireAt }) => wallClock(fireAt, 'UTC'))
 const dueOn = (nextDueOn) => ({ vaccinations: [aDose({ nextDueOn })] })
 const answered = (dueOn, moment, more?) => ({
-  reminderMarks: [
+  reminderAnswers: [
     { id: 'dose', kind: 'settled', sourceId: 'dose', dueOn, at: at(moment).toISOString(), ...more },
   ],
 })

@@ -75,7 +75,7 @@ export const comingReminders = (input: PlanInput, now: Date): Reminder[] =>
     .flatMap((kind) => remindersOfKind(kind, input, now))
     .sort(nearestFirst)
 
-export function notificationOf(reminder: Reminder, clock: Clock = 24): PlannedNotification {
+function notificationOf(reminder: Reminder, clock: Clock = 24): PlannedNotification {
   const { item, fireAt, meantFor } = reminder
   const body = plainText(kindOf(item).body(item, localDay(fireAt), clock))
   return { ...refOf(item), fireAt, meantFor, title: plainText(item.title), body }

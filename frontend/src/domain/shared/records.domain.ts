@@ -33,7 +33,7 @@ export interface CatRecords extends PartialTables {
 export interface Records extends CatRecords {
   cats: Cat[]
   settings: Settings
-  reminderMarks: StoredAnswer[]
+  reminderAnswers: StoredAnswer[]
   scheduled: ScheduledNotification[]
   grants: Grants
   lastBackup: { savedAt?: string }
@@ -69,7 +69,7 @@ export const NO_RECORDS: Records = {
   ...NO_CAT_RECORDS,
   cats: [],
   settings: DEFAULT_SETTINGS,
-  reminderMarks: [],
+  reminderAnswers: [],
   scheduled: [],
   grants: {},
   lastBackup: {},

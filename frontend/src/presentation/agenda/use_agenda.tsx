@@ -8,9 +8,9 @@ import { secondDoseQuestion } from '@/src/domain/agenda/second_dose.domain'
 import { ConfirmDialog } from '../components/dialog'
 import { PillIcon } from '../components/icons'
 import { useOpenCare, useRecordDose } from '../health/use_care_navigation'
-import { useOpenReminder } from '../reminders/use_open_reminder'
+import { useOpenReminder } from '../reminders/use_reminders'
 
-const TABLES = [...AGENDA_TABLES, 'settings', 'reminderMarks'] as const
+const TABLES = [...AGENDA_TABLES, 'settings', 'reminderAnswers'] as const
 
 /** Leaves out the feeding logs, so that a meal tap repaints no list. */
 export const useAgendaRecords = () =>

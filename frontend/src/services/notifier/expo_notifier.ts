@@ -1,8 +1,8 @@
 import { isRunningInExpoGo } from 'expo'
+import { File, Paths } from 'expo-file-system'
 import * as Notifications from 'expo-notifications'
 import { Platform } from 'react-native'
 
-import { getAppPermission, promptForAppPermission } from './expo_permission'
 import { BUTTON_SETS, buttonSetOf } from '@/src/domain/reminders/reminder_kinds.domain'
 import { readTarget, type LogFailure, type NotificationPermission, type Notifier } from './notifier'
 import { pressFile } from './press_file'
@@ -20,6 +20,21 @@ async function ensureChannel() {
     description: 'Vaccines, preventive care, to-dos and meals',
     importance: Notifications.AndroidImportance.HIGH,
   })
+}
+
+// Android 13 and later report "denied, can ask again" both before the first prompt and after one
+// refusal. This file tells them apart. It is in the cache, which no backup takes to a new phone.
+const promptMarker = () => new File(Paths.cache, 'notification-prompt-shown')
+
+async function getAppPermission(): Promise<NotificationPermission> {
+  const { status, canAskAgain } = await Notifications.getPermissionsAsync()
+  if (status === 'granted') return 'granted'
+  return canAskAgain && !promptMarker().exists ? 'undetermined' : 'denied'
+}
+
+async function promptForAppPermission(): Promise<void> {
+  await Notifications.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } })
+  promptMarker().create({ overwrite: true })
 }
 
 async function getPermission(): Promise<NotificationPermission> {

@@ -132,7 +132,7 @@ export const TABLES: Registry = {
     noun: 'reminder settings',
     codec: singleCodec(readSettings),
   }),
-  reminderMarks: inCollection(
+  reminderAnswers: inCollection(
     'reminderMark',
     { since: 2, codec: listCodec(REMINDER_MARK_FIELDS) },
     byRow,

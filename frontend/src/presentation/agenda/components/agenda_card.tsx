@@ -13,7 +13,7 @@ import { AppText } from '../../components/app_text'
 import { IconCircle, KIND_LOOKS } from '../../components/badge'
 import { StripedCard } from '../../components/striped_card'
 import { Tappable } from '../../components/tappable'
-import { useSnoozedUntil } from '../../reminders/use_snoozed_until'
+import { useSnoozedUntil } from '../../reminders/use_reminders'
 import { reminderOf, type AgendaActions } from '../use_agenda'
 import { AgendaCheck } from './agenda_check'
 

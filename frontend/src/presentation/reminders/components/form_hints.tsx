@@ -12,7 +12,7 @@ import { readTodoForm, type TodoForm } from '@/src/domain/todos/todo_form.domain
 import { Button } from '../../components/button'
 import { BellIcon, BellOffIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
-import { usePlanInput } from '../use_plan_input'
+import { usePlanInput } from '../use_reminders'
 import { KeepRemindingOffer } from './keep_reminding'
 
 /** An untouched form shows no warning. */

@@ -6,7 +6,7 @@ import type { TodoItem } from '@/src/domain/reminders/reminder_item.domain'
 import { Button } from '../../components/button'
 import { CheckIcon, PencilIcon, SkipForwardIcon } from '../../components/icons'
 import { Row } from '../../components/layout'
-import { usePlanInput } from '../use_plan_input'
+import { usePlanInput } from '../use_reminders'
 import { answerStyles, LaterChips, type AnswersProps } from './answers'
 
 export function TodoAnswers(props: AnswersProps<TodoItem>) {

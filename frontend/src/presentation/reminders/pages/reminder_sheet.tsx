@@ -26,7 +26,7 @@ import { MuteSwitch } from '../components/mute_switch'
 import type { AnswersProps } from '../components/answers'
 import { CareAnswers } from '../components/care_answers'
 import { TodoAnswers } from '../components/todo_answers'
-import { usePlanInput } from '../use_plan_input'
+import { usePlanInput } from '../use_reminders'
 
 function Summary({ item }: { item: ReminderItem }) {
   const [input, now] = usePlanInput()

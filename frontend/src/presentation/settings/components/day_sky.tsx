@@ -1,7 +1,7 @@
 import { Circle, ClipPath, Defs, G, LinearGradient, Path, Rect, Stop, Svg } from 'react-native-svg'
 import { color, radius, sky, space } from '@/constants/tokens'
 
-export const SKY_HEIGHT = 136
+const SKY_HEIGHT = 136
 export const RAIL_TOP = 112
 const HORIZON = 84
 /** How far from the top the sun is at the two ends of the day, and at its middle. */

@@ -8,7 +8,7 @@ import { momentText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { CatSilhouette } from '../../components/cat_art'
 import { Fill, Row } from '../../components/layout'
-import { usePlanInput } from '../../reminders/use_plan_input'
+import { usePlanInput } from '../../reminders/use_reminders'
 
 /** The next vaccine or preventive notification, as it would come with the reminder at `time`. */
 export function NotificationPreview({ time }: { time: Time }) {

@@ -7,7 +7,7 @@ import { Page, pageStyles } from '../../components/page'
 import { StripedCard } from '../../components/striped_card'
 import { Tappable } from '../../components/tappable'
 import { AppText } from '../../components/app_text'
-import { useOpenReminder } from '../../reminders/use_open_reminder'
+import { useOpenReminder } from '../../reminders/use_reminders'
 
 export function UpcomingPage() {
   const openReminder = useOpenReminder()
