@@ -80,7 +80,7 @@ test('a failed save keeps the form, and a second try saves once', async () => {
 
   write.mockRestore()
   await tap('Save')
-  expect(control('Brush', 'checkbox')).toBeVisible()
+  expect(control(/^Brush/, 'checkbox')).toBeVisible()
   expect(records().todos).toHaveLength(1)
 })
 
