@@ -266,6 +266,11 @@ describe('a file', () => {
       (text) => text.replace('[{"id":"mugi","createdAt', `[{"id":"${id}","createdAt`),
       `the list of cats: the id "${id}" is not allowed`,
     ]),
+    [
+      'given an eighth weekday',
+      (text) => text.replace('"weekdays":[2]', '"weekdays":[7]'),
+      /\[7\] is not allowed/,
+    ],
     ['given an empty id', (text) => text.replace('mugi-weight', ''), /the id "" is not allowed/],
     [
       'given a cat twice',

@@ -15,7 +15,7 @@ const textOf = ({ title, body }: Outgoing) => `${title}\n${body}`
  * Brings the OS from the log to a plan. The log's checksum is stored only while the two agree, so a
  * crash, a failure or a lost row ends in a fresh start, and never in an orphan.
  */
-export function createOsSchedule({ notifier, keyValue }: Services) {
+export function createOsSchedule({ notifier, keyValue, logFailure }: Services) {
   /** By id, the texts that the OS was given since the app last came to the front. */
   const sent = new Map<string, string>()
   // An empty log has no checksum, and may be a lost one.
@@ -49,7 +49,8 @@ export function createOsSchedule({ notifier, keyValue }: Services) {
     const isChanging = !isTrusted || toCancel.length > 0 || missing.some(([id]) => !logged.has(id))
 
     hasFinished = false
-    if (isChanging) await keyValue.removeItem(SCHEDULING_KEY)
+    // A full iPhone refuses even a removal, and must still remind.
+    if (isChanging) await keyValue.removeItem(SCHEDULING_KEY).catch(logFailure)
     if (isTrusted) for (const { osId } of toCancel) await notifier.cancel(osId)
     else await notifier.cancelAll()
     const outcomes = await Promise.allSettled(missing.map((entry) => send(...entry)))

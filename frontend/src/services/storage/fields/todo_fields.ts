@@ -1,23 +1,24 @@
 import { isDay, isTime } from '@/src/domain/shared/date.domain'
-import { REPEAT_RULES } from '@/src/domain/todos/repeat.domain'
+import { LONGEST_GAP_DAYS, REPEAT_RULES } from '@/src/domain/todos/repeat.domain'
 import type { Todo, TodoException } from '@/src/domain/todos/todo.domain'
-import { count, flag, instant, listOf, maybe, oneOf, orElse, text, type Fields } from './checks'
+import { flag, instant, listOf, maybe, notes, oneOf, orElse, text, textUpTo } from './checks'
+import { wholeBetween, type Fields } from './checks'
 
 const timeOrNone = (value: unknown): value is string => value === '' || isTime(value)
 
 export const TODO_FIELDS: Fields<Todo> = {
   id: text,
   catId: maybe(text),
-  title: orElse(text, 'Untitled to-do'),
+  title: orElse(textUpTo(60), 'Untitled to-do'),
   startDate: isDay,
   time: maybe(isTime),
   rule: oneOf(REPEAT_RULES),
-  weekdays: maybe(listOf(count)),
-  monthDay: maybe(count),
-  intervalDays: maybe(count),
+  weekdays: maybe(listOf(wholeBetween(0, 6))),
+  monthDay: maybe(wholeBetween(1, 31)),
+  intervalDays: maybe(wholeBetween(1, LONGEST_GAP_DAYS)),
   endDate: maybe(isDay),
   reminder: orElse(flag, true),
-  notes: maybe(text),
+  notes: maybe(notes),
   settled: maybe(flag),
   seriesId: maybe(text),
   aside: maybe(flag),
@@ -30,7 +31,7 @@ export const EXCEPTION_FIELDS: Fields<TodoException> = {
   catId: maybe(text),
   occurrenceDate: isDay,
   kind: oneOf(['skipped', 'override']),
-  overrideTitle: maybe(text),
+  overrideTitle: maybe(textUpTo(60)),
   overrideTime: maybe(timeOrNone),
   overrideDate: maybe(isDay),
   doneAt: maybe(instant),
