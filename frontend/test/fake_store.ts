@@ -76,5 +76,12 @@ export function fakeStore(store, held = []) {
     held.splice(0, held.length, transaction)
     listeners.forEach((listener) => listener())
   }
-  return { native, held, arrive, billing: createStoreBilling(native, store) }
+  const logFailure = jest.fn()
+  return {
+    native,
+    held,
+    arrive,
+    logFailure,
+    billing: createStoreBilling(native, store, logFailure),
+  }
 }

@@ -123,6 +123,24 @@ export function accountCases(bed) {
     assert.equal((await api.entitlement(bed.owner)).status, 200)
   })
 
+  it('says whether an account exists, so that a deleted one is not offered a sign-in', async () => {
+    const leaver = await bed.api.signUp()
+    const exists = async (id) => (await bed.api.send('GET', `/account/${id}`)).body
+    await bed.api.signOut(leaver)
+    assert.deepEqual(await exists(leaver.userId), { exists: true })
+    await bed.db.account.delete({ where: { id: leaver.userId } })
+    for (const id of [leaver.userId, leaver.email, 'not-an-id'])
+      assert.deepEqual(await exists(id), { exists: false })
+  })
+
+  it('counts one purchase fewer once it has moved to another account', async () => {
+    const [from, to] = [await bed.api.signUp(), await bed.api.signUp()]
+    const proof = sandboxProof(inDays(30))
+    assert.equal((await bed.api.present(from, 'sandbox', proof)).purchaseCount, 1)
+    await bed.api.present(to, 'sandbox', proof, true)
+    assert.equal((await bed.api.entitlement(from)).purchaseCount, 0)
+  })
+
   it('deletes an account with its sessions and purchases, and no other', async () => {
     const leaver = await bed.api.signUp()
     const proof = sandboxProof(inDays(30))

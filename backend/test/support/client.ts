@@ -33,6 +33,13 @@ export function apiAt(url) {
     return { status: response.status, headers: response.headers, body: text && JSON.parse(text) }
   }
 
+  /** Lifts the count out of the body, which most cases compare whole. */
+  async function aboutEntitlement(method, options) {
+    const reply = await send(method, '/entitlement', options)
+    const { purchaseCount, ...body } = reply.body
+    return { ...reply, body, purchaseCount }
+  }
+
   const signIn = (json, headers?) => send('POST', '/auth/sign-in', { json, headers })
 
   return {
@@ -41,9 +48,9 @@ export function apiAt(url) {
     signIn,
     signOut: ({ token }) => send('POST', '/auth/sign-out', { token }),
     deleteAccount: ({ token }) => send('DELETE', '/account', { token }),
-    entitlement: ({ token }) => send('GET', '/entitlement', { token }),
+    entitlement: ({ token }) => aboutEntitlement('GET', { token }),
     present: ({ token }, store, proof, move?) =>
-      send('POST', '/entitlement', { token, json: { store, proof, move } }),
+      aboutEntitlement('POST', { token, json: { store, proof, move } }),
 
     async signUp() {
       const email = newEmail()

@@ -11,6 +11,8 @@ export function createAccountRepository(db: Database) {
       return (await db.account.createManyAndReturn({ data, skipDuplicates: true }))[0]
     },
 
+    exists: async (id: string) => (await db.account.count({ where: { id } })) > 0,
+
     remove: (id: string) => db.account.deleteMany({ where: { id } }),
 
     insertSession: (session: Session) => db.session.create({ data: session }),

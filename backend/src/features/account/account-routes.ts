@@ -16,6 +16,11 @@ export function addAccountRoutes(router: IRouter, accounts: AccountService) {
     response.status(204).end()
   })
 
+  // Asked once a session has ended, so it takes none. An id is random, and tells nothing of its owner.
+  router.get('/account/:userId', async (request, response) => {
+    response.json({ exists: await accounts.exists(request.params.userId) })
+  })
+
   router.delete('/account', async (request, response) => {
     await accounts.deleteAccount(bearerTokenHash(request))
     response.status(204).end()

@@ -1,3 +1,4 @@
+import { z } from 'zod'
 import type { Config } from '../../config'
 import { ApiError, sessionExpired } from '../../libs/api-error'
 import { createAttemptLimit } from '../../libs/attempt-limit'
@@ -58,6 +59,8 @@ export function createAccountService(db: Database, config: Config) {
 
   return {
     accountIdOf,
+
+    exists: async (userId: string) => z.uuid().safeParse(userId).success && accounts.exists(userId),
 
     /** Gives a session in use its full life again, with about one write a day. */
     async renewSession(tokenHash: string, expiresAt: Date) {

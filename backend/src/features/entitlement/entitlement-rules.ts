@@ -22,6 +22,8 @@ export function bestEntitlement(purchases: PurchaseState[], now: Date) {
     premium: running.length > 0,
     expiresAt: latest?.toISOString() ?? null,
     willRenew: willAnyRenew(running),
+    // By this the app tells a purchase that was moved away from one that was refunded.
+    purchaseCount: purchases.length,
   }
 }
 

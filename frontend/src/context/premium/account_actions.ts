@@ -1,11 +1,16 @@
 import { credentialsSchema } from '@/src/domain/premium/account.domain'
 import { withoutAccount } from '@/src/domain/premium/premium_lapse.domain'
-import { isFailure, type Account, type Credentials } from '@/src/services/account/account'
+import {
+  ACCOUNT_DELETED,
+  endsSession,
+  isFailure,
+  type Account,
+  type Credentials,
+} from '@/src/services/account/account'
 import type { Services } from '@/src/services/services'
 import type { AppStateApi } from '../app_state'
-import { ACCOUNT_DELETED } from './premium_sources'
 import type { PremiumStatus } from './premium_status'
-import { requireNetwork } from './require_network'
+import { requireNetwork } from './premium_trouble'
 
 export function createAccountActions(
   account: Account,
@@ -23,7 +28,7 @@ export function createAccountActions(
       const user = await account.signIn(tidy, signal)
       await sources.forgetAccount((grants) => ({
         ...withoutAccount(grants),
-        lapse: grants.lapse,
+        lapse: grants.lapse === 'deleted' ? undefined : grants.lapse,
         signInOffer: 'answered',
       }))
       appState.setState({ user })
@@ -43,22 +48,17 @@ export function createAccountActions(
 
     async remove(): Promise<void> {
       await requireNetwork(device, appState)
-      const wasUnsure = appState.getState().isDeletionUnsure
       try {
         await account.deleteAccount()
       } catch (error) {
-        if (isFailure(error, 'session-expired')) {
-          await sources.endSession()
-          if (wasUnsure) return
-        } else if (isFailure(error, 'unreachable')) {
-          // The server may have done it all the same. The check finds out.
-          appState.setState({ isDeletionUnsure: true })
-          void check()
-        }
+        if (endsSession(error)) await sources.endSession(error)
+        if (isFailure(error, 'account-deleted')) return
+        // With no answer, the server may have done it all the same. The check finds out.
+        if (isFailure(error, 'unreachable')) void check()
         throw error
       }
       await sources.forgetAccount()
-      appState.setState({ toast: ACCOUNT_DELETED })
+      appState.setState({ toast: { text: ACCOUNT_DELETED } })
     },
   }
 }

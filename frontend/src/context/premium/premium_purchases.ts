@@ -1,5 +1,4 @@
-import { validGrant } from '@/src/domain/premium/premium.domain'
-import type { PackageId } from '@/src/services/billing/billing'
+import { validGrant, type PackageId } from '@/src/domain/premium/premium.domain'
 import type { Services } from '@/src/services/services'
 import type { PremiumSources } from './premium_sources'
 import type { Repository } from '../repository'
@@ -18,8 +17,8 @@ export function createPurchaseActions(
   async function restore(): Promise<BillingResult> {
     const question = sources.storeQuestion()
     const asked = sources.online().then(() => billing.restore())
-    const [store] = await Promise.allSettled([asked])
-    const answer = store.status === 'fulfilled' ? store.value : undefined
+    // The account may still have Premium, so the store's failure is thrown only further down.
+    const answer = await asked.catch(sources.log)
     if (answer) {
       // A find overrules the checks made while the store asked for a password; a miss does not.
       await sources.takeStoreAnswer(answer, answer.premium ? undefined : question)

@@ -1,20 +1,39 @@
 import type { Grants } from '@/src/domain/premium/premium.domain'
 import {
+  withAccountDeleted,
   withAnswer,
   withoutAccount,
   withSessionEnded,
 } from '@/src/domain/premium/premium_lapse.domain'
-import { isFailure, type Account } from '@/src/services/account/account'
+import { endsSession, isFailure, type Account } from '@/src/services/account/account'
 import type { StoreEntitlement } from '@/src/services/billing/billing'
 import type { Services } from '@/src/services/services'
-import { createAnswerOrder } from './answer_order'
-import type { AppStateApi } from '../app_state'
+import { messageOf, type AppStateApi } from '../app_state'
 import type { Repository } from '../repository'
-import { NoNetwork, requireNetwork } from './require_network'
+import { NoNetwork, requireNetwork } from './premium_trouble'
 
 export type PremiumSources = ReturnType<typeof createPremiumSources>
 
-export const ACCOUNT_DELETED = { text: 'Your account is deleted.' }
+/** Questions to one source overlap. An answer counts unless a later question has had its own. */
+function createAnswerOrder() {
+  let asked = 0
+  let answered = 0
+  return {
+    ask() {
+      const turn = ++asked
+      const isOvertaken = () => turn < answered
+      return {
+        askedAt: new Date(),
+        isOvertaken,
+        /** Says whether this answer counts. */
+        takeAnswer(): boolean {
+          answered = Math.max(answered, turn)
+          return !isOvertaken()
+        },
+      }
+    },
+  }
+}
 
 /** Asks the store and the account about Premium, and caches their answers. */
 export function createPremiumSources(
@@ -35,7 +54,7 @@ export function createPremiumSources(
   }
 
   async function takeStoreAnswer(answer: StoreEntitlement, question = storeAnswers.ask()) {
-    if (!question.settle()) return
+    if (!question.takeAnswer()) return
     purchase = answer.purchase
     await saveGrants((grants) => withAnswer(grants, 'store', answer, question.askedAt, new Date()))
     appState.setState({ storeFailure: undefined })
@@ -54,19 +73,20 @@ export function createPremiumSources(
     }
   }
 
-  // `update` runs in the queue, where an answer may still be waiting to be saved.
+  // `update` runs in the write queue, so it also removes an answer that is still waiting there.
   async function forgetAccount(update = withoutAccount, question = accountAnswers.ask()) {
-    if (!question.settle()) return
-    appState.setState({ user: undefined, accountFailure: undefined, isDeletionUnsure: false })
+    if (!question.takeAnswer()) return
+    appState.setState({ user: undefined, accountFailure: undefined })
     await saveGrants(update)
   }
 
-  /** After a deletion that had no answer, the session's end is that answer. */
-  function endSession(question = accountAnswers.ask()) {
-    const { user, isDeletionUnsure } = appState.getState()
-    if (isDeletionUnsure && !question.isOvertaken()) appState.setState({ toast: ACCOUNT_DELETED })
-    const ended = (grants: Grants) => withSessionEnded(grants, user?.email)
-    return forgetAccount(isDeletionUnsure ? withoutAccount : ended, question)
+  function endSession(cause: unknown, question = accountAnswers.ask()) {
+    const { user } = appState.getState()
+    if (!isFailure(cause, 'account-deleted')) {
+      return forgetAccount((grants) => withSessionEnded(grants, user?.email), question)
+    }
+    if (!question.isOvertaken()) appState.setState({ toast: { text: messageOf(cause) } })
+    return forgetAccount(withAccountDeleted, question)
   }
 
   /** Resolves to what the cache is to remember of the proof. One that fails goes with a later check. */
@@ -78,7 +98,7 @@ export function createPremiumSources(
       return { sentProof: key, isProofElsewhere: undefined }
     } catch (error) {
       if (isFailure(error, 'purchase-elsewhere')) return { sentProof: key, isProofElsewhere: true }
-      if (move || isFailure(error, 'session-expired')) throw error
+      if (move || endsSession(error)) throw error
       log(error)
       return isFailure(error, 'rejected') ? { sentProof: key } : {}
     }
@@ -92,7 +112,7 @@ export function createPremiumSources(
     const question = accountAnswers.ask()
     try {
       const user = await account?.currentUser()
-      if (!account || !user) return await endSession(question)
+      if (!account || !user) return await endSession(undefined, question)
       if (question.isOvertaken()) return
       appState.setState({ user })
       await storeAsked
@@ -101,15 +121,16 @@ export function createPremiumSources(
       const sent = await sendProof(account, move)
       const answer = await account.getEntitlement()
       // The session may have ended meanwhile, in another tab too.
-      if ((await account.currentUser())?.userId !== user.userId) return await endSession(question)
-      // A move is news whichever check has answered since.
-      if (!question.settle() && !move) return
+      if ((await account.currentUser())?.userId !== user.userId)
+        return await endSession(undefined, question)
+      // A check that began later may have answered first, but knew nothing of the move.
+      if (!question.takeAnswer() && !move) return
       await saveGrants((grants) =>
         withAnswer({ ...grants, ...sent }, 'account', answer, question.askedAt, new Date()),
       )
       appState.setState({ accountFailure: undefined })
     } catch (accountFailure) {
-      if (isFailure(accountFailure, 'session-expired')) return endSession(question).catch(log)
+      if (endsSession(accountFailure)) return endSession(accountFailure, question).catch(log)
       log(accountFailure)
       if (!question.isOvertaken()) appState.setState({ accountFailure })
       return accountFailure

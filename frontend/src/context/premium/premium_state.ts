@@ -5,7 +5,7 @@ import {
   validGrant,
   type DismissibleNews,
 } from '@/src/domain/premium/premium.domain'
-import { isEndNear } from '@/src/domain/premium/premium_lapse.domain'
+import { isEndNear, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
 import type { AccountUser } from '@/src/services/account/account'
 
@@ -17,8 +17,6 @@ export interface PremiumState {
   /** As found by the last call that needed the network. */
   isOffline?: boolean
   user?: AccountUser
-  /** The request to delete the account had no answer. */
-  isDeletionUnsure?: boolean
 }
 
 export const INITIAL_PREMIUM_STATE: PremiumState = { isCheckingPlan: true }
@@ -36,12 +34,12 @@ export const checkFailure = (state: PlanState): unknown =>
 export const awaitsAccount = ({ user, records }: PlanState): boolean =>
   !!user && !records.grants.account
 
-export const mayChooseFirst = (state: PlanState): boolean =>
+/** While Premium renews there is nothing to choose, and after it ends there is one choice. */
+export const mayChooseFreeCat = (state: PlanState): boolean =>
   catsBeyondFree(state.records.cats).length > 0 &&
-  (showsPremium(state) || !state.records.grants.isFirstChosen)
-
-export const offersSignIn = (state: PlanState): boolean =>
-  state.records.grants.signInOffer === 'due' && !state.user && showsPremium(state)
+  (showsPremium(state)
+    ? !!plannedEnd(state.records.grants, state.now)
+    : !state.records.grants.isFirstChosen)
 
 export const isPurchaseElsewhere = ({ records: { grants }, now }: PlanState): boolean =>
   !!grants.isProofElsewhere && isPremium(grants.store, now)
@@ -54,7 +52,7 @@ export function lapseCause(state: PlanState) {
   if (grants.store?.suspended) return 'suspended'
   if (!grants.lapse && catsBeyondFree(cats).length === 0) return undefined
   if (awaitsAccount(state)) return 'unconfirmed'
-  return grants.lapse === 'session' ? 'session' : 'ended'
+  return !grants.lapse || grants.lapse === 'answer' ? 'ended' : grants.lapse
 }
 
 /** The one thing that Home has to say about the plan. */
@@ -65,5 +63,7 @@ export function planNews(state: PlanState) {
   if (cause) return cause === 'unconfirmed' || isNew('ended') ? cause : undefined
   if (isEndNear(grants, state.now) && isNew('ending')) return 'ending'
   if (isPurchaseElsewhere(state) && isNew('elsewhere')) return 'elsewhere'
-  return offersSignIn(state) ? 'sign-in-offer' : undefined
+  return grants.signInOffer === 'due' && !state.user && showsPremium(state)
+    ? 'sign-in-offer'
+    : undefined
 }

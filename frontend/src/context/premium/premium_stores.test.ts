@@ -84,6 +84,7 @@ describe.each(['apple', 'google'])('on %s', (store) => {
     if (store === 'apple') await storeSays({ revokedAt: Date.now() })
     else await (held.pop(), app.wake())
     expect(plan()).toEqual([false, 'ended'])
+    expect(app.appState.getState().records.grants.store.packageId).toBe('monthly')
     await expect(renameSora()).rejects.toThrow('read-only')
     expect(await app.premium.buy('annual')).toBe('bought')
     expect(plan()).toEqual([true, undefined])

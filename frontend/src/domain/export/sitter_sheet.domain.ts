@@ -1,6 +1,7 @@
-import { activeCats, slotsOf } from '../cats/cat.domain'
+import { activeCats } from '../cats/cat.domain'
 import { dueDates, type DueDate } from '../health/due.domain'
 import { findLog } from '../meals/feeding.domain'
+import { slotsOn } from '../meals/meal_times.domain'
 import { addDays, compareText, daysBetween, isDay } from '../shared/date.domain'
 import type { Day, Time } from '../shared/date.domain'
 import type { Records } from '../shared/records.domain'
@@ -47,7 +48,7 @@ interface Job {
 
 const mealJobs = ({ mealSlots, feedings }: Records, catId: string, days: Day[]): Job[] =>
   days.flatMap((date) =>
-    slotsOf(mealSlots, catId).map(({ id, label, time }) => {
+    slotsOn(mealSlots, catId, date).map(({ id, label, time }) => {
       const log = findLog(feedings, id, date)
       return { catId, title: label, time, date, done: !!log && !log.refused }
     }),

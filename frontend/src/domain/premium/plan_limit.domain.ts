@@ -10,7 +10,7 @@ const differInProfile = (a: Cat, b: Cat): boolean =>
 
 /**
  * Throws when a change passes the cat limit or touches a read-only cat, which can only be archived,
- * deleted or, once a lapse, made first. It reads the change's result, so no action can forget the rule.
+ * deleted or, once a lapse, put on the free plan. It reads the change's result, so no action can forget the rule.
  */
 export function assertPlanAllows(before: Records, after: Records, premium: boolean): void {
   const activeCount = activeCats(after.cats).length
@@ -28,7 +28,7 @@ export function assertPlanAllows(before: Records, after: Records, premium: boole
     const edited = after.cats.find(({ id }) => id === cat.id)
     const hasNewRecords = touched.delete(cat.id)
     if (edited && edited.chosenFirstAt !== cat.chosenFirstAt && !mayChoose) {
-      throw new PremiumNeeded('The first cat can be chosen once after Premium ends.')
+      throw new PremiumNeeded("The free plan's cat can be chosen once after Premium ends.")
     }
     if (!edited || writable.includes(cat.id)) continue
     if (hasNewRecords || differInProfile(cat, edited)) {

@@ -1,6 +1,9 @@
 import { activeCats, type Cat } from '../cats/cat.domain'
 import { DAY_MS } from '../shared/date.domain'
 
+export const PACKAGE_IDS = ['monthly', 'annual'] as const
+export type PackageId = (typeof PACKAGE_IDS)[number]
+
 export interface Entitlement {
   premium: boolean
   expiresAt?: string
@@ -8,11 +11,18 @@ export interface Entitlement {
   willRenew?: boolean
   /** Paused or on hold at Play. */
   suspended?: boolean
+  /** The store's: the package last held, which Renew preselects. */
+  packageId?: PackageId
+  /** The account's: how many purchases it holds, running or not. One fewer means a move. */
+  purchaseCount?: number
   checkedAt: string
 }
 
 export const DISMISSIBLE_NEWS = ['ending', 'ended', 'elsewhere'] as const
 export type DismissibleNews = (typeof DISMISSIBLE_NEWS)[number]
+
+/** The store or account said so; the session ended; the purchase moved; the account was deleted. */
+export const LAPSES = ['answer', 'session', 'moved', 'deleted'] as const
 
 /** The store and the signed-in account may each grant Premium. */
 export interface Grants {
@@ -24,9 +34,9 @@ export interface Grants {
   isProofElsewhere?: boolean
   /** The address of a session that ended without the owner signing out. */
   endedSession?: string
-  /** What ended Premium, until it is granted again: an answer, or the end of the session. */
-  lapse?: 'answer' | 'session'
-  /** The one choice of a first cat that a lapse allows is spent. */
+  /** What ended Premium, until it is granted again. */
+  lapse?: (typeof LAPSES)[number]
+  /** The one choice of the free plan's cat that a lapse allows is spent. */
   isFirstChosen?: boolean
   /** Home's notices that the owner has put away. Each returns when its cause does. */
   dismissed?: DismissibleNews[]
@@ -71,18 +81,18 @@ export const fellDueForCheck = ({ store, account }: Grants, since: Date, now: Da
 const chosenAt = ({ chosenFirstAt }: Cat) => (chosenFirstAt ? Date.parse(chosenFirstAt) : 0)
 
 /** The cat that the free plan covers: the one that the owner chose, or else the earliest. */
-export const firstCat = (cats: Cat[]): Cat | undefined =>
+export const freeCat = (cats: Cat[]): Cat | undefined =>
   activeCats(cats).sort((a, b) => chosenAt(b) - chosenAt(a))[0]
 
 export function writableOnPlan(cats: Cat[], premium: boolean): string[] {
-  const first = firstCat(cats)
-  return (premium || !first ? activeCats(cats) : [first]).map(({ id }) => id)
+  const free = freeCat(cats)
+  return (premium || !free ? activeCats(cats) : [free]).map(({ id }) => id)
 }
 
 /** The active cats that are read-only without Premium. */
 export function catsBeyondFree(cats: Cat[]): Cat[] {
-  const first = firstCat(cats)
-  return activeCats(cats).filter((cat) => cat !== first)
+  const free = freeCat(cats)
+  return activeCats(cats).filter((cat) => cat !== free)
 }
 
 export const writableCatIds = (

@@ -1,6 +1,6 @@
 import { assertPlanAllows } from './plan_limit.domain'
 import { writableCatIds } from './premium.domain'
-import { chooseFirst, lockText, plannedEnd } from './premium_lapse.domain'
+import { chooseFirst, hasLapsed, lockText, plannedEnd } from './premium_lapse.domain'
 import { NO_RECORDS } from '../shared/records.domain'
 
 const NOW = new Date('2027-01-06T12:00:00Z')
@@ -44,7 +44,7 @@ test.each([
   expect(lockText(catsNamed(...names), 'now')).toBe(text)
 })
 
-describe('the first cat', () => {
+describe("the free plan's cat", () => {
   const lapsed = { ...NO_RECORDS, cats: catsNamed('A', 'B', 'C') }
   const writable = ({ cats }) => writableCatIds(cats, undefined, NOW)
 
@@ -64,4 +64,12 @@ describe('the first cat', () => {
     expect(() => assertPlanAllows(lapsed, { ...chosen, grants: {} }, false)).toThrow('once')
     expect(() => assertPlanAllows(chosen, chooseFirst('C', NOW)(chosen), false)).toThrow('once')
   })
+})
+
+test('a lapse that version 1.0.0 stored is known by its end date', () => {
+  const checkedAt = '2027-01-05T00:00:00.000Z'
+  const ended = { premium: false, expiresAt: '2027-01-01T00:00:00.000Z', checkedAt }
+  expect(hasLapsed({ store: ended })).toBe(true)
+  expect(hasLapsed({ store: { premium: false, checkedAt } })).toBe(false)
+  expect(hasLapsed({ store: ended, account: { premium: true, checkedAt } })).toBe(false)
 })

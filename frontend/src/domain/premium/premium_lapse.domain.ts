@@ -2,7 +2,7 @@ import type { Cat } from '../cats/cat.domain'
 import { DAY_MS } from '../shared/date.domain'
 import {
   catsBeyondFree,
-  firstCat,
+  freeCat,
   isPremium,
   validGrant,
   wasGranted,
@@ -36,18 +36,27 @@ export function isEndNear(grants: Grants, now: Date): boolean {
 export function withAnswer(
   grants: Grants,
   source: 'store' | 'account',
-  { premium, expiresAt, willRenew, suspended }: Omit<Entitlement, 'checkedAt'>,
+  answer: Omit<Entitlement, 'checkedAt'>,
   askedAt: Date,
   now: Date,
 ): Grants {
-  const cachedAt = Date.parse(grants[source]?.checkedAt ?? '')
+  const cached = grants[source]
+  const cachedAt = Date.parse(cached?.checkedAt ?? '')
   if (cachedAt > +askedAt && cachedAt <= +now) return grants
-  const next = {
+  // Play forgets a subscription once it has ended, and with it the package.
+  const { premium, expiresAt, willRenew, suspended, packageId = cached?.packageId } = answer
+  const { purchaseCount } = answer
+  const checkedAt = askedAt.toISOString()
+  const next: Grants = {
     ...grants,
-    [source]: { premium, expiresAt, willRenew, suspended, checkedAt: askedAt.toISOString() },
+    [source]: { premium, expiresAt, willRenew, suspended, packageId, purchaseCount, checkedAt },
   }
+  const wasMoved =
+    !!cached?.premium && !premium && (purchaseCount ?? Infinity) < (cached.purchaseCount ?? 1)
+  if (wasMoved && next.sentProof) next.isProofElsewhere = true
   if (!wasGranted(next)) {
-    const hasEnded = wasGranted(grants) || (source === 'account' && grants.lapse)
+    if (wasMoved) return { ...next, lapse: 'moved' }
+    const hasEnded = wasGranted(grants) || (source === 'account' && grants.lapse === 'session')
     return hasEnded ? { ...next, lapse: 'answer' } : next
   }
   if (!validGrant(next, now)) return next
@@ -60,15 +69,25 @@ export function withAnswer(
 export function withoutAccount(grants: Grants): Grants {
   const { account, sentProof, isProofElsewhere, endedSession, ...rest } = grants
   if (!account && !sentProof && !endedSession && rest.lapse !== 'session') return grants
-  return { ...rest, lapse: rest.lapse === 'session' ? undefined : rest.lapse }
+  return { ...rest, lapse: rest.lapse === 'answer' ? 'answer' : undefined }
 }
 
-/** The session went without the owner's doing: it expired, or this is a restored phone. */
+/** The session went without a sign-out: it expired, or this is a restored phone. */
 export function withSessionEnded(grants: Grants, email?: string): Grants {
   if (!grants.account) return grants
   const left = { ...withoutAccount(grants), endedSession: email }
   return dependsOnAccount(grants) ? { ...left, lapse: 'session' } : left
 }
+
+/** The account was deleted, on the web or on another phone, so there is nothing to sign in to. */
+export const withAccountDeleted = (grants: Grants): Grants =>
+  dependsOnAccount(grants)
+    ? { ...withoutAccount(grants), lapse: 'deleted' }
+    : withoutAccount(grants)
+
+/** Version 1.0.0 stored no `lapse`, so an end date counts too. */
+export const hasLapsed = (grants: Grants): boolean =>
+  !wasGranted(grants) && !!(grants.lapse ?? grants.store?.expiresAt ?? grants.account?.expiresAt)
 
 /** Without Premium this spends the lapse's one choice, which `assertPlanAllows` insists on. */
 export const chooseFirst =
@@ -77,14 +96,14 @@ export const chooseFirst =
     const { cats, grants } = records
     const { name, archived } = mustFind(cats, catId, 'cat')
     if (archived) throw new Error(`${name} is archived.`)
-    if (firstCat(cats)?.id === catId) return records
-    const marked = (cat: Cat) => {
+    if (freeCat(cats)?.id === catId) return records
+    const updated = (cat: Cat) => {
       const chosenFirstAt = cat.id === catId ? now.toISOString() : undefined
       return chosenFirstAt === cat.chosenFirstAt ? cat : { ...cat, chosenFirstAt }
     }
     return {
       ...records,
-      cats: cats.map(marked),
+      cats: cats.map(updated),
       grants: validGrant(grants, now) ? grants : { ...grants, isFirstChosen: true },
     }
   }
@@ -100,7 +119,6 @@ export function lockText(cats: Cat[], tense: 'now' | 'ahead'): string | undefine
   const names = catsBeyondFree(cats).map(({ name }) => name)
   if (names.length === 0) return undefined
   const verb = tense === 'ahead' ? 'will be' : names.length > 1 ? 'are' : 'is'
-  const subject =
-    names.length > MAX_NAMED ? `All cats but ${firstCat(cats)?.name}` : listText(names)
+  const subject = names.length > MAX_NAMED ? `All cats but ${freeCat(cats)?.name}` : listText(names)
   return `${subject} ${verb} read-only.`
 }

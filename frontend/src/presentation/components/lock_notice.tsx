@@ -24,8 +24,8 @@ export function useUnlockAction(intention?: Intention) {
 }
 
 /** A refusal that Premium would lift, for as long as it holds. */
-export function UpgradeNotice({ text }: { text: string }) {
-  const action = useUnlockAction()
+export function UpgradeNotice({ text, intention }: { text: string; intention?: Intention }) {
+  const action = useUnlockAction(intention)
   const holds = useAppState((state) =>
     text === UNCONFIRMED_TEXT ? lapseCause(state) === 'unconfirmed' : !showsPremium(state),
   )
@@ -34,5 +34,9 @@ export function UpgradeNotice({ text }: { text: string }) {
 
 export function LockNotice({ cat }: { cat: Cat }) {
   const text = readOnlyText(cat)
-  return cat.archived ? <Notice icon={ArchiveIcon} text={text} /> : <UpgradeNotice text={text} />
+  return cat.archived ? (
+    <Notice icon={ArchiveIcon} text={text} />
+  ) : (
+    <UpgradeNotice text={text} intention={{ next: 'unlock', catId: cat.id }} />
+  )
 }

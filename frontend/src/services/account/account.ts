@@ -15,6 +15,7 @@ export interface AccountEntitlement {
   premium: boolean
   expiresAt?: string
   willRenew?: boolean
+  purchaseCount?: number
 }
 
 export type AccountFailure =
@@ -29,8 +30,12 @@ export type AccountFailure =
   | 'too-many-attempts'
   /** The session is already forgotten on this device. */
   | 'session-expired'
+  /** Likewise, and there is no account to sign in to. */
+  | 'account-deleted'
   /** The server turned the input or the proof down for good; `message` says why. */
   | 'rejected'
+
+export const ACCOUNT_DELETED = 'Your account is deleted.'
 
 const USUAL_MESSAGES: Record<AccountFailure, string> = {
   unreachable: 'The account service did not answer.',
@@ -40,6 +45,7 @@ const USUAL_MESSAGES: Record<AccountFailure, string> = {
   'purchase-elsewhere': 'Another account holds this purchase.',
   'too-many-attempts': 'Too many attempts. Try again later.',
   'session-expired': 'Your sign-in has ended. Sign in again first.',
+  'account-deleted': ACCOUNT_DELETED,
   rejected: 'The account service refused this.',
 }
 
@@ -55,6 +61,9 @@ export class AccountError extends Error {
 export const isFailure = (error: unknown, failure: AccountFailure): boolean =>
   error instanceof AccountError && error.failure === failure
 
+export const endsSession = (error: unknown): boolean =>
+  isFailure(error, 'session-expired') || isFailure(error, 'account-deleted')
+
 /** Calls to the server reject with an `AccountError`. */
 export interface Account {
   /** True for the local stand-in, which reaches no server. */
@@ -69,4 +78,17 @@ export interface Account {
   getEntitlement(): Promise<AccountEntitlement>
   /** Only `move` takes the purchase from another account. */
   submitProof(proof: PurchaseProof, move?: boolean): Promise<AccountEntitlement>
+}
+
+export const SESSION_KEY = 'catcare.session'
+
+export interface Session {
+  token: string
+  user: AccountUser
+}
+
+export interface SessionStore {
+  read(): Promise<Session | undefined>
+  write(session: Session): Promise<void>
+  clear(): Promise<void>
 }

@@ -1,6 +1,6 @@
 import * as SecureStore from 'expo-secure-store'
 
-import { SESSION_KEY, type SessionStore } from './session_store'
+import { SESSION_KEY, type SessionStore } from './account'
 
 // A background check may run while the phone is locked.
 const options = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY }

@@ -1,4 +1,4 @@
-import { SESSION_KEY, type SessionStore } from './session_store'
+import { SESSION_KEY, type SessionStore } from './account'
 
 // A browser has no keychain.
 export const deviceSessionStore: SessionStore = {

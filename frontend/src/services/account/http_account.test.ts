@@ -10,7 +10,7 @@ const USER = { userId: 'user-1', email: 'owner@example.com' }
 const PROOF = { store: 'apple', proof: 'jws' }
 const error = (code) => ({ error: { code, message: `Because ${code}.` } })
 
-let server, requests, answers, session, account
+let server, requests, answers, session, account, logFailure
 
 /** Queues the server's next answer, held back until `release` settles. */
 const answer = (status, body, release) => answers.push({ status, body, release })
@@ -41,11 +41,15 @@ beforeEach(async () => {
     response.writeHead(status).end(typeof body === 'string' ? body : JSON.stringify(body))
   })
   await once(server.listen(0, '127.0.0.1'), 'listening')
-  account = createHttpAccount(`http://127.0.0.1:${server.address().port}/`, {
-    read: async () => session,
-    write: async (next) => void (session = next),
-    clear: async () => void (session = undefined),
-  })
+  account = createHttpAccount(
+    `http://127.0.0.1:${server.address().port}/`,
+    {
+      read: async () => session,
+      write: async (next) => void (session = next),
+      clear: async () => void (session = undefined),
+    },
+    (logFailure = jest.fn()),
+  )
 })
 afterEach(stopServer)
 
@@ -146,9 +150,15 @@ describe('signed in', () => {
     expect(performance.now() - start).toBeGreaterThan(9_900)
   })
 
-  test('an expired session is forgotten', async () => {
+  test.each([
+    [200, { exists: true }, 'session-expired'],
+    [200, { exists: false }, 'account-deleted'],
+    [404, error('not_found'), 'session-expired'],
+  ])('an ended session whose account answers %i %j is %s', async (status, body, failure) => {
     answer(401, error('session_expired'))
-    await expect(account.getEntitlement()).rejects.toMatchObject({ failure: 'session-expired' })
+    answer(status, body)
+    await expect(account.getEntitlement()).rejects.toMatchObject({ failure })
+    expect(requests[2]).toEqual({ route: 'GET /account/user-1' })
     expect(await account.currentUser()).toBeUndefined()
   })
 
@@ -162,6 +172,7 @@ describe('signed in', () => {
     const slow = account[method]().catch((thrown) => thrown.failure)
     await once(server, 'request')
     await signIn('token-2')
+    answer(200, { exists: true })
     release()
     expect(await slow).toBe(failure)
     expect(session.token).toBe('token-2')
@@ -189,5 +200,6 @@ describe('signed in', () => {
     expect(await account.currentUser()).toEqual(USER)
     await account.signOut()
     expect(await account.currentUser()).toBeUndefined()
+    expect(logFailure).toHaveBeenCalledTimes(1)
   })
 })

@@ -1,13 +1,23 @@
 import { Mutex } from 'async-mutex'
 import type { AxiosRequestConfig, AxiosStatic } from 'axios'
 
-import { AccountError, type Account } from './account'
-import { failureOf, readEntitlement, readNoContent, readSignIn, type Reply } from './server_replies'
-import type { SessionStore } from './session_store'
+import { AccountError, type Account, type SessionStore } from './account'
+import {
+  failureOf,
+  readEntitlement,
+  readNoContent,
+  readSignIn,
+  saysAccountIsGone,
+  type Reply,
+} from './server_replies'
 
 const TIMEOUT_MS = 10_000
 
-export function createHttpAccount(baseURL: string, sessions: SessionStore): Account {
+export function createHttpAccount(
+  baseURL: string,
+  sessions: SessionStore,
+  logFailure: (error: unknown) => void,
+): Account {
   const defaults = { baseURL, timeout: TIMEOUT_MS, validateStatus: null }
   const sessionTurns = new Mutex()
 
@@ -39,10 +49,13 @@ export function createHttpAccount(baseURL: string, sessions: SessionStore): Acco
     const session = await readSession()
     if (!session) throw new AccountError('session-expired')
     const reply = await send(request, session.token)
-    if (failureOf(reply).failure === 'session-expired' && !(await forget(session.token))) {
+    if (failureOf(reply).failure !== 'session-expired') return { reply, token: session.token }
+    // Signing in again helps only if the account is still there.
+    const account = await send({ method: 'GET', url: `/account/${session.user.userId}` })
+    if (!(await forget(session.token))) {
       throw new AccountError('unreachable', 'The answer was for an earlier session.')
     }
-    return { reply, token: session.token }
+    throw new AccountError(saysAccountIsGone(account) ? 'account-deleted' : 'session-expired')
   }
 
   return {
@@ -65,7 +78,7 @@ export function createHttpAccount(baseURL: string, sessions: SessionStore): Acco
       if (!session) return
       await forget(session.token)
       // If the server misses this, the session that nobody holds any more expires by itself.
-      await Promise.allSettled([send({ method: 'POST', url: '/auth/sign-out' }, session.token)])
+      await send({ method: 'POST', url: '/auth/sign-out' }, session.token).catch(logFailure)
     },
 
     async deleteAccount() {

@@ -1,4 +1,4 @@
-import { sandboxProof } from '../billing/sandbox_purchase'
+import { sandboxProof } from '../billing/local_billing'
 import { createLocalAccount, LOCAL_USER_ID } from './local_account'
 
 const CREDENTIALS = { email: 'owner@example.com', password: 'anything' }

@@ -1,6 +1,7 @@
-import type { SandboxPurchase } from '../billing/sandbox_purchase'
+import type { SandboxPurchase } from '../billing/local_billing'
 import {
   AccountError,
+  endsSession,
   type Account,
   type AccountEntitlement,
   type AccountFailure,
@@ -22,8 +23,10 @@ export function createLocalAccount(): LocalAccount {
   let failure: AccountFailure | undefined
 
   function reachServer() {
-    if (failure === 'session-expired') user = undefined
-    if (failure) throw new AccountError(failure)
+    if (!failure) return
+    const error = new AccountError(failure)
+    if (endsSession(error)) user = undefined
+    throw error
   }
 
   function reachServerSignedIn() {
@@ -32,9 +35,9 @@ export function createLocalAccount(): LocalAccount {
   }
 
   function currentEntitlement(): AccountEntitlement {
-    const { premium, expiresAt, willRenew } = entitlement
+    const { premium, expiresAt } = entitlement
     const expired = expiresAt !== undefined && Date.parse(expiresAt) <= Date.now()
-    return { premium: premium && !expired, expiresAt, willRenew }
+    return { ...entitlement, premium: premium && !expired }
   }
 
   return {

@@ -1,4 +1,4 @@
-import { boolean, object, string, type Schema } from 'yup'
+import { boolean, number, object, string, type Schema } from 'yup'
 
 import { AccountError, type AccountEntitlement, type AccountFailure } from './account'
 
@@ -13,7 +13,10 @@ const entitlementSchema = object({
   premium: boolean().required(),
   expiresAt: string().datetime({ allowOffset: true }).nullable().defined(),
   willRenew: boolean().nullable(),
+  purchaseCount: number().integer().min(0),
 }).required()
+
+const goneSchema = object({ exists: boolean().isFalse().required() }).required()
 
 const errorSchema = object({
   error: object({ code: string().required(), message: string().defined() }).required(),
@@ -45,9 +48,17 @@ function bodyOf<Body>(reply: Reply, schema: Schema<Body>): Body {
 export const readSignIn = (reply: Reply) => bodyOf(reply, signInSchema)
 
 export function readEntitlement(reply: Reply): AccountEntitlement {
-  const { premium, expiresAt, willRenew } = bodyOf(reply, entitlementSchema)
-  return { premium, expiresAt: expiresAt ?? undefined, willRenew: willRenew ?? undefined }
+  const { premium, expiresAt, willRenew, purchaseCount } = bodyOf(reply, entitlementSchema)
+  return {
+    premium,
+    expiresAt: expiresAt ?? undefined,
+    willRenew: willRenew ?? undefined,
+    purchaseCount,
+  }
 }
+
+export const saysAccountIsGone = ({ status, data }: Reply): boolean =>
+  status === 200 && goneSchema.isValidSync(data, { strict: true })
 
 export function readNoContent(reply: Reply): void {
   if (reply.status !== 204) throw failureOf(reply)

@@ -1,4 +1,4 @@
-export type PackageId = 'monthly' | 'annual'
+import type { PackageId } from '@/src/domain/premium/premium.domain'
 
 export interface BillingPackage {
   id: PackageId
@@ -21,6 +21,7 @@ export interface StoreEntitlement {
   willRenew?: boolean
   /** Paused or on hold at Play: no Premium, but it will be charged again. */
   suspended?: boolean
+  packageId?: PackageId
   /** `key` stays the same until the purchase changes, so each proof is sent to the backend once. */
   purchase?: PurchaseProof & { key: string }
 }

@@ -9,7 +9,11 @@ import { createLocalBilling } from './local_billing'
 import { createStoreBilling } from './store_billing'
 
 /** Chosen by the host, never by whether the module loads: a broken build must not give Premium away. */
-export function createDeviceBilling(): Billing {
-  if (isRunningInExpoGo()) return createLocalBilling(AsyncStorage)
-  return createStoreBilling(loadStoreModule(), Platform.OS === 'ios' ? 'apple' : 'google')
+export function createDeviceBilling(logFailure: (error: unknown) => void): Billing {
+  if (isRunningInExpoGo()) return createLocalBilling(AsyncStorage, logFailure)
+  return createStoreBilling(
+    loadStoreModule(),
+    Platform.OS === 'ios' ? 'apple' : 'google',
+    logFailure,
+  )
 }

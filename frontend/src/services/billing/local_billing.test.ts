@@ -92,3 +92,12 @@ test('on a new phone the purchase answers "already owned", and restoring grants 
   expect(restored.premium).toBe(true)
   expect(await billing.getEntitlement()).toEqual(restored)
 })
+
+test('a purchase that cannot be written is logged, and holds', async () => {
+  const logFailure = jest.fn()
+  const full = { getItem: () => null, setItem: () => Promise.reject(new Error('Disk full')) }
+  billing = createLocalBilling(full, logFailure)
+  expect((await billing.purchase('monthly')).status).toBe('bought')
+  expect((await billing.getEntitlement()).premium).toBe(true)
+  expect(logFailure).toHaveBeenCalledTimes(1)
+})

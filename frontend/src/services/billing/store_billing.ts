@@ -5,15 +5,17 @@ import type {
   StoreTransaction,
 } from '@/modules/store-billing'
 
-import { BillingError, type Billing, type PackageId, type PurchaseOutcome } from './billing'
+import { PACKAGE_IDS, type PackageId } from '@/src/domain/premium/premium.domain'
+import { BillingError, type Billing, type PurchaseOutcome } from './billing'
 import { askStore, isCancellation } from './store_calls'
-import { entitlementFrom, grantsPremium, isPaid, type StoreName } from './store_entitlement'
+import {
+  entitlementFrom,
+  grantsPremium,
+  isPaid,
+  PRODUCTS,
+  type StoreName,
+} from './store_entitlement'
 
-const PRODUCTS: Record<PackageId, string> = {
-  monthly: 'catcare.premium.monthly',
-  annual: 'catcare.premium.annual',
-}
-const PACKAGE_IDS = Object.keys(PRODUCTS) as PackageId[]
 const PRODUCT_IDS = Object.values(PRODUCTS)
 
 const MANAGE_URLS: Record<StoreName, string> = {
@@ -40,7 +42,11 @@ function baseOffer(offers: StoreOffer[], packageId: PackageId) {
   return offers.find(({ productId, offerId }) => productId === PRODUCTS[packageId] && !offerId)
 }
 
-export function createStoreBilling(native: StoreModule, store: StoreName): Billing {
+export function createStoreBilling(
+  native: StoreModule,
+  store: StoreName,
+  logFailure: (error: unknown) => void,
+): Billing {
   const listeners = new Set<() => void>()
   const announceChange = () => listeners.forEach((listener) => listener())
   native.addListener('onTransactionsChanged', announceChange)
@@ -51,8 +57,8 @@ export function createStoreBilling(native: StoreModule, store: StoreName): Billi
   // Never rejects. One that fails stays unfinished, so the next check tries again.
   function finishPaid(transactions: StoreTransaction[]) {
     const unfinished = transactions.filter((each) => isPaid(each) && !each.finished)
-    return Promise.allSettled(
-      unfinished.map(({ id }) => askStore(FINISH_LIMIT_MS, native.finish(id))),
+    return Promise.all(
+      unfinished.map(({ id }) => askStore(FINISH_LIMIT_MS, native.finish(id)).catch(logFailure)),
     )
   }
 
@@ -118,8 +124,8 @@ export function createStoreBilling(native: StoreModule, store: StoreName): Billi
     async restore() {
       // Play's list is always its latest. Apple's sync asks for a password, so it comes last.
       if (store === 'google') return getEntitlement()
-      const [known] = await Promise.allSettled([getEntitlement()])
-      if (known.status === 'fulfilled' && known.value.premium) return known.value
+      const known = await getEntitlement().catch(logFailure)
+      if (known?.premium) return known
       await askStore(SIGN_IN_LIMIT_MS, native.sync())
       return getEntitlement()
     },

@@ -1,9 +1,15 @@
+import { PACKAGE_IDS, type PackageId } from '@/src/domain/premium/premium.domain'
 import { DAY_MS } from '@/src/domain/shared/date.domain'
 import type { StoreTransaction } from '@/modules/store-billing'
 
 import { BillingError, type StoreEntitlement } from './billing'
 
 export type StoreName = 'apple' | 'google'
+
+export const PRODUCTS: Record<PackageId, string> = {
+  monthly: 'catcare.premium.monthly',
+  annual: 'catcare.premium.annual',
+}
 
 // As long as the cached entitlement lasts.
 const RENEWAL_DOUBT_MS = 7 * DAY_MS
@@ -54,6 +60,7 @@ export function entitlementFrom(
     expiresAt: endOf(deciding, now),
     willRenew,
     suspended,
+    packageId: PACKAGE_IDS.find((each) => PRODUCTS[each] === deciding.productId),
     purchase: { store, proof, key },
   }
 }

@@ -9,7 +9,7 @@ import { useHasRoomForCat } from '@/src/hooks/use_cats'
 import { Button } from '../../components/button'
 import { ConfirmedButton, DeleteButton } from '../../components/confirmed_button'
 import * as icons from '../../components/icons'
-import { MakeFirstButton } from '../../premium/components/make_first'
+import { FreeCatButton } from '../../premium/components/free_cat_choice'
 import { SitterSheetButton } from '../../premium/components/sitter_sheet_button'
 
 export function ProfileActions({ cat }: { cat: Cat }) {
@@ -30,7 +30,7 @@ export function ProfileActions({ cat }: { cat: Cat }) {
 
   return (
     <View style={styles.actions}>
-      <MakeFirstButton cat={cat} />
+      <FreeCatButton cat={cat} />
       {archived ? null : <SitterSheetButton />}
       <Button
         label={premium ? 'Export record' : 'Export record (Premium)'}

@@ -41,7 +41,11 @@ export function WeightTrend({ oldestFirst }: { oldestFirst: WeightEntry[] }) {
               leading={isLocked && <Glyph icon={LockIcon} side={size.iconSmall} />}
               onPress={() => {
                 setWanted(months)
-                if (isLocked) navigation.navigate('Paywall')
+                if (isLocked)
+                  navigation.navigate('Paywall', {
+                    next: 'weight-chart',
+                    catId: oldestFirst[0].catId,
+                  })
               }}
             />
           )

@@ -1,4 +1,7 @@
+import { useApp, useAppState } from '@/src/context/app_context'
 import type { BillingAttempt } from '../use_billing'
+import { AppText } from '../../components/app_text'
+import { Button } from '../../components/button'
 import { CheckIcon, ClockIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 import { SuspendedNotice } from './lapse_notice'
@@ -30,4 +33,18 @@ export function BillingNotice({ outcome, onRetry }: { outcome: BillingAttempt; o
     default:
       return null
   }
+}
+
+export function SandboxNotice() {
+  const { premium } = useApp()
+  const canLapse = useAppState(({ records }) => records.grants.store?.premium)
+  if (!premium.isSandbox) return null
+  return (
+    <>
+      <AppText variant="caption" centred>
+        Sandbox store: purchases here charge nothing.
+      </AppText>
+      {canLapse ? <Button label="Try a lapse" look="plain" onPress={premium.lapseSandbox} /> : null}
+    </>
+  )
 }

@@ -2,12 +2,12 @@ import { useNavigation } from '@react-navigation/native'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { checkFailure, lapseCause } from '@/src/context/premium/premium_state'
 import { localDay } from '@/src/domain/shared/date.domain'
-import { lockText, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
+import { hasLapsed, lockText, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
 import { dateText } from '@/src/domain/shared/wording.domain'
 import { useSignInAction } from '@/src/hooks/use_sign_in'
-import { ClockIcon, CrownIcon, LogInIcon } from '../../components/icons'
+import { ClockIcon, CrownIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
-import { MakeFirstButton } from './make_first'
+import { FreeCatButton } from './free_cat_choice'
 import { troubleTitle } from './trouble_notice'
 
 interface Props {
@@ -40,7 +40,7 @@ export function EndingNotice({ onDismiss }: Props) {
       action={isBoughtHere ? renew : undefined}
       onDismiss={onDismiss}
     >
-      <MakeFirstButton compact />
+      <FreeCatButton compact />
     </Notice>
   )
 }
@@ -54,7 +54,7 @@ export function SuspendedNotice({ onDismiss }: Props) {
       action={useManageAction('Open the store')}
       onDismiss={onDismiss}
     >
-      <MakeFirstButton compact />
+      <FreeCatButton compact />
     </Notice>
   )
 }
@@ -65,13 +65,10 @@ export function LapseNotice({ onDismiss }: Props) {
   const navigation = useNavigation()
   const cause = useAppState(lapseCause)
   const failure = useAppState(checkFailure)
-  const hasLapsed = useAppState(({ records }) => !!records.grants.lapse)
+  const hadPremium = useAppState(({ records }) => hasLapsed(records.grants))
   const locked = useLockText('now')
   const signIn = useSignInAction()
-  const upgrade = {
-    label: hasLapsed ? 'Renew' : 'Upgrade',
-    onPress: () => navigation.navigate('Paywall'),
-  }
+  if (!cause) return null
   if (cause === 'suspended') return <SuspendedNotice onDismiss={onDismiss} />
   if (cause === 'unconfirmed') {
     return failure ? (
@@ -83,26 +80,32 @@ export function LapseNotice({ onDismiss }: Props) {
       />
     ) : null
   }
-  if (cause === 'session' && account) {
-    return (
-      <Notice
-        icon={LogInIcon}
-        title="Your sign-in has ended"
-        text={`Premium came through your account. ${locked}`}
-        action={signIn}
-        onDismiss={onDismiss}
-      />
-    )
+  const buy = {
+    label: hadPremium ? 'Renew' : 'Upgrade',
+    onPress: () => navigation.navigate('Paywall'),
   }
-  return cause ? (
-    <Notice
-      icon={CrownIcon}
-      title={hasLapsed ? 'Premium has ended' : 'The free plan covers one cat'}
-      text={locked}
-      action={upgrade}
-      onDismiss={onDismiss}
-    >
-      <MakeFirstButton compact />
+  const throughAccount = `Premium came through your account. ${locked}`
+  const notice = {
+    session: { title: 'Your sign-in has ended', text: throughAccount, action: signIn },
+    deleted: {
+      title: 'Your account was deleted',
+      text: `${throughAccount} If the subscription still runs, Restore purchases finds it on the phone that bought it.`,
+      action: { ...buy, label: 'Get Premium' },
+    },
+    moved: {
+      title: 'Premium moved to another account',
+      text: `Sign in to that account to have it here. ${locked}`,
+      action: signIn,
+    },
+    ended: {
+      title: hadPremium ? 'Premium has ended' : "Premium isn't active on this phone",
+      text: locked,
+      action: buy,
+    },
+  }[account ? cause : 'ended']
+  return (
+    <Notice icon={CrownIcon} {...notice} onDismiss={onDismiss}>
+      <FreeCatButton compact />
     </Notice>
-  ) : null
+  )
 }

@@ -1,23 +1,23 @@
 import { useNavigation } from '@react-navigation/native'
 import { useState } from 'react'
 import { useAppState } from '@/src/context/app_context'
-import { mayChooseFirst } from '@/src/context/premium/premium_state'
+import { mayChooseFreeCat } from '@/src/context/premium/premium_state'
 import type { Cat } from '@/src/domain/cats/cat.domain'
 import { readOnlyText } from '@/src/domain/premium/premium.domain'
 import { Button } from '../../components/button'
 import { Dialog } from '../../components/dialog'
 import { LockIcon } from '../../components/icons'
 import { useUnlockAction } from '../../components/lock_notice'
-import { FirstCatDialog } from './make_first'
+import { FreeCatDialog } from './free_cat_choice'
 
 /** Says why a to-do cannot be added for a read-only cat, and gives the ways on. */
 export function LockedCatDialog({ cat, onClose }: { cat: Cat; onClose(): void }) {
   const navigation = useNavigation()
   const today = useAppState((state) => state.today)
-  const mayChoose = useAppState(mayChooseFirst)
+  const mayChoose = useAppState(mayChooseFreeCat)
   const unlock = useUnlockAction({ next: 'add-todo', catId: cat.id })
   const [isChoosing, setChoosing] = useState(false)
-  if (isChoosing) return <FirstCatDialog cat={cat} onClose={onClose} />
+  if (isChoosing) return <FreeCatDialog cat={cat} onClose={onClose} />
   return (
     <Dialog
       icon={LockIcon}
@@ -33,7 +33,11 @@ export function LockedCatDialog({ cat, onClose }: { cat: Cat; onClose(): void })
         }}
       />
       {mayChoose ? (
-        <Button label="Make first cat" look="outlined" onPress={() => setChoosing(true)} />
+        <Button
+          label={`Put ${cat.name} on the free plan`}
+          look="outlined"
+          onPress={() => setChoosing(true)}
+        />
       ) : null}
       <Button
         label="Add for the household"

@@ -22,7 +22,7 @@ export function MovePurchaseNotice({ onDismiss }: { onDismiss?(): void }) {
   return (
     <Notice
       icon={UsersRoundIcon}
-      title="Another account holds your subscription"
+      title="Premium is on another account"
       text="Premium works on this phone, but does not follow this account to another."
       onDismiss={onDismiss}
     >
@@ -33,7 +33,7 @@ export function MovePurchaseNotice({ onDismiss }: { onDismiss?(): void }) {
         busy={isMoving}
         question={{
           title: `Move Premium to ${email}?`,
-          text: 'Phones that have Premium through the other account lose it. On them, every cat but the first will be read-only.',
+          text: 'Phones that have Premium through the other account lose it. On them, all cats but one will be read-only.',
           confirmLabel: 'Move',
         }}
         onConfirm={move}

@@ -9,17 +9,16 @@ import {
   showsPremium,
 } from '@/src/context/premium/premium_state'
 import { validGrant } from '@/src/domain/premium/premium.domain'
-import { lockText, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
+import { hasLapsed, lockText, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
 import { useBilling } from '../use_billing'
 import { AppText } from '../../components/app_text'
 import { IconCircle } from '../../components/badge'
 import { Button } from '../../components/button'
 import { CatIcon, CrownIcon, ExternalLinkIcon } from '../../components/icons'
 import { Card, Fill, Row } from '../../components/layout'
-import { BillingNotice } from './billing_notice'
+import { BillingNotice, SandboxNotice } from './billing_notice'
 import { LapseNotice, onDate, useManageAction } from './lapse_notice'
-import { MakeFirstButton } from './make_first'
-import { SandboxNotice } from './sandbox_notice'
+import { FreeCatButton } from './free_cat_choice'
 import { TroubleNotice } from './trouble_notice'
 
 function statusLine(state: AppState): string {
@@ -53,6 +52,7 @@ export function PlanCard() {
   const premium = useAppState(showsPremium)
   const status = useAppState(statusLine)
   const cause = useAppState(lapseCause)
+  const isRenewal = useAppState(({ records }) => hasLapsed(records.grants))
   const manage = useManageAction('Manage subscription')
   const { outcome, run, busyWith } = useBilling()
   const restore = () => run('restore', app.premium.restore)
@@ -80,13 +80,13 @@ export function PlanCard() {
       )}
       {premium || cause === 'suspended' ? null : (
         <Button
-          label="Get Premium"
+          label={isRenewal && !isOutOfReach ? 'Renew Premium' : 'Get Premium'}
           icon={CrownIcon}
           look={isOutOfReach ? 'outlined' : 'filled'}
           onPress={() => navigation.navigate('Paywall')}
         />
       )}
-      {cause === 'suspended' ? null : <MakeFirstButton />}
+      {isOutOfReach ? null : <FreeCatButton />}
       <Button label="Restore purchases" look="outlined" busy={!!busyWith} onPress={restore} />
       {manage ? <Button {...manage} role="link" icon={ExternalLinkIcon} look="plain" /> : null}
       <SandboxNotice />

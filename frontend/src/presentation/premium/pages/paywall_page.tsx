@@ -6,17 +6,16 @@ import { awaitsAccount, lapseCause } from '@/src/context/premium/premium_state'
 import { useBilling } from '../use_billing'
 import { useSignInAction } from '@/src/hooks/use_sign_in'
 import type { PageProps } from '@/src/navigation/routes'
-import type { BillingPackage, PackageId } from '@/src/services/billing/billing'
+import type { BillingPackage } from '@/src/services/billing/billing'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { Row } from '../../components/layout'
 import { Page, PageScroll, pageStyles } from '../../components/page'
 import { LegalLinks } from '../../legal/components/legal_links'
-import { BillingNotice } from '../components/billing_notice'
+import { BillingNotice, SandboxNotice } from '../components/billing_notice'
 import { LapseNotice } from '../components/lapse_notice'
 import { PACKAGE_WORDS, PackageChoice } from '../components/package_choice'
 import { PaywallLead } from '../components/paywall_lead'
-import { SandboxNotice } from '../components/sandbox_notice'
 import { TroubleNotice } from '../components/trouble_notice'
 import { useCarryOn } from '../use_carry_on'
 
@@ -24,7 +23,8 @@ export function PaywallPage(props: PageProps<'Paywall'>) {
   const app = useApp()
   /** Missing while they load. */
   const [prices, setPrices] = useState<{ packages?: BillingPackage[]; failure?: unknown }>()
-  const [wantedId, setWantedId] = useState<PackageId>('annual')
+  const heldId = useAppState(({ records }) => records.grants.store?.packageId)
+  const [wantedId, setWantedId] = useState(heldId ?? 'annual')
   const { outcome, run, busyWith } = useBilling()
   const cause = useAppState(lapseCause)
   const isSignedOut = useAppState(({ user }) => !user)

@@ -18,10 +18,9 @@ export const ACCOUNT_PURPOSE =
   'An account is optional. It moves only Premium to a new phone: your cats and their records are never uploaded.'
 
 function SignedIn({ email }: { email: string }) {
-  const { account, report } = useApp()
+  const { account, report, logFailure } = useApp()
   const losesPremium = useAppState(({ records }) => dependsOnAccount(records.grants))
   const isElsewhere = useAppState(isPurchaseElsewhere)
-  const isUnsure = useAppState((state) => state.isDeletionUnsure)
   const loss = `Premium comes through this account, so it ends on this phone. ${useLockText('ahead')}`
   const [deletion, setDeletion] = useState<{ isRunning?: boolean; failure?: unknown }>({})
   const signOut = { label: 'Sign out', icon: LogOutIcon, look: 'outlined' } as const
@@ -32,6 +31,7 @@ function SignedIn({ email }: { email: string }) {
     account?.remove().catch((failure: unknown) => {
       setDeletion({ failure })
       if (troubleOf(failure).kind === 'session-expired') report(failure)
+      else logFailure(failure)
     })
   }
 
@@ -52,7 +52,7 @@ function SignedIn({ email }: { email: string }) {
         <TroubleNotice
           error={deletion.failure}
           effect={
-            isUnsure
+            troubleOf(deletion.failure).kind === 'unreachable'
               ? 'No answer came, so your account may still exist.'
               : 'Your account was not deleted.'
           }

@@ -1,15 +1,19 @@
 import {
   DISMISSIBLE_NEWS,
+  LAPSES,
+  PACKAGE_IDS,
   type Entitlement,
   type Grants,
 } from '@/src/domain/premium/premium.domain'
-import { flag, instant, listOf, maybe, oneOf, shape, text, type Fields } from './checks'
+import { count, flag, instant, listOf, maybe, oneOf, shape, text, type Fields } from './checks'
 
 const entitlement = shape<Entitlement>({
   premium: flag,
   expiresAt: maybe(instant),
   willRenew: maybe(flag),
   suspended: maybe(flag),
+  packageId: maybe(oneOf(PACKAGE_IDS)),
+  purchaseCount: maybe(count),
   checkedAt: instant,
 })
 
@@ -19,7 +23,7 @@ export const GRANT_FIELDS: Fields<Grants> = {
   sentProof: maybe(text),
   isProofElsewhere: maybe(flag),
   endedSession: maybe(text),
-  lapse: maybe(oneOf(['answer', 'session'])),
+  lapse: maybe(oneOf(LAPSES)),
   isFirstChosen: maybe(flag),
   dismissed: maybe(listOf(oneOf(DISMISSIBLE_NEWS))),
   signInOffer: maybe(oneOf(['due', 'answered'])),

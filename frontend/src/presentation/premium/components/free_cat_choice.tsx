@@ -2,9 +2,9 @@ import { useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { size, space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { mayChooseFirst, showsPremium } from '@/src/context/premium/premium_state'
+import { mayChooseFreeCat, showsPremium } from '@/src/context/premium/premium_state'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { firstCat } from '@/src/domain/premium/premium.domain'
+import { freeCat } from '@/src/domain/premium/premium.domain'
 import { useActiveCats } from '@/src/hooks/use_cats'
 import { Button } from '../../components/button'
 import { CatAvatar } from '../../components/cat_avatar'
@@ -13,34 +13,33 @@ import { Dialog } from '../../components/dialog'
 import { StarIcon } from '../../components/icons'
 import { Row } from '../../components/layout'
 
-/** Opens on `cat`, or on the cat that is first now. */
-export function FirstCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void }) {
+/** Opens on `cat`, or on the cat that the free plan covers now. */
+export function FreeCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void }) {
   const app = useApp()
   const cats = useActiveCats()
   const premium = useAppState(showsPremium)
-  const first = firstCat(cats)
-  const [chosenId, setChosenId] = useState((cat ?? first)?.id)
+  const [chosenId, setChosenId] = useState((cat ?? freeCat(cats))?.id)
   const { id, name } = cats.find((each) => each.id === chosenId) ?? cats[0]
 
   function choose() {
     onClose()
     app.premium
       .chooseFirst(id)
-      .then(() => app.toast({ text: `${name} is your first cat.` }), app.report)
+      .then(() => app.toast({ text: `${name} stays on the free plan.` }), app.report)
   }
 
   return (
     <Dialog
       icon={StarIcon}
-      title="Which cat is first?"
+      title="Which cat stays on the free plan?"
       text={
         premium
-          ? 'If Premium ends, the first cat stays writable and the others become read-only.'
-          : 'The first cat is writable and the others are read-only. Without Premium you can change it once.'
+          ? 'When Premium ends, you can go on logging for this cat. The others keep their records and reminders.'
+          : 'You can log for this cat only. The others keep their records and reminders. You can change it once.'
       }
       onCancel={onClose}
     >
-      <Row wrap role="radiogroup" aria-label="First cat" style={styles.cats}>
+      <Row wrap role="radiogroup" aria-label="Cat on the free plan" style={styles.cats}>
         {cats.map((each) => (
           <Chip
             key={each.id}
@@ -51,10 +50,7 @@ export function FirstCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void })
           />
         ))}
       </Row>
-      <Button
-        label={id === first?.id ? `Keep ${name} first` : `Make ${name} first`}
-        onPress={choose}
-      />
+      <Button label={`Choose ${name}`} onPress={choose} />
     </Dialog>
   )
 }
@@ -65,23 +61,23 @@ interface Props {
   compact?: boolean
 }
 
-export function MakeFirstButton({ cat, compact }: Props) {
+export function FreeCatButton({ cat, compact }: Props) {
   const [isAsking, setAsking] = useState(false)
   const applies = useAppState(
     (state) =>
-      mayChooseFirst(state) && !cat?.archived && firstCat(state.records.cats)?.id !== cat?.id,
+      mayChooseFreeCat(state) && !cat?.archived && freeCat(state.records.cats)?.id !== cat?.id,
   )
   if (!applies) return null
   return (
     <>
       <Button
-        label={cat ? 'Make first cat' : 'Choose first cat'}
+        label={cat ? `Put ${cat.name} on the free plan` : "Choose the free plan's cat"}
         icon={compact ? undefined : StarIcon}
         look="outlined"
         compact={compact}
         onPress={() => setAsking(true)}
       />
-      {isAsking ? <FirstCatDialog cat={cat} onClose={() => setAsking(false)} /> : null}
+      {isAsking ? <FreeCatDialog cat={cat} onClose={() => setAsking(false)} /> : null}
     </>
   )
 }
