@@ -153,7 +153,8 @@ test('deleting the account keeps the cats and signs out its other phones', async
   await expect(owner.role('radio', 'Mugi')).toBeVisible()
 
   await second.returnToApp()
-  await expect(second.text('Your sign-in has ended')).toBeVisible()
+  await expect(second.text('Your account was deleted')).toBeVisible()
+  await expect(second.button('Sign in again')).toHaveCount(0)
   await expect(second.text('Free plan')).toBeVisible()
 })
 
@@ -204,6 +205,7 @@ test('a session that ends asks to sign in again, on the Paywall too', async ({
 
   for (let launch = 0; launch < 2; launch++) {
     await owner.reload()
+    await owner.text('Your sign-in has ended').click()
     await expect(owner.text(/^Premium came through your account. Sora is read-only/)).toBeVisible()
   }
   await expect(owner.button(/Upgrade|Renew/)).toHaveCount(0)
@@ -221,6 +223,7 @@ test('a purchase moves to another account only after saying what will lock', asy
   page,
   request,
   errors,
+  openSecondPhone,
 }) => {
   errors.allow(/status of 409/)
   const [first, second] = [newEmail(), newEmail()]
@@ -232,16 +235,22 @@ test('a purchase moves to another account only after saying what will lock', asy
   await owner.buyPremium()
   await submitSignIn(owner, first)
   await expect.poll(firstIsPremium).toBe(true)
+  const tablet = await openSecondPhone({ now: new Date() })
+  await submitSignIn(tablet, first)
+  await expect(tablet.text('Premium is active')).toBeVisible()
   await owner.press('Sign out')
 
   await submitSignIn(owner, second)
   await owner.press('Move it here')
-  await expect(owner.dialog).toContainText('every cat but the first will be read-only')
+  await expect(owner.dialog).toContainText('all cats but one will be read-only')
   expect(await firstIsPremium()).toBe(true)
   await owner.answer('Move')
   await expect(page.getByRole('status')).toHaveText(`Premium now belongs to ${second}.`)
   await expect(owner.button('Move it here')).toBeHidden()
   expect(await firstIsPremium()).toBe(false)
+
+  await tablet.returnToApp()
+  await expect(tablet.text('Premium moved to another account')).toBeVisible()
 })
 
 test("a failed deletion's Retry stays with its account, and a lost answer is found out", async ({

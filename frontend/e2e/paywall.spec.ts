@@ -1,9 +1,13 @@
+import { readFile } from 'node:fs/promises'
 import { setSandbox } from './device'
 import { expect, test } from './owner'
-import { SUBSCRIBED, withMugi } from './seeds'
+import { MUGI, SUBSCRIBED, todo, withMugi } from './seeds'
+
+const NOTES = '<b>2 units</b> & a snack'
+const INSULIN = { catId: MUGI.id, rule: 'daily', time: '07:15', notes: NOTES }
 
 test.beforeEach(async ({ owner }) => {
-  await owner.open({ stored: await withMugi() })
+  await owner.open({ stored: await withMugi({ todos: [todo('Insulin', '2027-01-04', INSULIN)] }) })
   await owner.goTo('Settings')
 })
 
@@ -73,26 +77,62 @@ test('a failure says which, one at a time, and Retry buys the package now chosen
 })
 
 test('a purchase goes on to the new cat, and then offers sign-in once', async ({ owner }) => {
-  const offer = owner.text('Use Premium on another phone')
+  const offer = owner.text('Keep Premium on your next phone')
   await owner.goTo('Cats')
   await owner.press('Add cat')
-  await expect(owner.text('Mugi')).toBeVisible()
+  await expect(owner.heading('Room for every cat')).toBeVisible()
   await owner.press('Subscribe')
   await owner.save({ Name: 'Sora' })
-  await expect(offer).toBeVisible()
-  await owner.press('Dismiss: Use Premium on another phone')
+  await expect(offer).toBeHidden()
   await owner.press('Back')
   await expect(owner.button(/Age not set/)).toHaveText([/^Mugi/, /^Sora/])
+  await owner.goTo('Home')
+  await expect(offer).toBeVisible()
+  await owner.goTo('Settings')
+  await expect(owner.button(/free plan/)).toHaveCount(0)
+  await owner.goTo('Home')
+  await expect(offer).toBeHidden()
   await owner.reload()
   await expect(offer).toBeHidden()
 })
 
-test('a purchase goes on to the export', async ({ owner, page }) => {
+test('a purchase goes on to the export, whose first lines the Paywall showed', async ({
+  owner,
+  page,
+}) => {
   await owner.openCat('Mugi')
   await owner.press('Export record (Premium)')
+  await expect(owner.heading('Show the vet how Mugi has been')).toBeVisible()
+  await expect(owner.text(/^Insulin: Daily at 07:15[^]*2 missed/)).toBeInViewport()
   const [download] = await Promise.all([page.waitForEvent('download'), owner.press('Subscribe')])
   expect(download.suggestedFilename()).toBe('Mugi health record.txt')
+  expect(await readFile(await download.path(), 'utf8')).toContain('\n  5 Jan 2027: missed\n')
   await expect(owner.button('Export record')).toBeVisible()
+})
+
+test("a purchase goes on to the sitter's sheet, which is shared for the chosen days", async ({
+  owner,
+  page,
+}) => {
+  await owner.openCat('Mugi')
+  await owner.press("Sitter's sheet (Premium)")
+  await expect(owner.heading('Leave Mugi in good hands')).toBeVisible()
+  await expect(owner.text(`07:15 Insulin\n${NOTES}`)).toBeInViewport()
+  await owner.press('Subscribe')
+
+  await owner.fill({ 'First day': '2027-01-20' })
+  await expect(owner.alert('The last day is before the first.')).toBeVisible()
+  await expect(owner.button('Share')).toBeDisabled()
+  await owner.fill({ 'Last day': '2027-01-22' })
+  const [download] = await Promise.all([page.waitForEvent('download'), owner.press('Share')])
+  expect(await readFile(await download.path(), 'utf8')).toBe(
+    `Looking after Mugi\nWed 20 Jan to Fri 22 Jan\n\nMugi's day\n- 07:15 Insulin\n  ${NOTES}\n`,
+  )
+
+  await setSandbox(page, { premium: false })
+  await owner.returnToApp()
+  await expect(owner.text("The sitter's sheet comes with Premium.")).toBeVisible()
+  await expect(owner.button('Share')).toBeDisabled()
 })
 
 test('with no network, Restore and the Paywall say so and offer Retry', async ({

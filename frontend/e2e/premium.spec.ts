@@ -134,6 +134,7 @@ test("Premium holds for 7 days unconfirmed, then says it couldn't confirm", asyn
   await owner.press('Back')
   await owner.goTo('Home')
   await setSandbox(page, { behaviour: 'normal' })
+  await owner.text("Couldn't confirm Premium").click()
   await owner.press('Retry')
   await expect(notice).toBeHidden()
   await expect(owner.button(/^Sora · Lunch/)).toBeEnabled()

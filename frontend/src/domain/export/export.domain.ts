@@ -4,6 +4,8 @@ import type { DoseContext } from './export_doses.domain'
 import { routineLines } from './export_routines.domain'
 import { groupsOf, isFilled, section, vetLines, type Letter, type Line } from './letter.domain'
 import { PREVENTIVE_KINDS, type PreventiveItem } from '../health/preventive.domain'
+import type { FeedingLog } from '../meals/feeding.domain'
+import { slotOn } from '../meals/meal_times.domain'
 import type { CatRecords } from '../shared/records.domain'
 import { dosesNewestFirst, isGiven, latestDoses } from '../health/vaccination.domain'
 import { kgText, weightsOldestFirst } from '../health/weight.domain'
@@ -21,15 +23,16 @@ function feedingSummary({ feedings }: CatRecords): string[] {
 }
 
 function refusedMeals({ feedings, mealSlots }: CatRecords): string[] {
-  const days = new Map<Day, string[]>()
   const newestFirst = feedings
     .filter(({ refused }) => refused)
     .sort((a, b) => compareText(b.date, a.date) || compareText(a.fedAt, b.fedAt))
-  for (const { date, mealSlotId } of newestFirst) {
-    const label = mealSlots.find(({ id }) => id === mealSlotId)?.label || 'a meal'
-    days.set(date, [...(days.get(date) ?? []), label])
+  const labelOf = ({ mealSlotId, date }: FeedingLog) => {
+    const slot = mealSlots.find(({ id }) => id === mealSlotId)
+    return slot ? slotOn(slot, date).label : 'a meal'
   }
-  return [...days].map(([day, labels]) => `${dateText(day)}: ${labels.join(', ')}`)
+  return groupsOf(newestFirst, ({ date }) => date).map(
+    (logs) => `${dateText(logs[0].date)}: ${logs.map(labelOf).join(', ')}`,
+  )
 }
 
 function preventiveText(item: PreventiveItem, { doses }: CatRecords): string {

@@ -1,3 +1,4 @@
+import { screen } from '@testing-library/react-native'
 import {
   addCat,
   addVaccine,
@@ -78,4 +79,36 @@ test('a pending purchase carries on to the new cat once it is approved', async (
   expect(text('Waiting for approval')).toBeVisible()
   await happen(billing.approvePending)
   expect(control('Save')).toBeVisible()
+})
+
+test("the sitter's sheet is previewed on the Paywall, and shared once Premium is bought", async () => {
+  const { device } = await openWithMugi()
+  await openTab('Cats')
+  await tap('Mugi')
+  await addVaccine('FVRCP', '2027-01-10')
+  await openTab('Profile')
+  await tap("Sitter's sheet (Premium)")
+  expect(text('Leave Mugi in good hands')).toBeVisible()
+  expect(text('FVRCP: Sun 10 Jan')).toBeVisible()
+  await tap('Subscribe')
+  expect(device.asked.shares).toEqual([])
+  await tap('Share')
+  expect(device.asked.shares[0].text).toMatch(/^Looking after Mugi\n[^]*- FVRCP: Sun 10 Jan/)
+})
+
+test('sign-in is offered on one visit to Home, and Renew has the package that was held', async () => {
+  const { services } = await openWithMugi()
+  await openTab('Settings')
+  await tap('Get Premium')
+  await tap('Monthly', 'radio')
+  await tap('Subscribe')
+  await openTab('Home')
+  expect(text('Keep Premium on your next phone')).toBeVisible()
+  await relaunch(services)
+  expect(screen.queryByText('Keep Premium on your next phone')).toBeNull()
+
+  await openTab('Settings')
+  await tap('Try a lapse')
+  await tap('Renew Premium')
+  expect(control('Monthly', 'radio')).toBeChecked()
 })
