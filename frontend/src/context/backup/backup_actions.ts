@@ -1,5 +1,5 @@
 import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
-import { firstCat } from '@/src/domain/premium/premium.domain'
+import { freeCat } from '@/src/domain/premium/premium.domain'
 import { DAY_MS } from '@/src/domain/shared/date.domain'
 import * as content from '@/src/services/storage/backup_content'
 import * as file from '@/src/services/storage/backup_file'
@@ -96,7 +96,7 @@ export function createBackupActions({ services, repository }: ActionTools) {
 
     async restore(backup: ChosenBackup, onProgress?: Progress): Promise<void> {
       const { cats: ownCats, grants } = repository.saved()
-      const chosen = grants.isFirstChosen ? firstCat(ownCats) : undefined
+      const chosen = grants.isFirstChosen ? freeCat(ownCats) : undefined
       const keepsChoice = activeCats(backup.cats).some(({ id }) => id === chosen?.id)
       const cats = (await withPhotosKept(backup)).map((cat) =>
         keepsChoice

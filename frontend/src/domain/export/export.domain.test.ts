@@ -27,7 +27,12 @@ test('a record reads as a letter to a vet', () => {
       }),
       aDose({ name: 'Rabies', givenOn: undefined, nextDueOn: '2027-04-01' }),
     ],
-    preventiveItems: [aTreatment({ lastGivenOn: '2027-01-30' })],
+    preventiveItems: [
+      aTreatment({
+        lastGivenOn: '2027-01-30',
+        formerLabels: [{ label: 'Drops', until: '2026-12-01' }],
+      }),
+    ],
     doses: ['2026-12-31', '2027-01-30', '2026-11-30'].map((day) => doseOn(aTreatment(), day)),
     weights: [
       { catId: 'mugi', date: '2027-01-02', kg: 4 },
@@ -71,7 +76,7 @@ VACCINATIONS
 
 PREVENTIVE CARE
 - Spot-on, flea & tick, every 30 days, next due 1 Mar 2027
-  Given: 30 Jan 2027, 31 Dec 2026, 30 Nov 2026
+  Given: 30 Jan 2027, 31 Dec 2026, 30 Nov 2026 (as Drops)
 
 WEIGHT
 - 1 Mar 2027: 4.25 kg

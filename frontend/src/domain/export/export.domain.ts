@@ -3,7 +3,7 @@ import { compareText, monthOf, type Day } from '../shared/date.domain'
 import type { DoseContext } from './export_doses.domain'
 import { routineLines } from './export_routines.domain'
 import { groupsOf, isFilled, section, vetLines, type Letter, type Line } from './letter.domain'
-import { PREVENTIVE_KINDS, type PreventiveItem } from '../health/preventive.domain'
+import { labelOn, PREVENTIVE_KINDS, type PreventiveItem } from '../health/preventive.domain'
 import type { FeedingLog } from '../meals/feeding.domain'
 import { slotOn } from '../meals/meal_times.domain'
 import type { CatRecords } from '../shared/records.domain'
@@ -45,7 +45,9 @@ function preventiveText(item: PreventiveItem, { doses }: CatRecords): string {
     `every ${counted(intervalDays, 'day')}`,
     `next due ${dateText(nextDueOn)}`,
   )
-  return `${summary}\n${days.length > 0 ? `Given: ${days.map(dateText).join(', ')}` : 'No dose recorded'}`
+  const doseText = (day: Day) =>
+    labelOn(item, day) === label ? dateText(day) : `${dateText(day)} (as ${labelOn(item, day)})`
+  return `${summary}\n${days.length > 0 ? `Given: ${days.map(doseText).join(', ')}` : 'No dose recorded'}`
 }
 
 function vaccinationLines({ vaccinations }: CatRecords, catId: string): string[] {

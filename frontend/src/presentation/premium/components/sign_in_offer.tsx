@@ -6,7 +6,7 @@ import { UserRoundIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 
 /** Shows on the first visit to Home after a purchase, and on no other, answered or not. */
-export function SignInOffer({ isDue }: { isDue?: boolean }) {
+export function SignInOffer({ isDue }: { isDue: boolean }) {
   const app = useApp()
   const signIn = useSignInAction()
   const [isShown, setShown] = useState(false)
