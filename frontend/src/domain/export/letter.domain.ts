@@ -63,15 +63,19 @@ export function letterText({ title, subtitle, sections }: Letter): string {
   return `${blocks.map((lines) => lines.map(indented).join('\n')).join('\n\n')}\n`
 }
 
-const OPENING_LINES = 4
+const OPENING_LINES = 7
+const OPENING_LINES_AN_ENTRY = 3
 
 /** The first lines, which the free plan may see. */
 export function openingOf(letter: Letter): Letter {
   let left = OPENING_LINES
-  const sections = letter.sections.map(({ heading, lines }) => {
-    const kept = lines.slice(0, left)
+  const shortened = (entry: string) => {
+    const kept = entry.split('\n', Math.min(left, OPENING_LINES_AN_ENTRY))
     left -= kept.length
-    return { heading, lines: kept.map((line) => line.split('\n', 3).join('\n')) }
-  })
+    return kept.join('\n')
+  }
+  const sections = letter.sections.map(({ heading, lines }) =>
+    section(heading, lines.map(shortened)),
+  )
   return { ...letter, sections: sections.filter(isFilled) }
 }

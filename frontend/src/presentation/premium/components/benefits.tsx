@@ -24,7 +24,7 @@ export const BENEFITS = {
   cats: {
     icon: CatIcon,
     title: 'Unlimited cats',
-    text: 'The free plan covers one. Premium covers them all, and feeds them in one tap.',
+    text: 'The free plan covers one cat. With Premium, log for them all in one tap.',
   },
 }
 

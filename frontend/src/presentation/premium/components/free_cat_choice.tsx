@@ -35,7 +35,7 @@ export function FreeCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void }) 
       text={
         premium
           ? 'When Premium ends, you can go on logging for this cat. The others keep their records and reminders.'
-          : 'You can log for this cat only. The others keep their records and reminders. You can change it once.'
+          : 'You can log for this cat only; the others keep their records and reminders. The cat can be changed once.'
       }
       onCancel={onClose}
     >

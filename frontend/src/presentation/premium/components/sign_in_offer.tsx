@@ -22,7 +22,7 @@ export function SignInOffer({ isDue }: { isDue: boolean }) {
     <Notice
       icon={UserRoundIcon}
       title="Keep Premium on your next phone"
-      text="An optional account brings it along when you change phones. It shares none of your cats' records. You can also sign in later, in Settings."
+      text="An optional account brings it along, and holds none of your cats' records. You can sign in later, in Settings."
       action={signIn}
       onDismiss={() => setShown(false)}
     />
