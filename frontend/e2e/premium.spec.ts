@@ -92,13 +92,14 @@ test("a new cat's form open across a lapse cannot pass the limit", async ({ owne
   await expect(owner.button(/Age not set/)).toHaveText([/Mugi/, /Sora/, /Pixel/])
 })
 
-test('deleting the first cat after a lapse frees the next', async ({ owner, page }) => {
+test("deleting the free plan's cat after a lapse frees the next", async ({ owner, page }) => {
   const todos = [todo('Brush', '2027-01-06', { catId: SORA.id }), todo('Buy litter', '2027-01-06')]
   await owner.open({ stored: await withPremium({ todos }) })
   await setSandbox(page, { premium: false })
   await owner.returnToApp()
+  await owner.press(/^1 read-only/)
   await expect(owner.role('checkbox', /^Brush/)).toBeDisabled()
-  await expect(owner.role('checkbox', 'Buy litter')).toBeEnabled()
+  await expect(owner.role('checkbox', /^Buy litter/)).toBeEnabled()
 
   await owner.openCat('Mugi')
   await owner.press('Delete cat')

@@ -12,7 +12,7 @@ import {
   text,
 } from '@/test/phone_owner'
 
-const catRecordsOf = ({ grants, scheduled, reminderMarks, ...records }) => records
+const catRecordsOf = ({ grants, scheduled, reminderAnswers, ...records }) => records
 
 test('a lapse locks the later cats, which still remind, and a restore frees them intact', async () => {
   const { services, billing, notifier, records } = await openWithMugi()

@@ -83,6 +83,9 @@ export function PaywallLead({ intention, children }: PropsWithChildren<{ intenti
     <>
       <Row>
         <Fill>
+          <AppText variant="label" tint={color.premium}>
+            {BENEFITS[benefit].title}
+          </AppText>
           <Heading variant="title">{titleFor(name)}</Heading>
           <AppText variant="small">{BENEFITS[benefit].text}</AppText>
         </Fill>
