@@ -64,6 +64,7 @@ test('a long unbroken title stays on its card', async ({ owner, page }) => {
   await page.setViewportSize({ width: 320, height: 568 })
   await owner.open({ stored: await withMugi({ todos: [todo(title, '2027-01-05')] }) })
   const card = owner.button(/^W+ · /)
+  await card.scrollIntoViewIfNeeded()
   await expect(card).toBeInViewport({ ratio: 1 })
   expect(await card.evaluate((node) => node.scrollWidth - node.clientWidth)).toBe(0)
 })
