@@ -9,9 +9,11 @@ interface Props extends TappableProps {
   /** Left out for a chip that acts as a button. */
   chosen?: boolean
   leading?: ReactNode
+  /** For a chip that cannot widen with the phone's text size. */
+  mostScale?: number
 }
 
-export function Chip({ label, chosen, leading, role, style, ...tappable }: Props) {
+export function Chip({ label, chosen, leading, mostScale, role, style, ...tappable }: Props) {
   return (
     <Tappable
       aria-label={label}
@@ -21,7 +23,12 @@ export function Chip({ label, chosen, leading, role, style, ...tappable }: Props
       style={[styles.chip, !!leading && styles.led, chosen && styles.chosen, style]}
     >
       {leading}
-      <AppText variant="label" tint={chosen ? color.onPrimary : undefined} numberOfLines={1}>
+      <AppText
+        variant="label"
+        tint={chosen ? color.onPrimary : undefined}
+        numberOfLines={1}
+        maxFontSizeMultiplier={mostScale}
+      >
         {label}
       </AppText>
     </Tappable>

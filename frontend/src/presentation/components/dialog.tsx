@@ -29,7 +29,6 @@ export function Dialog(props: DialogProps & { children: ReactNode }) {
     <Overlay label={title} onBack={props.isChanged ? () => setAsking(true) : onCancel}>
       <ScrollView
         keyboardShouldPersistTaps="handled"
-        automaticallyAdjustKeyboardInsets
         style={styles.scrim}
         contentContainerStyle={styles.centre}
       >
@@ -69,13 +68,12 @@ export interface ConfirmProps extends DialogProps {
 }
 
 export function ConfirmDialog({ confirmLabel, onConfirm, ...dialog }: ConfirmProps) {
+  const [main, lesser] = dialog.destructive
+    ? (['danger', 'plainDanger'] as const)
+    : (['filled', 'plain'] as const)
   return (
     <Dialog {...dialog}>
-      <Button
-        label={confirmLabel}
-        look={dialog.isCancelMain ? 'plain' : dialog.destructive ? 'danger' : 'filled'}
-        onPress={onConfirm}
-      />
+      <Button label={confirmLabel} look={dialog.isCancelMain ? lesser : main} onPress={onConfirm} />
     </Dialog>
   )
 }
@@ -87,6 +85,7 @@ export function DiscardDialog(answers: Pick<ConfirmProps, 'onConfirm' | 'onCance
       icon={PencilIcon}
       title="Discard your changes?"
       destructive
+      isCancelMain
       confirmLabel="Discard"
       cancelLabel="Keep editing"
     />

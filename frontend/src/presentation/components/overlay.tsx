@@ -14,10 +14,16 @@ export const overlays = createStore<Record<string, OverlayProps>>(() => ({}))
 
 export const useHasOverlay = (): boolean => useStore(overlays, (all) => Object.keys(all).length > 0)
 
+function remove(id: string) {
+  const { [id]: _, ...others } = overlays.getState()
+  overlays.setState(others, true)
+}
+
 /**
  * Draws its children in `OverlayHost`, as plain views: iOS cannot be trusted to stack native
  * modals. They keep their screen's navigation, and step aside with that screen. Any other
- * provider that they need, such as Formik's, goes inside.
+ * provider that they need, such as Formik's, goes inside. So does the state of a text field: a
+ * value from outside arrives one commit late, which would move the caret.
  */
 export function Overlay({ children, ...props }: OverlayProps) {
   const id = useId()
@@ -33,7 +39,7 @@ export function Overlay({ children, ...props }: OverlayProps) {
     if (isShown) overlays.setState({ [id]: { ...props, children: content } })
   })
   useLayoutEffect(() => {
-    if (isShown) return () => overlays.setState(({ [id]: _, ...others }) => others, true)
+    if (isShown) return () => remove(id)
   }, [id, isShown])
   return null
 }

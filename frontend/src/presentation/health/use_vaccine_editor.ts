@@ -65,7 +65,7 @@ export function useVaccineEditor(params: StackRoutes['VaccineEditor'], cat: Cat)
   }
 
   const editor = useEditor({
-    schema: vaccines.vaccinationSchema(today, { cat, opened, after: before?.givenOn }),
+    schema: () => vaccines.vaccinationSchema(today, { cat, opened, after: before?.givenOn }),
     initialValues: opened
       ? blank
       : { ...blank, nextDueOn: plansOf(blank)[0].proposal?.dueOn ?? '' },

@@ -13,7 +13,7 @@ export function AwayPage({ route: { params } }: PageProps<'Away'>) {
   const { settings } = useApp()
   const today = useAppState((state) => state.today)
   const editor = useEditor({
-    schema: awaySchema(),
+    schema: () => awaySchema(),
     initialValues: period ?? { from: today, to: '' },
     onSubmit: (values, finish) =>
       finish(() =>

@@ -22,7 +22,7 @@ export function CatEditorPage({ route, navigation }: PageProps<'CatEditor'>) {
   const today = useAppState((state) => state.today)
   const slots = useAppState(({ records }) => records.mealSlots)
   const editor = useEditor({
-    schema: catSchema(today),
+    schema: () => catSchema(today),
     initialValues: {
       photo: undefined as PhotoChoice | undefined,
       name: cat?.name ?? '',

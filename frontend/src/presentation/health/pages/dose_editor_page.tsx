@@ -23,7 +23,7 @@ export function DoseEditorPage({ route: { params } }: PageProps<'DoseEditor'>) {
   const cat = useCat(item?.catId)
   useHistory({ history: 'doses', owner: ref.catId })
   const editor = useEditor({
-    schema: givenSchema(today, undefined, cat),
+    schema: () => givenSchema(today, undefined, cat),
     initialValues: { givenOn: from ?? '' },
     onSubmit: (values, finish) => finish(() => app.health.saveDose(ref, values, from)),
   })

@@ -15,7 +15,7 @@ export function WeightEditorPage({ route: { params } }: PageProps<'WeightEditor'
   const today = useAppState((state) => state.today)
   const entry = useOpenedRecord(({ weights }) => weights.find((row) => row.id === id))
   const editor = useEditor({
-    schema: weightSchema(today),
+    schema: () => weightSchema(today),
     initialValues: { date: entry?.date ?? today, kg: String(entry?.kg ?? '') },
     onSubmit: (values, finish) => finish(() => app.health.saveWeight({ id, catId }, values, entry)),
   })

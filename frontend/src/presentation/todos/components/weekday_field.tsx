@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native'
-import { space } from '@/constants/tokens'
+import { MAX_BAR_TEXT_SCALE, space } from '@/constants/tokens'
 import { WEEKDAYS_FROM_MONDAY } from '@/src/domain/shared/date.domain'
 import { WEEKDAY_NAMES } from '@/src/domain/shared/wording.domain'
 import { Chip } from '../../components/chip'
@@ -29,6 +29,7 @@ export function WeekdayField({ onChanged }: { onChanged(): void }) {
             chosen={chosen.includes(weekday)}
             disabled={readOnly}
             onPress={() => toggle(weekday)}
+            mostScale={MAX_BAR_TEXT_SCALE}
             style={styles.day}
           />
         ))}
