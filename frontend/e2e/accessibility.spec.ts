@@ -42,7 +42,7 @@ test('axe: Settings, the Paywall and locked cats', async ({ owner, page }) => {
   await visit(owner, /^Upcoming reminders/)
   await visit(owner, 'Sign in')
   await owner.press('Try a lapse')
-  await owner.press('Get Premium')
+  await owner.press('Renew Premium')
   await setSandbox(page, { behaviour: 'offline' })
   await owner.press('Subscribe')
   await expect(owner.button('Retry')).toBeVisible()

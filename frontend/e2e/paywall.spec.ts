@@ -1,4 +1,5 @@
 import { readFile } from 'node:fs/promises'
+import { audit } from './audit'
 import { setSandbox } from './device'
 import { expect, test } from './owner'
 import { MUGI, SUBSCRIBED, todo, withMugi } from './seeds'
@@ -118,12 +119,14 @@ test("a purchase goes on to the sitter's sheet, which is shared for the chosen d
   await owner.press("Sitter's sheet (Premium)")
   await expect(owner.heading('Leave Mugi in good hands')).toBeVisible()
   await expect(owner.text(`07:15 Insulin\n${NOTES}`)).toBeInViewport()
+  await audit(owner, 'Paywall with a preview')
   await owner.press('Subscribe')
 
   await owner.fill({ 'First day': '2027-01-20' })
   await expect(owner.alert('The last day is before the first.')).toBeVisible()
   await expect(owner.button('Share')).toBeDisabled()
   await owner.fill({ 'Last day': '2027-01-22' })
+  await audit(owner, "Sitter's sheet")
   const [download] = await Promise.all([page.waitForEvent('download'), owner.press('Share')])
   expect(await readFile(await download.path(), 'utf8')).toBe(
     `Looking after Mugi\nWed 20 Jan to Fri 22 Jan\n\nMugi's day\n- 07:15 Insulin\n  ${NOTES}\n`,

@@ -114,7 +114,7 @@ export function sitterSheet(records: Records, span: SheetDays, today: Day, clock
     section(`${name}'s vet`, vetLines(records.vets.find(({ catId }) => catId === id))),
   ])
   return {
-    title: `Looking after ${listText(cats.map(({ name }) => name))}`,
+    title: `Looking after ${listText(cats.map(({ name }) => name)) || 'the home'}`,
     subtitle: daysText(days, today),
     sections: [...sections, section('Around the home', linesFor())].filter(isFilled),
   }

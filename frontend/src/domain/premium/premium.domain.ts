@@ -48,7 +48,7 @@ export const FREE_CAT_LIMIT = 1
 const CACHE_LIFE_MS = 7 * DAY_MS
 const CLOCK_TOLERANCE_MS = DAY_MS
 
-export const wasPremiumWhenChecked = (entitlement?: Entitlement): entitlement is Entitlement =>
+const wasPremiumWhenChecked = (entitlement?: Entitlement): entitlement is Entitlement =>
   !!entitlement?.premium &&
   (!entitlement.expiresAt || Date.parse(entitlement.expiresAt) > Date.parse(entitlement.checkedAt))
 

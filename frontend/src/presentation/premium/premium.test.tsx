@@ -37,7 +37,7 @@ test('a lapse locks the later cats, which still remind, and a restore frees them
   await tap('Try a lapse')
   expect(text('Free plan')).toBeVisible()
   await openTab('Cats')
-  expect(controls('Read-only')).toHaveLength(3)
+  expect(controls(/Read-only/)).toHaveLength(3)
   expect(control('Mugi')).not.toHaveTextContent(/Read-only/)
   await tap('Sora')
   expect(text('Sora is read-only: the free plan covers one cat.')).toBeVisible()
@@ -55,7 +55,7 @@ test('a lapse locks the later cats, which still remind, and a restore frees them
 
   const relaunched = await relaunch(services)
   await openTab('Cats')
-  expect(controls('Read-only')).toHaveLength(0)
+  expect(controls(/Read-only/)).toHaveLength(0)
   expect(catRecordsOf(relaunched.records())).toEqual(before)
   expect(notifier.pending()).toEqual(reminders)
 })
