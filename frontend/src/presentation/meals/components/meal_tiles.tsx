@@ -1,6 +1,6 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { color, fontSize, radius, size, space } from '@/constants/tokens'
-import { useApp, useAppState } from '@/src/context/app_context'
+import { useAppState } from '@/src/context/app_context'
 import { loggedTime } from '@/src/domain/meals/feeding.domain'
 import type { Meal } from '@/src/domain/meals/meal_day.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
@@ -44,7 +44,7 @@ interface Props {
 
 /** A bowl for each meal. Every state has the same two lines, so that a tap moves nothing. */
 export function MealTiles({ meals, catName, when, locked, room, onPress }: Props) {
-  const { appState } = useApp()
+  const now = useAppState((state) => state.now)
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
   const { fontScale } = useWindowDimensions()
@@ -74,7 +74,7 @@ export function MealTiles({ meals, catName, when, locked, room, onPress }: Props
         <Bowl
           tint={tint}
           isFull={!!log && !log.refused}
-          isFresh={log && Date.parse(log.fedAt) >= +appState.getState().now}
+          isFresh={log && Date.parse(log.fedAt) >= +now}
         />
         <AppText variant="label" tint={tint} centred={!isWide} style={styles.words}>
           {slot.label}
