@@ -4,7 +4,7 @@ import { addDays, compareText, localDay, type Day } from '../shared/date.domain'
 import { withEdits, type ChangeOf } from '../shared/rows.domain'
 import { findLog, type FeedingLog } from './feeding.domain'
 
-export type MealTime = MealName & { id: string }
+type MealTime = MealName & { id: string }
 
 type Version = Pick<MealSlot, 'label' | 'time' | 'retired'>
 

@@ -1,7 +1,13 @@
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { color, space, stroke } from '@/constants/tokens'
+import type { Cat } from '@/src/domain/cats/cat.domain'
 import { TAB_ROLE, Tappable } from '../../components/tappable'
 import { AppText } from '../../components/app_text'
+
+export interface CatTabProps {
+  cat: Cat
+  locked: boolean
+}
 
 interface Props<Name> {
   names: Name[]

@@ -1,6 +1,6 @@
 import type { PreventiveItem } from '@/src/domain/health/preventive.domain'
 import { counted, dateText } from '@/src/domain/shared/wording.domain'
-import type { CatTabProps } from '../../cats/components/cat_tab'
+import type { CatTabProps } from '../../cats/components/sub_tabs'
 import { KIND_LOOKS } from '../../components/badge'
 import { Button } from '../../components/button'
 import { CareCard } from './care_card'

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
 import { compareText } from '@/src/domain/shared/date.domain'
-import type { CatTabProps } from '../../cats/components/cat_tab'
+import type { CatTabProps } from '../../cats/components/sub_tabs'
 import { useRecordDose } from '../use_care_navigation'
 import { KittenOffer } from './kitten_offer'
 import { PreventiveCard } from './preventive_card'

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react'
 import { FlatList, View } from 'react-native'
 import type { Table } from '@/src/domain/shared/records.domain'
-import type { CatTabProps } from '../../cats/components/cat_tab'
+import type { CatTabProps } from '../../cats/components/sub_tabs'
 import { Button } from '../../components/button'
 import { EmptyState } from '../../components/empty_state'
 import { PlusIcon } from '../../components/icons'

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
 import { seriesNewestFirst } from '@/src/domain/health/vaccination.domain'
-import type { CatTabProps } from '../../cats/components/cat_tab'
+import type { CatTabProps } from '../../cats/components/sub_tabs'
 import { KittenOffer } from './kitten_offer'
 import { RecordList } from './record_list'
 import { VaccineCards } from './vaccine_card'

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
-import type { CatTabProps } from '../../cats/components/cat_tab'
+import type { CatTabProps } from '../../cats/components/sub_tabs'
 import { Button } from '../../components/button'
 import { EmptyState } from '../../components/empty_state'
 import { Fact } from '../../components/fact'
