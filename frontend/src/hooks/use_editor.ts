@@ -57,17 +57,19 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
   // The last save's Undo would cover this form, and read as its own.
   useEffect(() => toast(), [toast])
 
-  async function finish(task: Task, leave = () => navigation.goBack(), text = 'Saved') {
+  async function finish(task: Task, leave?: () => void, text = 'Saved') {
     if (stage.current !== 'editing') return
     stage.current = 'saving'
     setBusy(true)
     setFailed(undefined)
     work.current = new AbortController()
-    try {
-      const outcome = await task(work.current.signal)
+    const succeed = (outcome: Undo | Toast | void) => {
       if (outcome) toast(typeof outcome === 'function' ? { text, undo: outcome } : outcome)
       stage.current = 'finished'
-      if (navigation.isFocused()) leave()
+      if (navigation.isFocused()) (leave ?? navigation.goBack)()
+    }
+    try {
+      succeed(await task(work.current.signal))
     } catch (error) {
       logFailure(error)
       stage.current = 'editing'
