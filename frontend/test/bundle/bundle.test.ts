@@ -32,6 +32,14 @@ const withMugi = (records = {}) =>
 
 const PILL = { id: 'pill', title: 'Pill', startDate: '2026-03-10', time: '19:00', reminder: true }
 
+/** Each library by a piece of its text. */
+const LAZY = {
+  axios: 'ERR_BAD_OPTION_VALUE',
+  formik: 'SET_FORMIK_STATE',
+  'libphonenumber-js': 'nonGeographic":',
+  yup: '__isYupSchema__',
+}
+
 describe.each(PLATFORMS)('the %s bundle', (platform) => {
   let bundle
   let phones
@@ -66,6 +74,28 @@ describe.each(PLATFORMS)('the %s bundle', (platform) => {
       expect(app.names('text', /Ragdoll/)).not.toEqual([])
     },
   )
+
+  test('evaluates no library at launch that Home does not need', () => {
+    const defined = new Set<string>()
+    const evaluated = new Set<string>()
+    // Metro's runtime assigns __d, through which the bundle then defines every module.
+    const watchModules = (global) =>
+      Object.defineProperty(global, '__d', {
+        configurable: true,
+        set: (define) =>
+          Object.defineProperty(global, '__d', {
+            value(factory, ...more) {
+              const library = Object.keys(LAZY).find((name) => `${factory}`.includes(LAZY[name]))
+              if (!library) return define(factory, ...more)
+              defined.add(library)
+              define((...values) => evaluated.add(library) && factory(...values), ...more)
+            },
+          }),
+      })
+    phoneWith(fixture('format_v2.json')).launch(bundle, watchModules)
+    expect(defined).toEqual(new Set(Object.keys(LAZY)))
+    expect([...evaluated]).toEqual([])
+  })
 
   test('logs a meal, which the next launch shows', async () => {
     const phone = phoneWith(await withMugi())

@@ -50,7 +50,7 @@ export function createPhone({ now, stored = new Map(), files = new Map(), ...opt
     },
 
     /** A cold start, until the app is idle. An earlier launch is simply never run again. */
-    launch(bundle: Script) {
+    launch(bundle: Script, prepare = (_global) => {}) {
       const runtime = createRuntime(phone.clock)
       const fabric = createFabric(runtime)
       const { global } = runtime
@@ -68,6 +68,7 @@ export function createPhone({ now, stored = new Map(), files = new Map(), ...opt
         },
         expo: expoGlobal(phone, runtime),
       })
+      prepare(global)
       runtime.post(() => bundle.runInContext(global))
       runtime.post(() =>
         global.RN$AppRegistry.runApplication('main', {
