@@ -1,4 +1,9 @@
-import { findPhoneNumbersInText, isSupportedCountry } from 'libphonenumber-js/min'
+import {
+  findPhoneNumbersInText,
+  isSupportedCountry,
+  type CountryCode,
+} from 'libphonenumber-js/core'
+import metadata from 'libphonenumber-js/min/metadata'
 import { object } from 'yup'
 import { lineInput, notesInput } from '../shared/input.domain'
 
@@ -16,9 +21,12 @@ export type VetForm = Required<Omit<Vet, 'id' | 'catId'>>
 
 /** The text's first phone number. One with no country code is read as `region`'s, such as 'GB'. */
 export function phoneNumberIn(text: string, region = '') {
-  const country = isSupportedCountry(region) ? region : undefined
+  const country = region as CountryCode
+  const defaultCountry = isSupportedCountry(country, metadata) ? country : undefined
   // Parted at commas, or ", 24 hour line" would be read as an extension.
-  const [found] = text.split(/[,;]/).flatMap((part) => findPhoneNumbersInText(part, country))
+  const [found] = text
+    .split(/[,;]/)
+    .flatMap((part) => findPhoneNumbersInText(part, { defaultCountry }, metadata))
   return found?.number
 }
 

@@ -59,7 +59,7 @@ export function CallVetButton({ catId, showsPhone }: Props) {
             )
         }
       />
-      <DialHint phone={phone} centred />
+      {showsPhone ? <DialHint phone={phone} centred /> : null}
     </View>
   )
 }
