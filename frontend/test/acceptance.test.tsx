@@ -101,7 +101,7 @@ test("acceptance 6: the 15th's sheet lists its to-do", async () => {
   await press(dayCell('15 January'))
 
   expect(heading('Friday 15 January 2027')).toBeVisible()
-  expect(control('Trim claws', 'checkbox')).not.toBeChecked()
+  expect(control(/^Trim claws · /, 'checkbox')).not.toBeChecked()
 })
 
 test('acceptance 7: "Only this" renames tomorrow alone', async () => {
@@ -121,7 +121,7 @@ test('acceptance 7: "Only this" renames tomorrow alone', async () => {
     ['8 January', 'Brush'],
   ]) {
     await press(dayCell(date))
-    expect(control(/Brush|Comb/, 'checkbox')).toHaveAccessibleName(title)
+    expect(control(/Brush|Comb/, 'checkbox')).toHaveAccessibleName(new RegExp(`^${title} · `))
     await tap('Close')
   }
 })
@@ -129,7 +129,7 @@ test('acceptance 7: "Only this" renames tomorrow alone', async () => {
 test('acceptance 8: "This and following" deletes from next week and keeps the past', async () => {
   const { notifier } = await openWithMugi()
   await addTodo('Change litter', { date: '2026-12-30', repeat: 'Weekly' })
-  await tap('Change litter', 'checkbox')
+  await tap(/^Change litter · /, 'checkbox')
   await openTab('Calendar')
   expect(controls(/1 to-do/)).toHaveLength(4)
   await press(dayCell('13 January'))
@@ -141,7 +141,7 @@ test('acceptance 8: "This and following" deletes from next week and keeps the pa
   expect(control(/1 to-do/)).toHaveAccessibleName(/ 6 January/)
   expect(notifier.pending()).toEqual([])
   await press(dayCell('6 January'))
-  expect(control('Change litter', 'checkbox')).toBeChecked()
+  expect(control(/^Change litter · /, 'checkbox')).toBeChecked()
   await tap('Close')
   await tap('Previous month')
   expect(control(/1 to-do/)).toHaveAccessibleName(/ 30 December/)
