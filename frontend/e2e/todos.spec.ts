@@ -59,7 +59,10 @@ test('a course at three times is one form, and a tick keeps its time', async ({ 
     ),
   )
 
-  await owner.button(/^Antibiotic.*Day 1 of 2/).first().click()
+  await owner
+    .button(/^Antibiotic.*Day 1 of 2/)
+    .first()
+    .click()
   await owner.role('switch', 'Done').click()
   await expect(owner.text('Wed 6 Jan at 13:20')).toBeVisible()
   await owner.press('Change time')

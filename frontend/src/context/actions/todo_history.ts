@@ -1,12 +1,11 @@
 import { addDays, daysBetween, isDay, monthOf, type Day } from '@/src/domain/shared/date.domain'
+import { lastDayOf } from '@/src/domain/todos/repeat.domain'
 import type { OccurrenceRef, SeriesScope } from '@/src/domain/todos/series.domain'
 import { rowsOfSeries, type TodoTables } from '@/src/domain/todos/series_parts.domain'
-import { findOccurrence } from '@/src/domain/todos/todo.domain'
+import { findOccurrence, LONGEST_COURSE_DAYS } from '@/src/domain/todos/todo.domain'
 import type { HistoryNeed } from '@/src/services/storage/history_needs'
 import { HOUSEHOLD } from '@/src/services/storage/keys'
 
-/** A course up to this long is read whole, to remove it along with its last occurrence. */
-const SHORT_COURSE_DAYS = 92
 /** Where a series stopped repeating, its last to-do lies this near. */
 const LAST_TODO_DAYS = 31
 
@@ -24,13 +23,12 @@ export function todoHistory(
   let isEndless = false
   if (todo && scope && todo.rule !== 'none') {
     const { startDate, endDate } = todo
+    // A course is read whole, so that it can go along with its last occurrence.
     const last = scope === 'only' ? endDate : occurrenceDate
-    if (last && daysBetween(startDate, last) <= SHORT_COURSE_DAYS) days.push(startDate, last)
+    if (last && daysBetween(startDate, last) <= LONGEST_COURSE_DAYS) days.push(startDate, last)
     if (scope === 'following') {
       const date = findOccurrence(todo, exceptions, occurrenceDate)?.date ?? occurrenceDate
-      const ends = rows.flatMap((row) =>
-        row.rule === 'none' ? row.startDate : (row.endDate ?? []),
-      )
+      const ends = rows.flatMap((row) => lastDayOf(row) ?? [])
       isEndless = ends.length < rows.length
       days.push(date, addDays([date, ...ends].sort()[ends.length], LAST_TODO_DAYS))
       if (isDay(newDate)) days.push(newDate)

@@ -120,7 +120,7 @@ function findLastDayBefore(repeat: Repeat, day: Day): Day | undefined {
   return days.length > 0 ? fromDayNumber(Math.max(...days)) : undefined
 }
 
-// Start-up asks this of every series several times, and most series share their span.
+// Start-up asks for every series' last day several times, so the answers and spans are kept.
 const lastDays = new WeakMap<Repeat, { before: Day; last?: Day }>()
 const recentSpans = new Map<number, Span>()
 

@@ -427,3 +427,21 @@ describe('a dose that was given keeps its name, time and cat', () => {
     expect(pill.edit('6 Jan', 'only', { title: 'Half' }).list()).toBe('6 Jan Half ✓, 7 Jan')
   })
 })
+
+test("the manual's worked example", () => {
+  const pill = aSeries({ rule: 'interval', intervalDays: 3, startDate: '7 Jan' })
+  pill.move('16 Jan', '12 Jan').tick('19 Jan').remove('22 Jan', 'only')
+  expect(pill.editEffects('13 Jan', 'following', { rule: 'daily' }).losses).toEqual([
+    'Brings back Sat 16 Jan, Sat 23 Jan and Sun 24 Jan.',
+  ])
+  expect(pill.edit('13 Jan', 'following', { rule: 'daily' }).list('12 Jan', '23 Jan')).toBe(
+    '12 Jan, 13 Jan, 14 Jan, 15 Jan, 16 Jan, 17 Jan, 18 Jan, 19 Jan ✓, 20 Jan, 21 Jan, 23 Jan',
+  )
+  expect(pill.records.todos.filter(({ aside }) => aside)).toHaveLength(2)
+})
+
+test('a repeat that is turned off on a done one ends there', () => {
+  const pill = aSeries({ startDate: '5 Jan' }).tick('6 Jan')
+  expect(pill.edit('6 Jan', 'following', { rule: 'none' }).list()).toBe('5 Jan, 6 Jan ✓')
+  expect(pill.form('6 Jan').endDate).toBe('2027-01-06')
+})

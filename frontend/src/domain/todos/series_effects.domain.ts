@@ -175,12 +175,14 @@ function onlyEffects({ occurrence, before, today }: Trial, { fields }: Edit): Ef
 
 function followingText({ occurrence, today }: Trial, { fields }: Edit): string {
   const [from, to] = [occurrence.date, fields.startDate].map((day) => dayText(day, today))
+  const repeats = fields.rule !== 'none'
   if (occurrence.done) {
-    const rest = from === to ? 'Changes every later one.' : `The rest go on from ${to}.`
-    return `${from} is done, and stays as it is. ${rest}`
+    const stays = `${from} is done, and stays as it is.`
+    if (from === to) return repeats ? `${stays} Changes every later one.` : stays
+    return `${stays} ${repeats ? 'The rest go on from' : 'Adds one on'} ${to}.`
   }
   if (from === to) return `Changes ${from} and every later one.`
-  return `Moves ${from} to ${to}${fields.rule === 'none' ? '' : ', and the later ones with it'}.`
+  return `Moves ${from} to ${to}${repeats ? ', and the later ones with it' : ''}.`
 }
 
 function followingEffects(trial: Trial, edit: Edit): Effects {

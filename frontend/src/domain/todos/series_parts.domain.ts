@@ -1,11 +1,5 @@
-import { addDays, compareText, dayOfMonth, daysBetween, type Day } from '../shared/date.domain'
-import {
-  fallsOn,
-  firstRepeatDay,
-  lastDayOf,
-  LONGEST_GAP_DAYS,
-  repeatDaysBetween,
-} from './repeat.domain'
+import { addDays, compareText, dayOfMonth, type Day } from '../shared/date.domain'
+import { fallsOn, firstRepeatDay, lastDayOf, repeatDaysBetween } from './repeat.domain'
 import {
   amended,
   exceptionFor,
@@ -130,12 +124,10 @@ export function detach(part: Part, occurrences: Occurrence[], newId: NewId) {
 
 /** A skip that is not in memory counts as an occurrence, so this errs towards keeping a part. */
 function hasOccurrences({ todo, own }: Part): boolean {
-  const lastDay = lastDayOf(todo)
-  if (!lastDay) return true
   const skipped = skippedDays(own)
-  // More occurrences than skips: there is no need to list them up to a far end date.
-  if (daysBetween(todo.startDate, lastDay) > (skipped.size + 1) * LONGEST_GAP_DAYS) return true
-  return repeatDaysBetween(todo, todo.startDate, lastDay).some((day) => !skipped.has(day))
+  let day = firstRepeatDay(todo)
+  while (day && skipped.has(day)) day = firstRepeatDay(todo, addDays(day, 1))
+  return !!day
 }
 
 /** The days that the owner deleted, and not those that a detached part now shows. */

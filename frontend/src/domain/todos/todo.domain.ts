@@ -188,7 +188,7 @@ export function findOccurrence(
 }
 
 /** A daily to-do that runs for longer than this is a routine, whose days nobody counts. */
-const LONGEST_COURSE_DAYS = 92
+export const LONGEST_COURSE_DAYS = 92
 
 /** A row's rule in words: "Every Saturday", or "Day 3 of 10" over all the parts of a daily course. */
 export function ruleText(todos: Todo[], todo: Todo, occurrenceDate: Day): string {

@@ -49,14 +49,17 @@ export function CareReminderHint({ sourceId, change }: { sourceId: string; chang
 export function TodoReminderHint({ editing }: { editing?: OccurrenceRef }) {
   const { values, initialValues: opened, dirty } = useFormikContext<TodoForm>()
   const typed = useDeferredValue(values)
-  const [input, now] = usePlanInput()
+  // Deferred, so that a form which is saved has closed before its hint is worked out again.
+  const [input, now] = useDeferredValue(usePlanInput())
   if (!typed.reminder) return null
   const form = { ...typed, title: typed.title.trim() || 'Draft' }
   const stored = input.todos.find(({ id }) => id === editing?.todoId)
   // An untouched form needs no checking, so opening one builds no schema.
+  const { title, startDate, catId } = form
   const blank = {
-    title: form.title,
-    startDate: form.startDate,
+    title,
+    startDate,
+    catId: catId || undefined,
     rule: 'none',
     reminder: true,
   } as const
@@ -64,13 +67,7 @@ export function TodoReminderHint({ editing }: { editing?: OccurrenceRef }) {
     ? (['only', 'following'] as const).map((scope) =>
         dirty ? changeOccurrence({ ref: editing, form, opened, scope }, newId) : (same) => same,
       )
-    : [
-        (records) =>
-          putTodo(
-            'draft',
-            dirty ? readTodoForm(form) : { ...blank, catId: form.catId || undefined },
-          )(records),
-      ]
-  const about = { seriesId: stored && seriesKey(stored), day: form.startDate }
+    : [(records) => putTodo('draft', dirty ? readTodoForm(form) : blank)(records)]
+  const about = { seriesId: stored && seriesKey(stored), day: startDate }
   return <HintNotice hint={todoFormHint(saves, about, input, now)} />
 }
