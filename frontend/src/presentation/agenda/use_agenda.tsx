@@ -1,5 +1,5 @@
 import { StackActions, useNavigation } from '@react-navigation/native'
-import { useMemo, useState } from 'react'
+import { useState } from 'react'
 import { useShallow } from 'zustand/shallow'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
@@ -41,30 +41,29 @@ export function useAgendaActions(beforeTick?: () => void) {
   const { recordDose, dialog } = useRecordDose()
   const [asking, setAsking] = useState<{ title: string; text: string; tick(): void }>()
 
-  const actions = useMemo((): AgendaActions => {
-    async function tick({ sourceId: todoId, occurrenceDate, title, done, status }: AgendaItem) {
-      beforeTick?.()
-      const undo = await app.todos.setDone({ todoId, occurrenceDate }, !done)
-      // A missed to-do leaves Home when ticked, and its checkbox with it.
-      if (status === 'missed') app.toast({ text: `Done: ${title}`, undo })
-    }
-    return {
-      toggle(item) {
-        const { records, clock } = app.appState.getState()
-        const text = secondDoseQuestion(records, item, new Date(), clock)
-        const go = () => void tick(item).catch(app.report)
-        if (text) setAsking({ title: `${item.title} again?`, text, tick: go })
-        else go()
-      },
-      recordDose,
-      openRecord(item) {
-        const { sourceType, sourceId: todoId, occurrenceDate } = item
-        if (sourceType !== 'todo') return openCare(item)
-        navigation.dispatch(StackActions.push('TodoEditor', { todoId, occurrenceDate }))
-      },
-      openReminder: (item) => openReminder(reminderOf(item)),
-    }
-  }, [app, navigation, beforeTick, recordDose, openCare, openReminder])
+  async function tick({ sourceId: todoId, occurrenceDate, title, done, status }: AgendaItem) {
+    beforeTick?.()
+    const undo = await app.todos.setDone({ todoId, occurrenceDate }, !done)
+    // A missed to-do leaves Home when ticked, and its checkbox with it.
+    if (status === 'missed') app.toast({ text: `Done: ${title}`, undo })
+  }
+
+  const actions: AgendaActions = {
+    toggle(item) {
+      const { records, clock } = app.appState.getState()
+      const text = secondDoseQuestion(records, item, new Date(), clock)
+      const go = () => void tick(item).catch(app.report)
+      if (text) setAsking({ title: `${item.title} again?`, text, tick: go })
+      else go()
+    },
+    recordDose,
+    openRecord(item) {
+      const { sourceType, sourceId: todoId, occurrenceDate } = item
+      if (sourceType !== 'todo') return openCare(item)
+      navigation.dispatch(StackActions.push('TodoEditor', { todoId, occurrenceDate }))
+    },
+    openReminder: (item) => openReminder(reminderOf(item)),
+  }
 
   const close = () => setAsking(undefined)
   const question = asking && (

@@ -1,4 +1,4 @@
-import { useCallback, useEffect, useMemo, useRef, useState } from 'react'
+import { useEffect, useRef, useState } from 'react'
 import { useAppState } from '@/src/context/app_context'
 import { homeAgenda, inPlacesOf, type HomeAgenda } from '@/src/domain/agenda/agenda.domain'
 import { useWritableCatIds } from '@/src/hooks/use_cats'
@@ -16,10 +16,7 @@ export function useHomeAgenda(onlyCatId?: string) {
   const records = useAgendaRecords()
   const now = useAppState((state) => state.now)
   const writableCatIds = useWritableCatIds()
-  const current = useMemo(
-    () => homeAgenda(records, now, { onlyCatId, writableCatIds }),
-    [records, now, onlyCatId, writableCatIds],
-  )
+  const current = homeAgenda(records, now, { onlyCatId, writableCatIds })
   const [held, setHeld] = useState<Places>()
   const agenda = held && held.onlyCatId === onlyCatId ? inPlacesOf(held.agenda, current) : current
 
@@ -30,5 +27,5 @@ export function useHomeAgenda(onlyCatId?: string) {
     return () => clearTimeout(timer)
   }, [held])
 
-  return { agenda, holdStill: useCallback(() => setHeld(shown.current), []) }
+  return { agenda, holdStill: () => setHeld(shown.current) }
 }

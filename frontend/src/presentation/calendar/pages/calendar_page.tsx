@@ -1,4 +1,4 @@
-import { useMemo, useState } from 'react'
+import { useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
@@ -27,10 +27,8 @@ function useMonthItems(month: Month) {
   const hasTicks = useHistory({ history: 'todos', from: month, to: month })
   const hasDoses = useHistory({ history: 'doses', from: month, to: month })
   const isKnown = useAppState(({ today }) => month >= monthOf(today)) || (hasTicks && hasDoses)
-  const items = useMemo(() => {
-    const known = isKnown ? records : { ...records, todos: [] }
-    return agendaBetween(known, dayIn(month, 1), dayIn(month, monthLength(month)), now)
-  }, [records, isKnown, month, now])
+  const known = isKnown ? records : { ...records, todos: [] }
+  const items = agendaBetween(known, dayIn(month, 1), dayIn(month, monthLength(month)), now)
   return { items, isKnown }
 }
 

@@ -1,5 +1,5 @@
-import { useDeferredValue } from 'react'
 import { StyleSheet, View } from 'react-native'
+import { useShallow } from 'zustand/shallow'
 import { size, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { slotsOf } from '@/src/domain/cats/cat.domain'
@@ -17,8 +17,13 @@ export function useHomeCat(onlyCatId?: string) {
   const { fur } = useCatColor(cats[0]?.id)
   const isLocked = useIsLocked()
   const now = useAppState((state) => state.now)
-  // Deferred, so that a tap on a meal is painted first.
-  const records = useDeferredValue(useAppState((state) => state.records))
+  const records = useAppState(
+    useShallow(({ records: { mealSlots, feedings, settings } }) => ({
+      mealSlots,
+      feedings,
+      settings,
+    })),
+  )
   const toFeed = cats.filter(({ id }) => !isLocked(id) && slotsOf(records.mealSlots, id).length > 0)
   return {
     ...mealStanding(toFeed, records, now),

@@ -1,4 +1,4 @@
-import { useMemo, useState } from 'react'
+import { useState } from 'react'
 import { FlatList, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
@@ -57,8 +57,6 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
     setOpenFolds(
       openFolds.includes(key) ? openFolds.filter((it) => it !== key) : [...openFolds, key],
     )
-  // A tick then leaves the chips and Feeding as they are.
-  const top = useMemo(() => <Top {...{ onlyCatId, onChoose }} />, [onlyCatId, onChoose])
 
   function renderRow({ item: { key, ...row } }: { item: HomeRow }) {
     switch (row.type) {
@@ -86,9 +84,9 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
       <FlatList
         data={homeRows(agenda, { today, openFolds, isIncomplete })}
         renderItem={renderRow}
-        windowSize={3}
+        windowSize={2}
         contentContainerStyle={styles.list}
-        ListHeaderComponent={top}
+        ListHeaderComponent={<Top onlyCatId={onlyCatId} onChoose={onChoose} />}
         ListHeaderComponentStyle={styles.top}
       />
       {dialogs}
