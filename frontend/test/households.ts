@@ -104,7 +104,9 @@ function addCat(records, random, index, { meals, days }, now) {
 function addTodoHistory(records, random, days, today) {
   for (const todo of records.todos) {
     for (const day of repeatDaysBetween(todo, addDays(today, -days), addDays(today, -1))) {
-      records.exceptions.push(exceptionFor(todo, day, random.chance(0.995) ? 'done' : 'skipped'))
+      const doneAt = instantAt(day, todo.time ?? '12:00').toISOString()
+      const tick = { ...exceptionFor(todo, day, 'done'), doneAt }
+      records.exceptions.push(random.chance(0.995) ? tick : exceptionFor(todo, day, 'skipped'))
     }
   }
   for (let ago = 7; ago <= days; ago += 7) {

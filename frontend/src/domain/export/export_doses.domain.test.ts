@@ -1,5 +1,6 @@
 import { addDays, instantAt } from '../shared/date.domain'
 import { aTodo } from '../test/rows.test.helper'
+import { aSeries } from '../test/series.test.helper'
 import { exceptionFor } from '../todos/todo.domain'
 import { routineLines } from './export_routines.domain'
 
@@ -64,4 +65,23 @@ test('ten years of doses go by month and then by year, in a few kilobytes', () =
   expect(lines).toContain('March 2026: given on 1–6, 8–31; missed on 7')
   expect(lines).toContain('1 Jan 2020 to 31 Dec 2020: 365 given, 1 missed')
   expect(lines.join('\n').length).toBeLessThan(2500)
+})
+
+test('a dose that a split left in another part is not also skipped', () => {
+  const pill = aSeries({ startDate: '1 Jan' }).tick('2 Jan', '4 Jan').remove('5 Jan', 'only')
+  pill.edit('1 Jan', 'following', { title: 'Half' })
+  const { finished, current } = routineLines(pill.records, { today: TODAY, clock: 24 })
+  expect(
+    [...finished, ...current]
+      .join('\n')
+      .match(/^\d Jan 2027: \w+/gm)
+      .sort(),
+  ).toEqual([
+    '1 Jan 2027: missed',
+    '2 Jan 2027: given',
+    '3 Jan 2027: missed',
+    '4 Jan 2027: given',
+    '5 Jan 2027: skipped',
+    '6 Jan 2027: pending',
+  ])
 })

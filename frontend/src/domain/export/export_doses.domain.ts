@@ -1,8 +1,9 @@
 import { isAway, type AwayPeriod } from '../settings/away.domain'
 import { dayOfMonth, localDay, localTime, monthOf, type Day } from '../shared/date.domain'
 import { dateText, monthText, timeText, type Clock } from '../shared/wording.domain'
-import { occurrencesBetween } from '../todos/todo.domain'
-import type { Occurrence, Todo, TodoException } from '../todos/todo.domain'
+import { deletedDays, isRegular, partOf, partsOf } from '../todos/series_parts.domain'
+import type { TodoTables } from '../todos/series_parts.domain'
+import { occurrencesBetween, type Occurrence, type Todo } from '../todos/todo.domain'
 import { groupsOf, runsOf } from './letter.domain'
 
 export interface DoseContext {
@@ -20,16 +21,19 @@ const DOSES_LISTED = 31
 const MONTHS_LISTED = 12
 
 /** Up to today, in date order. As on Home, today's dose is not missed until the day is over. */
-function dosesOf(todo: Todo, own: TodoException[], first: Day, context: DoseContext): Dose[] {
+function dosesOf(records: TodoTables, todo: Todo, first: Day, context: DoseContext): Dose[] {
   const { today } = context
-  const skipped = new Set(own.flatMap((row) => (row.kind === 'skipped' ? row.occurrenceDate : [])))
+  // Other skips only make room for a dose that another part of the series shows.
+  const skipped = new Set(isRegular(todo) ? deletedDays(partsOf(records, todo)) : [])
   const outcomeOf = ({ done, date, occurrenceDate }: Occurrence): Dose['outcome'] => {
     if (skipped.has(occurrenceDate)) return 'skipped'
     if (done) return 'given'
     if (date === today) return 'pending'
     return isAway(context, date) ? 'not recorded (owner away)' : 'missed'
   }
-  const unskipped = own.filter(({ kind }) => kind !== 'skipped')
+  const unskipped = partOf(records, todo).own.filter(
+    ({ kind, occurrenceDate }) => kind !== 'skipped' || !skipped.has(occurrenceDate),
+  )
   return occurrencesBetween([todo], unskipped, first, today).map((found) => ({
     ...found,
     outcome: outcomeOf(found),
@@ -72,14 +76,13 @@ const yearLine = (doses: Dose[]): string =>
 
 /** The totals, then what became of each dose, newest first. */
 export function doseLines(
+  records: TodoTables,
   todo: Todo,
-  exceptions: TodoException[],
   first: Day,
   context: DoseContext,
   isArchived: boolean,
 ): string[] {
-  const own = exceptions.filter(({ todoId }) => todoId === todo.id)
-  const doses = dosesOf(todo, own, first < todo.startDate ? first : todo.startDate, context)
+  const doses = dosesOf(records, todo, first < todo.startDate ? first : todo.startDate, context)
   // The day of archiving is not stored, and no dose was wanted after it.
   while (isArchived && doses.length > 0 && doses.at(-1)?.outcome !== 'given') doses.pop()
   const months = groupsOf(doses.slice(0, -DOSES_LISTED), ({ date }) => monthOf(date))

@@ -42,7 +42,7 @@ export function routineLines(
         : `from ${dateText(first)}${last ? ` to ${dateText(last)}` : ', with no end date'}`
     const stage = first > today ? 'planned' : last && last < today ? 'finished' : 'current'
     const plan = `${todo.title}: ${first === last ? 'Once' : repeatText(todo)}${time}, ${dates}`
-    const doses = todo.time ? doseLines(todo, records.exceptions, first, context, isArchived) : []
+    const doses = todo.time ? doseLines(records, todo, first, context, isArchived) : []
     lines[stage].push([todo.notes ? `${plan}, notes: ${todo.notes}` : plan, ...doses].join('\n'))
   }
   lines.finished.reverse()

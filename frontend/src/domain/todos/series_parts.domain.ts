@@ -134,9 +134,11 @@ function hasOccurrences({ todo, own }: Part): boolean {
 export function deletedDays(parts: Part[]): Day[] {
   const regular = parts.filter(({ todo }) => isRegular(todo))
   const deleted = skippedDays(regular.flatMap(({ own }) => own))
-  for (const { todo, own } of parts.filter((part) => part.todo.aside)) {
+  for (const part of parts.filter(({ todo }) => !isRegular(todo))) {
+    const { todo, own } = part
     const skipped = skippedDays(own)
     for (const day of deleted) if (!skipped.has(day) && fallsOn(todo, day)) deleted.delete(day)
+    for (const { date } of changedOccurrences(part)) deleted.delete(date)
   }
   return [...deleted]
 }

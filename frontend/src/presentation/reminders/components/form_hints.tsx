@@ -49,8 +49,7 @@ export function CareReminderHint({ sourceId, change }: { sourceId: string; chang
 export function TodoReminderHint({ editing }: { editing?: OccurrenceRef }) {
   const { values, initialValues: opened, dirty } = useFormikContext<TodoForm>()
   const typed = useDeferredValue(values)
-  // Deferred, so that a form which is saved has closed before its hint is worked out again.
-  const [input, now] = useDeferredValue(usePlanInput())
+  const [input, now] = usePlanInput()
   if (!typed.reminder) return null
   const form = { ...typed, title: typed.title.trim() || 'Draft' }
   const stored = input.todos.find(({ id }) => id === editing?.todoId)
