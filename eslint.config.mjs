@@ -54,8 +54,24 @@ export default defineConfig(
     message: 'Actions know nothing of the screens.',
   }),
   forbidImports(['frontend/src/presentation/**'], NATIVE_IMPORTS),
-  forbidImports(['frontend/src/presentation/components/**'], NATIVE_IMPORTS, {
-    regex: '(\\.\\.|presentation)/[a-z]+/(components|pages|use_)',
-    message: 'Shared components import from no feature.',
-  }),
+  {
+    files: ['frontend/src/presentation/components/**'],
+    ignores: ['**/*.test.*'],
+    rules: {
+      'import/no-restricted-paths': [
+        'error',
+        {
+          basePath: `${import.meta.dirname}/frontend/src/presentation`,
+          zones: [
+            {
+              target: 'components',
+              from: '.',
+              except: ['components'],
+              message: 'Shared components import from no feature.',
+            },
+          ],
+        },
+      ],
+    },
+  },
 )

@@ -48,10 +48,7 @@ export function createTodoActions({ repository, offerReminders }: ActionTools) {
       return repository.commit(change, todoHistory(repository.saved(), ref))
     },
 
-    setDone: (ref: OccurrenceRef, done: boolean) =>
-      repository.commitOptimistically(
-        putDone(ref, done, new Date()),
-        todoHistory(repository.saved(), ref),
-      ),
+    setDone: (ref: OccurrenceRef, done: boolean, at = new Date()) =>
+      repository.commitOptimistically(putDone(ref, done, at), todoHistory(repository.saved(), ref)),
   }
 }

@@ -6,12 +6,11 @@ import type * as items from '@/src/domain/reminders/reminder_item.domain'
 import { findItem, findOwed } from '@/src/domain/reminders/reminder_kinds.domain'
 import { localDay, type Day } from '@/src/domain/shared/date.domain'
 import { dayText } from '@/src/domain/shared/wording.domain'
-import { putDone } from '@/src/domain/todos/series.domain'
 import type { NotificationPress } from '@/src/services/notifier/notifier'
 import type { ActionTools } from '../actions/action_tools'
 import { createFeedingActions } from '../actions/feeding_actions'
 import { createHealthActions } from '../actions/health_actions'
-import { todoHistory } from '../actions/todo_history'
+import { createTodoActions } from '../actions/todo_actions'
 import { reporter } from '../app_state'
 import type { Undo } from '../repository'
 import { removeFromTray } from './reminder_scheduler'
@@ -27,6 +26,7 @@ export function createReminderActions(tools: ActionTools) {
   const { notifier, logFailure } = services
   const report = reporter(appState, logFailure)
   const [health, feeding] = [createHealthActions(tools), createFeedingActions(tools)]
+  const todos = createTodoActions(tools)
   const pressQueue = new Mutex()
   const saved = () => planInput(repository.saved(), appState.getState(), new Date())
 
@@ -52,10 +52,13 @@ export function createReminderActions(tools: ActionTools) {
     return confirm(`${item.title}. ${reminderHint(item, saved(), new Date()).text}`, undo)
   }
 
-  async function tick({ sourceId, occurrenceDate, title }: items.TodoItem, at = new Date()) {
-    const ref = { todoId: sourceId, occurrenceDate }
-    const needs = todoHistory(repository.saved(), ref)
-    return confirm(`Done: ${title}`, await repository.commit(putDone(ref, true, at), needs))
+  /** For a to-do whose checkbox is not there to untick it. */
+  async function tick(
+    item: Pick<items.TodoItem, 'sourceId' | 'occurrenceDate' | 'title'>,
+    at?: Date,
+  ) {
+    const ref = { todoId: item.sourceId, occurrenceDate: item.occurrenceDate }
+    return confirm(`Done: ${item.title}`, await todos.setDone(ref, true, at))
   }
 
   async function feed({ meals, title }: items.MealItem, at = new Date()) {

@@ -1,7 +1,8 @@
-import { instantAt, localDay, localTime, MINUTE_MS } from '../shared/date.domain'
+import { addDays, instantAt, localDay, localTime, MINUTE_MS } from '../shared/date.domain'
+import type { Records } from '../shared/records.domain'
 import { distanceText, timeText, type Clock } from '../shared/wording.domain'
-import { occurrencesBetween } from '../todos/todo.domain'
-import type { AgendaItem, AgendaRecords } from './agenda_item.domain'
+import type { OccurrenceRef } from '../todos/series.domain'
+import { findOccurrence, occurrencesBetween } from '../todos/todo.domain'
 
 const NEAR_MS = 120 * MINUTE_MS
 
@@ -9,21 +10,30 @@ const NEAR_MS = 120 * MINUTE_MS
  * What to ask before a tick that may be a second dose: the same title was done for the same cat
  * today, and this one's time is over two hours off. Nothing for any other tick.
  */
-export function secondDoseQuestion(
-  { todos, exceptions }: AgendaRecords,
-  { title, catId, date, time, done }: AgendaItem,
-  now: Date,
-  clock: Clock,
-): string | undefined {
-  if (done || !time || Math.abs(+instantAt(date, time) - +now) <= NEAR_MS) return undefined
+export function secondDoseQuestion(records: Records, ref: OccurrenceRef, now: Date, clock: Clock) {
+  const { todos, exceptions } = records
+  const todo = todos.find(({ id }) => id === ref.todoId)
+  const dose = todo && findOccurrence(todo, exceptions, ref.occurrenceDate)
+  if (!dose?.time || dose.done) return
+  if (Math.abs(+instantAt(dose.date, dose.time) - +now) <= NEAR_MS) return
+
   const today = localDay(now)
-  const ofCat = todos.filter((todo) => todo.catId === catId)
-  const earlier = occurrencesBetween(ofCat, exceptions, today, today).findLast(
-    (other) => other.done && other.title.toLowerCase() === title.toLowerCase(),
-  )
-  if (!earlier) return undefined
-  const which = earlier.time ? `The ${timeText(earlier.time, clock)} one` : 'It'
-  const at = earlier.doneAt && new Date(earlier.doneAt)
-  const when = at && localDay(at) === today ? `at ${timeText(localTime(at), clock)}` : 'today'
-  return `${which} was done ${when}. This one is for ${timeText(time, clock)} ${distanceText(date, today)}.`
+  // Last night's dose counts when it was ticked today, but not while yesterday is being filled in.
+  const from = dose.date < today ? today : addDays(today, -1)
+  const ofCat = todos.filter(({ catId }) => catId === todo?.catId)
+  const [earlier] = occurrencesBetween(ofCat, exceptions, from, today)
+    .filter(({ done, title }) => done && title.toLowerCase() === dose.title.toLowerCase())
+    .map((other) => ({ ...other, at: other.doneAt ? new Date(other.doneAt) : undefined }))
+    .filter(({ date, at }) => date === today || (at && localDay(at) === today))
+    .sort((a, b) => +(b.at ?? 0) - +(a.at ?? 0))
+  if (!earlier) return
+
+  const { date, time, at } = earlier
+  const which = `${date === today ? "Today's" : "Yesterday's"} ${time ? timeText(time, clock) : 'other one'}`
+  const day = at && localDay(at) !== date ? ` ${distanceText(localDay(at), today)}` : ''
+  const done = at ? `was done${day} at ${timeText(localTime(at), clock)}` : 'is done'
+  return {
+    title: `${dose.title} again?`,
+    text: `${which} ${done}. This one is for ${timeText(dose.time, clock)} ${distanceText(dose.date, today)}.`,
+  }
 }

@@ -4,6 +4,7 @@ import { REGROUP_AFTER_MS } from './use_home_agenda'
 import {
   control,
   controls,
+  flip,
   happen,
   heading,
   openApp,
@@ -125,7 +126,7 @@ test('a second insulin far from its time asks first, and one near its time does 
   expect(control('Insulin · 07:15 ✓ 07:12')).toBeVisible()
   await waitUntil(`${TODAY} 07:30`)
   await tap(evening, 'checkbox')
-  expect(text('The 07:15 one was done at 07:12. This one is for 19:15 today.')).toBeVisible()
+  expect(text("Today's 07:15 was done at 07:12. This one is for 19:15 today.")).toBeVisible()
   await tap('Leave it')
   expect(control(evening, 'checkbox')).not.toBeChecked()
   await tap(evening, 'checkbox')
@@ -137,6 +138,25 @@ test('a second insulin far from its time asks first, and one near its time does 
   await waitUntil(`${TODAY} 17:16`)
   await tap(evening, 'checkbox')
   expect(control(evening, 'checkbox')).toBeChecked()
+})
+
+test("the editor's switch and the reminder sheet ask before a second dose too", async () => {
+  const { records } = await openWithMugi(async (app) => {
+    await add(app, 'Insulin', { startDate: '2027-01-05', rule: 'daily', time: '07:15' })
+    await app.todos.setDone({ todoId: 'Insulin', occurrenceDate: TODAY }, true)
+  })
+  await tap('Insulin · 07:15 · Daily')
+  await flip('Done')
+  expect(heading('Insulin again?')).toBeVisible()
+  await tap('Leave it')
+  await tap('Back')
+
+  await tap(/^1 missed/)
+  await tap(/^Insulin · missed yesterday/)
+  await tap('Done')
+  expect(records().exceptions).toHaveLength(1)
+  await tap('Tick it too')
+  expect(records().exceptions).toHaveLength(2)
 })
 
 test('missed routines are cleared in one tap, and Undo brings them back', async () => {

@@ -3,6 +3,7 @@ import { useApp } from '@/src/context/app_context'
 import { inDays, inMinutes, type Answer } from '@/src/domain/reminders/reminder_answer.domain'
 import { snoozeRings } from '@/src/domain/reminders/reminder_hint.domain'
 import type { TodoItem } from '@/src/domain/reminders/reminder_item.domain'
+import { useSecondDose } from '../../agenda/use_second_dose'
 import { Button } from '../../components/button'
 import { CheckIcon, PencilIcon, SkipForwardIcon } from '../../components/icons'
 import { Row } from '../../components/layout'
@@ -17,13 +18,13 @@ export function TodoAnswers(props: AnswersProps<TodoItem>) {
   const ref = { todoId: item.sourceId, occurrenceDate: item.occurrenceDate }
   const ifItRings = (snooze: (askedAt: Date) => Answer) =>
     snoozeRings(item, snooze(now), input, now) && snooze
+  const { askIfSecond, question } = useSecondDose()
+  const tick = () => askIfSecond(ref, () => finish(() => reminders.tick(item)))
   const skip = () =>
     todos.remove(ref, 'only').then((undo) => toast({ text: `Skipped: ${item.title}`, undo }))
   return (
     <>
-      {item.done ? null : (
-        <Button label="Done" icon={CheckIcon} onPress={() => finish(() => reminders.tick(item))} />
-      )}
+      {item.done ? null : <Button label="Done" icon={CheckIcon} onPress={tick} />}
       <LaterChips
         {...props}
         label="Snooze"
@@ -51,6 +52,7 @@ export function TodoAnswers(props: AnswersProps<TodoItem>) {
           style={answerStyles.share}
         />
       </Row>
+      {question}
     </>
   )
 }

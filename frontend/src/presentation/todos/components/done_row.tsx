@@ -7,6 +7,7 @@ import { localDay, localTime } from '@/src/domain/shared/date.domain'
 import { momentText } from '@/src/domain/shared/wording.domain'
 import type { Occurrence } from '@/src/domain/todos/todo.domain'
 import { doneTimeSchema } from '@/src/domain/todos/todo_form.domain'
+import { useSecondDose } from '../../agenda/use_second_dose'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { Dialog } from '../../components/dialog'
@@ -61,6 +62,7 @@ export function DoneRow({ occurrence, isLocked }: { occurrence: Occurrence; isLo
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
   const [isCorrecting, setCorrecting] = useState(false)
+  const { askIfSecond, question } = useSecondDose()
   const { done, doneAt } = occurrence
   return (
     <View>
@@ -68,8 +70,11 @@ export function DoneRow({ occurrence, isLocked }: { occurrence: Occurrence; isLo
         label="Done"
         value={done}
         disabled={isLocked}
-        onChange={(next) => void app.todos.setDone(occurrence, next).catch(app.report)}
+        onChange={(next) =>
+          askIfSecond(occurrence, () => app.todos.setDone(occurrence, next).catch(app.report))
+        }
       />
+      {question}
       {done ? (
         <Row>
           <Fill>

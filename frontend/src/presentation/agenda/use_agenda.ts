@@ -1,14 +1,11 @@
 import { StackActions, useNavigation } from '@react-navigation/native'
-import { useState } from 'react'
 import { useShallow } from 'zustand/shallow'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
 import type { AgendaItem, AgendaRecords } from '@/src/domain/agenda/agenda_item.domain'
-import { secondDoseQuestion } from '@/src/domain/agenda/second_dose.domain'
-import { ConfirmDialog } from '../components/dialog'
-import { PillIcon } from '../components/icons'
 import { useOpenCare, useRecordDose } from '../health/use_care_navigation'
 import { useOpenReminder } from '../reminders/use_reminders'
+import { useSecondDose } from './use_second_dose'
 
 const TABLES = [...AGENDA_TABLES, 'settings', 'reminderAnswers'] as const
 
@@ -39,22 +36,18 @@ export function useAgendaActions(beforeTick?: () => void) {
   const openCare = useOpenCare()
   const openReminder = useOpenReminder()
   const { recordDose, dialog } = useRecordDose()
-  const [asking, setAsking] = useState<{ title: string; text: string; tick(): void }>()
-
-  async function tick({ sourceId: todoId, occurrenceDate, title, done, status }: AgendaItem) {
-    beforeTick?.()
-    const undo = await app.todos.setDone({ todoId, occurrenceDate }, !done)
-    // A missed to-do leaves Home when ticked, and its checkbox with it.
-    if (status === 'missed') app.toast({ text: `Done: ${title}`, undo })
-  }
+  const { askIfSecond, question } = useSecondDose()
 
   const actions: AgendaActions = {
     toggle(item) {
-      const { records, clock } = app.appState.getState()
-      const text = secondDoseQuestion(records, item, new Date(), clock)
-      const go = () => void tick(item).catch(app.report)
-      if (text) setAsking({ title: `${item.title} again?`, text, tick: go })
-      else go()
+      const occurrence = { todoId: item.sourceId, occurrenceDate: item.occurrenceDate }
+      askIfSecond(occurrence, () => {
+        beforeTick?.()
+        // An earlier day's to-do leaves Home when ticked, so it needs an Undo.
+        const leaves = !item.done && item.date < app.appState.getState().today
+        const saved = leaves ? app.reminders.tick(item) : app.todos.setDone(occurrence, !item.done)
+        saved.catch(app.report)
+      })
     },
     recordDose,
     openRecord(item) {
@@ -64,22 +57,5 @@ export function useAgendaActions(beforeTick?: () => void) {
     },
     openReminder: (item) => openReminder(reminderOf(item)),
   }
-
-  const close = () => setAsking(undefined)
-  const question = asking && (
-    <ConfirmDialog
-      icon={PillIcon}
-      title={asking.title}
-      text={asking.text}
-      isCancelMain
-      cancelLabel="Leave it"
-      confirmLabel="Tick it too"
-      onCancel={close}
-      onConfirm={() => {
-        close()
-        asking.tick()
-      }}
-    />
-  )
   return { actions, dialogs: question ?? dialog }
 }
