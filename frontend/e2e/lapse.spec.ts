@@ -72,7 +72,7 @@ test('three cats, from the warning through the lapse to the renewal', async ({ o
     await owner.goTo('Home')
     await owner.choose('Sora')
     await owner.press('Add to-do')
-    await owner.answer('Upgrade')
+    await owner.answer('Renew')
     await expect(owner.heading('Keep caring for Sora')).toBeVisible()
     await owner.press('Subscribe')
     await expect(owner.role('radio', 'Sora')).toBeChecked()

@@ -46,7 +46,7 @@ test('a lapse locks the further cats, which still remind and lose nothing', asyn
   await expectScheduled(page, reminders)
 
   await setSandbox(page, { behaviour: 'already-owned' })
-  await owner.press('Upgrade')
+  await owner.press('Renew')
   await owner.press('Restore purchases')
   await expect(owner.button('Add vaccine')).toBeVisible()
   expect(await records()).toEqual(before)
@@ -63,7 +63,7 @@ test('a form open across a lapse keeps what was typed', async ({ owner, page }) 
 
   await expect(owner.text(SORA_IS_LOCKED)).toBeVisible()
   await expect(owner.button('Save')).toBeDisabled()
-  await owner.press('Upgrade')
+  await owner.press('Renew')
   await owner.press('Subscribe')
   await expect(owner.field('Weight in kg')).toHaveValue('3.8')
   await owner.save()
@@ -83,7 +83,7 @@ test("a new cat's form open across a lapse cannot pass the limit", async ({ owne
 
   await owner.press('Save')
   await expect(owner.text(/The free plan covers one cat/)).toBeVisible()
-  await owner.press('Upgrade')
+  await owner.press('Renew')
   await owner.press('Subscribe')
   await expect(owner.field('Name')).toHaveValue('Pixel')
   await expect(owner.text(/The free plan covers one cat/)).toBeHidden()

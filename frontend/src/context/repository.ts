@@ -1,5 +1,5 @@
 import { Mutex } from 'async-mutex'
-import type { Cat } from '@/src/domain/cats/cat.domain'
+import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
 import { assertPlanAllows } from '@/src/domain/premium/plan_limit.domain'
 import { validGrant } from '@/src/domain/premium/premium.domain'
 import type { Change, Records } from '@/src/domain/shared/records.domain'
@@ -100,7 +100,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     }
   }
 
-  async function reverse(changes: RowChange[], cats: Cat[], needs: HistoryNeed[]): Promise<void> {
+  async function reverse(changes: RowChange[], needs: HistoryNeed[], catsLeft?: Cat[]) {
     let isWhole = true
     const goBack: Change = (records) => {
       const back = takeBack(records, changes)
@@ -108,8 +108,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
       return back.records
     }
     // A read-only cat that was just deleted or archived may return to the household that it left.
-    const isReturn = ({ cats: now }: Records) =>
-      changes.some(({ table }) => table === 'cats') && JSON.stringify(now) === JSON.stringify(cats)
+    const isReturn = ({ cats }: Records) => JSON.stringify(cats) === JSON.stringify(catsLeft)
     const change = withinPlan(goBack, (records) => hasGrant(records) || isReturn(records))
     await gate(() => inTurn(() => write(change, needs)))
     if (!isWhole) throw new Error("What has been changed since can't be undone.")
@@ -119,8 +118,8 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     const seen = view(needs).needs
     let [before, after] = [storage.records, storage.records]
     await write((records) => (after = withinPlan(change)((before = records))), needs)
-    const changes = rowChanges(before, after)
-    return reverse.bind(null, changes, after.cats, seen)
+    const hasCatLeft = activeCats(after.cats).length < activeCats(before.cats).length
+    return reverse.bind(null, rowChanges(before, after), seen, hasCatLeft ? after.cats : undefined)
   }
 
   const parts = { keyValue, logFailure, staging: services.files.staging }

@@ -226,11 +226,11 @@ describe("March's backup, restored in May", () => {
   test("keeps the owner's choice of free cat, or gives it back if that cat goes", async () => {
     const free = () => writableOnPlan(phone.records().cats, false)
     await phone.app.premium.lapseSandbox()
-    await phone.app.premium.chooseFirst('sora')
+    await phone.app.premium.chooseFreeCat('sora')
     await restore(phone, march)
     expect([free(), phone.records().grants.isFirstChosen]).toEqual([['sora'], true])
     await restore(phone, march.replaceAll('sora', 'yuzu'))
-    await phone.app.premium.chooseFirst('yuzu')
+    await phone.app.premium.chooseFreeCat('yuzu')
     expect(free()).toEqual(['yuzu'])
   })
 })

@@ -1,5 +1,5 @@
-import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
-import { freeCat } from '@/src/domain/premium/premium.domain'
+import type { Cat } from '@/src/domain/cats/cat.domain'
+import { withChoiceKept } from '@/src/domain/premium/plan_limit.domain'
 import { DAY_MS } from '@/src/domain/shared/date.domain'
 import * as content from '@/src/services/storage/backup_content'
 import * as file from '@/src/services/storage/backup_file'
@@ -95,14 +95,7 @@ export function createBackupActions({ services, repository }: ActionTools) {
     },
 
     async restore(backup: ChosenBackup, onProgress?: Progress): Promise<void> {
-      const { cats: ownCats, grants } = repository.saved()
-      const chosen = grants.isFirstChosen ? freeCat(ownCats) : undefined
-      const keepsChoice = activeCats(backup.cats).some(({ id }) => id === chosen?.id)
-      const cats = (await withPhotosKept(backup)).map((cat) =>
-        keepsChoice
-          ? { ...cat, chosenFirstAt: cat.id === chosen?.id ? new Date().toISOString() : undefined }
-          : cat,
-      )
+      const cats = withChoiceKept(await withPhotosKept(backup), repository.saved().cats)
       const copyAt = Math.max(Date.now(), ((await copies())[0] ?? 0) + 1)
       async function keepCopy(old: Texts) {
         if (Object.keys(old).length === 0) return
@@ -116,11 +109,6 @@ export function createBackupActions({ services, repository }: ActionTools) {
       })
       if (backup.replacedAt) await removeCopy(backup.replacedAt)
       await removeOldCopies()
-      if (!grants.isFirstChosen || keepsChoice) return
-      // The chosen cat went with the restore, so the owner may choose again.
-      await repository
-        .repair((now) => ({ ...now, grants: { ...now.grants, isFirstChosen: undefined } }))
-        .catch(logFailure)
     },
   }
 }

@@ -5,6 +5,7 @@ import {
   validGrant,
   type DismissibleNews,
 } from '@/src/domain/premium/premium.domain'
+import { isChoiceSpent } from '@/src/domain/premium/plan_limit.domain'
 import { isEndNear, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
 import type { AccountUser } from '@/src/services/account/account'
@@ -39,7 +40,7 @@ export const mayChooseFreeCat = (state: PlanState): boolean =>
   catsBeyondFree(state.records.cats).length > 0 &&
   (showsPremium(state)
     ? !!plannedEnd(state.records.grants, state.now)
-    : !state.records.grants.isFirstChosen)
+    : !isChoiceSpent(state.records))
 
 export const isPurchaseElsewhere = ({ records: { grants }, now }: PlanState): boolean =>
   !!grants.isProofElsewhere && isPremium(grants.store, now)

@@ -5,7 +5,7 @@ import {
   validGrant,
   type DismissibleNews,
 } from '@/src/domain/premium/premium.domain'
-import { chooseFirst } from '@/src/domain/premium/premium_lapse.domain'
+import { chooseFreeCat } from '@/src/domain/premium/plan_limit.domain'
 import type { Services } from '@/src/services/services'
 import { reporter, type AppStateApi } from '../app_state'
 import { createPurchaseActions } from './premium_purchases'
@@ -79,7 +79,7 @@ export function createPremiumStatus(
     sources,
     check,
     gate,
-    chooseFirst: (catId: string) => repository.commit(chooseFirst(catId, new Date())),
+    chooseFreeCat: (catId: string) => repository.commit(chooseFreeCat(catId, new Date())),
     dismiss: (news: DismissibleNews) =>
       sources.saveGrants((grants) => ({
         ...grants,

@@ -36,7 +36,7 @@ export interface Grants {
   endedSession?: string
   /** What ended Premium, until it is granted again. */
   lapse?: (typeof LAPSES)[number]
-  /** The one choice of the free plan's cat that a lapse allows is spent. */
+  /** The owner has chosen the free plan's cat since Premium ended. */
   isFirstChosen?: boolean
   /** Home's notices that the owner has put away. Each returns when its cause does. */
   dismissed?: DismissibleNews[]

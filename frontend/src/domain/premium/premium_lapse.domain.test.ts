@@ -1,6 +1,6 @@
-import { assertPlanAllows } from './plan_limit.domain'
+import { assertPlanAllows, chooseFreeCat } from './plan_limit.domain'
 import { writableCatIds } from './premium.domain'
-import { chooseFirst, hasLapsed, lockText, plannedEnd } from './premium_lapse.domain'
+import { hasLapsed, lockText, plannedEnd } from './premium_lapse.domain'
 import { NO_RECORDS } from '../shared/records.domain'
 
 const NOW = new Date('2027-01-06T12:00:00Z')
@@ -49,20 +49,20 @@ describe("the free plan's cat", () => {
   const writable = ({ cats }) => writableCatIds(cats, undefined, NOW)
 
   test('is the last one chosen, whatever the clock says, and else the earliest', () => {
-    const chosen = chooseFirst('B', new Date(0.5e12))(chooseFirst('C', NOW)(lapsed))
+    const chosen = chooseFreeCat('B', new Date(0.5e12))(chooseFreeCat('C', NOW)(lapsed))
     expect(writable(chosen)).toEqual(['B'])
     expect(writable({ cats: chosen.cats.filter(({ id }) => id !== 'B') })).toEqual(['A'])
   })
 
   test('kept as it is spends no choice', () => {
-    expect(chooseFirst('A', NOW)(lapsed)).toBe(lapsed)
+    expect(chooseFreeCat('A', NOW)(lapsed)).toBe(lapsed)
   })
 
   test('cannot change without spending the choice, or after it is spent', () => {
-    const chosen = chooseFirst('B', NOW)(lapsed)
+    const chosen = chooseFreeCat('B', NOW)(lapsed)
     assertPlanAllows(lapsed, chosen, false)
     expect(() => assertPlanAllows(lapsed, { ...chosen, grants: {} }, false)).toThrow('once')
-    expect(() => assertPlanAllows(chosen, chooseFirst('C', NOW)(chosen), false)).toThrow('once')
+    expect(() => assertPlanAllows(chosen, chooseFreeCat('C', NOW)(chosen), false)).toThrow('once')
   })
 })
 

@@ -9,7 +9,6 @@ import {
   type Entitlement,
   type Grants,
 } from './premium.domain'
-import { mustFind, type ChangeOf } from '../shared/rows.domain'
 import { listText } from '../shared/wording.domain'
 
 const WARNING_MS = 14 * DAY_MS
@@ -88,25 +87,6 @@ export const withAccountDeleted = (grants: Grants): Grants =>
 /** Version 1.0.0 stored no `lapse`, so an end date counts too. */
 export const hasLapsed = (grants: Grants): boolean =>
   !wasGranted(grants) && !!(grants.lapse ?? grants.store?.expiresAt ?? grants.account?.expiresAt)
-
-/** Without Premium this spends the lapse's one choice, which `assertPlanAllows` insists on. */
-export const chooseFirst =
-  (catId: string, now: Date): ChangeOf<{ cats: Cat[]; grants: Grants }> =>
-  (records) => {
-    const { cats, grants } = records
-    const { name, archived } = mustFind(cats, catId, 'cat')
-    if (archived) throw new Error(`${name} is archived.`)
-    if (freeCat(cats)?.id === catId) return records
-    const updated = (cat: Cat) => {
-      const chosenFirstAt = cat.id === catId ? now.toISOString() : undefined
-      return chosenFirstAt === cat.chosenFirstAt ? cat : { ...cat, chosenFirstAt }
-    }
-    return {
-      ...records,
-      cats: cats.map(updated),
-      grants: validGrant(grants, now) ? grants : { ...grants, isFirstChosen: true },
-    }
-  }
 
 /** Whether Premium on this phone comes from the account alone. */
 export const dependsOnAccount = ({ store, account }: Grants): boolean =>

@@ -3,6 +3,7 @@ import { useApp, useAppState } from '@/src/context/app_context'
 import { lapseCause, showsPremium } from '@/src/context/premium/premium_state'
 import type { Cat } from '@/src/domain/cats/cat.domain'
 import { readOnlyText, UNCONFIRMED_TEXT } from '@/src/domain/premium/premium.domain'
+import { hasLapsed } from '@/src/domain/premium/premium_lapse.domain'
 import { useSignInAction } from '@/src/hooks/use_sign_in'
 import type { Intention } from '@/src/navigation/routes'
 import { ArchiveIcon, LockIcon } from './icons'
@@ -13,6 +14,7 @@ export function useUnlockAction(intention?: Intention) {
   const app = useApp()
   const navigation = useNavigation()
   const cause = useAppState(lapseCause)
+  const label = useAppState(({ records }) => (hasLapsed(records.grants) ? 'Renew' : 'Upgrade'))
   const signIn = useSignInAction()
   async function confirm() {
     await app.premium.check()
@@ -20,7 +22,7 @@ export function useUnlockAction(intention?: Intention) {
   }
   if (cause === 'unconfirmed') return { label: 'Confirm Premium', onPress: confirm }
   if (cause === 'session' && app.account) return signIn
-  return { label: 'Upgrade', onPress: () => navigation.navigate('Paywall', intention) }
+  return { label, onPress: () => navigation.navigate('Paywall', intention) }
 }
 
 /** A refusal that Premium would lift, for as long as it holds. */

@@ -49,7 +49,7 @@ test('a lapse locks the later cats, which still remind, and a restore frees them
   expect(notifier.pending()).toEqual(reminders)
 
   await billing.setBehaviour('already-owned')
-  await tap('Upgrade')
+  await tap('Renew')
   await tap('Restore purchases')
   expect(control('Save')).toBeEnabled()
 

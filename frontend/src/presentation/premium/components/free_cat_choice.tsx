@@ -24,7 +24,7 @@ export function FreeCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void }) 
   function choose() {
     onClose()
     app.premium
-      .chooseFirst(id)
+      .chooseFreeCat(id)
       .then(() => app.toast({ text: `${name} stays on the free plan.` }), app.report)
   }
 
