@@ -15,7 +15,7 @@ export interface FeedingLog {
 /** One meal of one day. */
 export type MealRef = Pick<FeedingLog, 'mealSlotId' | 'date'>
 
-type FeedingChange = ChangeOf<{ mealSlots: MealSlot[]; feedings: FeedingLog[] }>
+export type MealTables = { mealSlots: MealSlot[]; feedings: FeedingLog[] }
 
 /** A slot belongs to one cat, so this id allows one log per cat, slot and date. */
 export const feedingId = (mealSlotId: string, date: Day): string => `${mealSlotId}:${date}`
@@ -30,21 +30,18 @@ export const findLog = (logs: FeedingLog[], mealSlotId: string, date: Day) =>
 
 export const loggedTime = ({ fedAt }: FeedingLog): Time => localTime(new Date(fedAt))
 
-/** Storage keeps whole seconds. */
-const storedInstant = (instant: Date): string =>
-  new Date(Math.floor(instant.getTime() / 1000) * 1000).toISOString()
-
 const logOf = ({ id, catId }: MealSlot, date: Day, fedAt: Date): FeedingLog => ({
   id: feedingId(id, date),
   catId,
   mealSlotId: id,
   date,
-  fedAt: storedInstant(fedAt),
+  // Storage keeps whole seconds.
+  fedAt: new Date(+fedAt - fedAt.getMilliseconds()).toISOString(),
 })
 
 /** Logs the meals that have no log yet. */
 export const putFeedings =
-  (meals: MealRef[], now: Date): FeedingChange =>
+  (meals: MealRef[], now: Date): ChangeOf<MealTables> =>
   (records) =>
     meals.reduce((sofar, { mealSlotId, date }) => {
       const { mealSlots, feedings } = sofar
@@ -54,7 +51,7 @@ export const putFeedings =
     }, records)
 
 export const dropFeeding =
-  (mealSlotId: string, date: Day): FeedingChange =>
+  (mealSlotId: string, date: Day): ChangeOf<MealTables> =>
   (records) => ({ ...records, feedings: withoutId(records.feedings, feedingId(mealSlotId, date)) })
 
 /** When a meal was served, which around midnight is not on the meal's own day. */
@@ -64,13 +61,15 @@ export interface Correction {
   refused?: boolean
 }
 
+export const servedAt = (instant: Date) => ({ day: localDay(instant), time: localTime(instant) })
+
 /** The day on which a meal was served, which a correction keeps unless it names another. */
 export const servedDay = (date: Day, log?: FeedingLog): Day =>
   log ? localDay(new Date(log.fedAt)) : date
 
 /** Adds a forgotten meal, or corrects a logged one. */
 export const correctFeeding =
-  ({ mealSlotId, date }: MealRef, correction: Correction, now: Date): FeedingChange =>
+  ({ mealSlotId, date }: MealRef, correction: Correction, now: Date): ChangeOf<MealTables> =>
   (records) => {
     const slot = mustFind(records.mealSlots, mealSlotId, 'meal')
     const log = findLog(records.feedings, mealSlotId, date)

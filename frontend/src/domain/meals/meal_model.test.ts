@@ -5,7 +5,7 @@ import { aCat, at, recordsWith } from '../test/rows.test.helper'
 import { dropFeeding, putFeedings, refOf } from './feeding.domain'
 import { mealsOfDay } from './meal_day.domain'
 import { copyEdits, copyMealTimes, mealEdits, mealTimesOf, putMealTimes } from './meal_times.domain'
-import { copyText, laterEditsText } from './meal_wording.domain'
+import { copyText, delayText } from './meal_wording.domain'
 
 const CATS = ['mugi', 'sora', 'yuzu'].map((id) => aCat({ id }))
 const LABELS = ['Breakfast', 'Lunch', 'Dinner', 'Insulin snack']
@@ -50,6 +50,9 @@ test.each(Array.from({ length: 40 }, (_, seed) => seed))('meal times hold, seed 
     const yesterday = addDays(today, -1)
     expect(pastOf(after, cat, yesterday)).toEqual(pastOf(records, cat, yesterday))
     expect(next.filter(isLogged)).toEqual(before.filter(isLogged))
+    // No meal that is logged today is offered a second time.
+    const twice = (day) => day.filter((it) => day.some((other) => other.startsWith(`${it} `)))
+    expect(twice(next)).toEqual([])
     // What the form said would wait does, and nothing else.
     if (note.includes('from tomorrow')) expect(next).toEqual(before)
     if (!note.includes('tomorrow')) {
@@ -60,8 +63,11 @@ test.each(Array.from({ length: 40 }, (_, seed) => seed))('meal times hold, seed 
     records = after
   }
   function edit(cat, meals) {
-    const note = laterEditsText(mealEdits(records, cat.id, meals, today), today)
-    save(cat, meals, putMealTimes(cat.id, meals, now()), note)
+    const edits = mealEdits(records, cat.id, meals, today).filter(({ next }) => !next.retired)
+    const notes = edits.flatMap(({ from }) => (from > today ? delayText(from, today) : []))
+    save(cat, meals, putMealTimes(cat.id, meals, now()), notes.join())
+    const atOnce = edits.filter(({ from }) => from === today).map(({ next }) => next)
+    expect(seen(records, cat, today)).toEqual(expect.arrayContaining(planned(atOnce)))
   }
 
   const steps = [

@@ -2,16 +2,11 @@ import { areTwins, haveOneName, MAX_MEAL_SLOTS, slotsOf, TOO_MANY_MEALS } from '
 import type { MealName, MealSlot } from '../cats/cat.domain'
 import { addDays, compareText, localDay, type Day } from '../shared/date.domain'
 import { withEdits, type ChangeOf } from '../shared/rows.domain'
-import { findLog, type FeedingLog } from './feeding.domain'
+import { findLog, type FeedingLog, type MealTables } from './feeding.domain'
 
 type MealTime = MealName & { id: string }
 
 type Version = Pick<MealSlot, 'label' | 'time' | 'retired'>
-
-interface MealTables {
-  mealSlots: MealSlot[]
-  feedings: FeedingLog[]
-}
 
 export const byTime = (a: MealName, b: MealName): number => compareText(a.time, b.time)
 
@@ -70,7 +65,8 @@ function firstFreeDay(slot: MealSlot, logs: FeedingLog[], today: Day): Day {
   return kept ? addDays(kept, 1) : today
 }
 
-const latest = (days: Day[]): Day => days.reduce((a, b) => (a > b ? a : b))
+const latestStart = (edits: { from: Day }[]): Day =>
+  edits.reduce((latest, { from }) => (from > latest ? from : latest), '')
 
 /** What it takes to give a cat these meals. */
 export function mealEdits(records: MealTables, catId: string, wanted: MealTime[], today: Day) {
@@ -88,14 +84,14 @@ export function mealEdits(records: MealTables, catId: string, wanted: MealTime[]
   const ending = ofSlots.flatMap(({ was, next, from }) => {
     const last = slotOn(was, addDays(from, -1))
     const wasServed = !last.retired || findLog(records.feedings, was.id, today)
-    return wasServed && (next.retired || !haveOneName(last, next)) ? { ...last, from } : []
+    return wasServed && (next.retired || !isSame(last, next)) ? { label: last.label, from } : []
   })
-  return [...ofSlots, ...added]
-    .filter(({ was, next }) => !isSame(was, next))
-    .map((edit): MealEdit => {
-      const namesakes = ending.filter((meal) => haveOneName(meal, edit.next))
-      return { ...edit, from: latest([edit, ...namesakes].map(({ from }) => from)) }
-    })
+  return [...ofSlots, ...added].flatMap(({ id, was, next, from }): MealEdit[] => {
+    if (isSame(was, next)) return []
+    const takesName = was.retired || !haveOneName(was, next)
+    const namesakes = ending.filter((meal) => takesName && haveOneName(meal, next))
+    return [{ id, was, next, from: latestStart([{ from }, ...namesakes]) }]
+  })
 }
 
 /** As `mealEdits`, for another cat's meals. They all start together, so a fed cat stays fed. */
@@ -103,7 +99,7 @@ export function copyEdits(records: MealTables, catId: string, meals: MealTime[],
   const own = mealTimesOf(records.mealSlots, catId)
   const wanted = meals.map((meal) => own.find((it) => areTwins(it, meal)) ?? meal)
   const edits = mealEdits(records, catId, wanted, today)
-  return edits.map((edit) => ({ ...edit, from: latest(edits.map(({ from }) => from)) }))
+  return edits.map((edit) => ({ ...edit, from: latestStart(edits) }))
 }
 
 function edited(slot: MealSlot, { next, from }: MealEdit): MealSlot {
@@ -114,12 +110,11 @@ function edited(slot: MealSlot, { next, from }: MealEdit): MealSlot {
 }
 
 function withMealEdits(slots: MealSlot[], catId: string, edits: MealEdit[], now: Date) {
+  // Only a cat's first meals can reach back into the day before.
+  const retired = slots.some((slot) => slot.catId === catId) || undefined
   const added = edits
     .filter(({ id }) => !byId(slots, id))
-    .map(({ id, was, from }) => {
-      const retired = from > localDay(now) || undefined
-      return { ...was, id, catId, order: 0, addedAt: now.toISOString(), retired }
-    })
+    .map(({ id, was }) => ({ ...was, id, catId, order: 0, addedAt: now.toISOString(), retired }))
   const all = [...slots, ...added].map((slot) => {
     const edit = byId(edits, slot.id)
     return edit ? edited(slot, edit) : slot

@@ -3,16 +3,10 @@ import { StyleSheet, View } from 'react-native'
 import { v4 as newId } from 'uuid'
 import { color, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import {
-  MAX_MEAL_SLOTS,
-  mealsInput,
-  slotsOf,
-  suggestMeal,
-  usualMeals,
-} from '@/src/domain/cats/cat.domain'
+import { MAX_MEAL_SLOTS, mealsInput, suggestMeal, usualMeals } from '@/src/domain/cats/cat.domain'
 import type { CatProfile, MealName } from '@/src/domain/cats/cat.domain'
-import { copyText, laterEditsText } from '@/src/domain/meals/meal_wording.domain'
-import { copyEdits, mealEdits } from '@/src/domain/meals/meal_times.domain'
+import { copyText, delayText } from '@/src/domain/meals/meal_wording.domain'
+import { copyEdits, mealEdits, mealTimesOf } from '@/src/domain/meals/meal_times.domain'
 import { useActiveCats } from '@/src/hooks/use_cats'
 import { Button, IconButton } from '../../components/button'
 import { CatAvatar } from '../../components/cat_avatar'
@@ -26,35 +20,31 @@ import { AppText, Heading } from '../../components/app_text'
 import { UsualMeals } from '../../meals/components/no_meals'
 import { useMealRecords } from '../../meals/use_meals'
 
-/** What saving would do beyond the fields on show. It says nothing while a meal is half typed. */
-function Effects({ catId, typed, alsoFor }: { catId: string; typed: unknown; alsoFor: string[] }) {
-  const records = useMealRecords()
-  const today = useAppState((state) => state.today)
-  const clock = useAppState((state) => state.clock)
-  const others = useActiveCats().filter(({ id }) => alsoFor.includes(id))
-  const input = mealsInput()
-  if (!input.isValidSync(typed)) return null
-  const meals = input.cast(typed)
-  const lines = [
-    laterEditsText(mealEdits(records, catId, meals, today), today),
-    ...others.map(({ id, name }) =>
-      copyText(name, copyEdits(records, id, meals, today), today, clock),
-    ),
-  ].filter(Boolean)
-  return lines.length > 0 ? (
-    <AppText variant="small" aria-live="polite">
+/** What saving would do that the fields do not show. */
+const Effects = ({ lines }: { lines: string[] }) =>
+  lines.length > 0 ? (
+    <AppText variant="label" aria-live="polite">
       {lines.join('\n')}
     </AppText>
   ) : null
-}
 
 export function MealFields({ catId }: { catId: string }) {
   const { value: meals, setValue, readOnly } = useFormField<CatProfile['meals']>('meals')
   const { value: alsoFor } = useFormField<string[]>('alsoFor')
-  const slots = useAppState(({ records }) => records.mealSlots)
-  const models = useActiveCats().filter(({ id }) => id !== catId && slotsOf(slots, id).length > 0)
+  const records = useMealRecords()
+  const today = useAppState((state) => state.today)
+  const clock = useAppState((state) => state.clock)
+  const others = useActiveCats().filter(({ id }) => id !== catId)
+  const models = others.filter(({ id }) => mealTimesOf(records.mealSlots, id).length > 0)
   const [opened] = useState(meals)
-  const isChanged = meals !== opened
+  // The meals as a save would read them, even while one is half typed.
+  const wanted = meals === opened ? meals : mealsInput().cast(meals, { assert: false })
+  const edits = mealEdits(records, catId, wanted, today)
+  const delayOf = (mealId: string) =>
+    edits.flatMap(({ id, from }) => (id === mealId && from > today ? delayText(from, today) : []))
+  const copies = others
+    .filter(({ id }) => alsoFor.includes(id))
+    .map(({ id, name }) => copyText(name, copyEdits(records, id, wanted, today), today, clock))
   const start = (times: MealName[]) =>
     setValue(times.map(({ label, time }) => ({ id: newId(), label, time })))
   return (
@@ -73,7 +63,7 @@ export function MealFields({ catId }: { catId: string }) {
                   key={cat.id}
                   label={`Same as ${cat.name}`}
                   leading={<CatAvatar cat={cat} side={size.avatarSmall} />}
-                  onPress={() => start(slotsOf(slots, cat.id))}
+                  onPress={() => start(mealTimesOf(records.mealSlots, cat.id))}
                 />
               ))}
             </Row>
@@ -95,6 +85,7 @@ export function MealFields({ catId }: { catId: string }) {
             />
           </Row>
           <PickerField name={`meals.${index}.time`} label={`Meal ${index + 1} time`} mode="time" />
+          <Effects lines={delayOf(meal.id)} />
         </View>
       ))}
       {meals.length < MAX_MEAL_SLOTS ? (
@@ -109,9 +100,7 @@ export function MealFields({ catId }: { catId: string }) {
       {meals.length > 0 || alsoFor.length > 0 ? (
         <AlsoForField catId={catId} label="Same meal times for" />
       ) : null}
-      {isChanged || alsoFor.length > 0 ? (
-        <Effects catId={catId} typed={meals} alsoFor={alsoFor} />
-      ) : null}
+      <Effects lines={copies} />
     </>
   )
 }

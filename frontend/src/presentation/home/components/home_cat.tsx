@@ -1,13 +1,12 @@
 import { StyleSheet, View } from 'react-native'
-import { useShallow } from 'zustand/shallow'
 import { size, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
-import { slotsOf } from '@/src/domain/cats/cat.domain'
 import { mealStanding } from '@/src/domain/meals/meal_day.domain'
-import { localTime } from '@/src/domain/shared/date.domain'
+import { localDay, localTime } from '@/src/domain/shared/date.domain'
 import { useCatColor } from '@/src/hooks/use_cat_color'
-import { useActiveCats, useIsLocked } from '@/src/hooks/use_cats'
+import { useActiveCats } from '@/src/hooks/use_cats'
 import { PeekingCat } from '../../components/cat_art'
+import { useMealsNow } from '../../meals/use_meals'
 
 const AWAKE = { from: '05:00', until: '22:00' }
 
@@ -15,19 +14,11 @@ const AWAKE = { from: '05:00', until: '22:00' }
 export function useHomeCat(onlyCatId?: string) {
   const cats = useActiveCats().filter(({ id }) => !onlyCatId || id === onlyCatId)
   const { fur } = useCatColor(cats[0]?.id)
-  const isLocked = useIsLocked()
   const now = useAppState((state) => state.now)
-  const records = useAppState(
-    useShallow(({ records: { mealSlots, feedings, settings } }) => ({
-      mealSlots,
-      feedings,
-      settings,
-    })),
-  )
-  const toFeed = cats.filter(({ id }) => !isLocked(id) && slotsOf(records.mealSlots, id).length > 0)
+  const meals = useMealsNow(cats)
   return {
-    ...mealStanding(toFeed, records, now),
-    hasMeals: toFeed.length > 0,
+    ...mealStanding(meals, localDay(now)),
+    hasMeals: meals.some((cat) => cat.meals.length > 0),
     isNight: localTime(now) < AWAKE.from || localTime(now) >= AWAKE.until,
     fur: cats.length === 1 ? fur : undefined,
   }

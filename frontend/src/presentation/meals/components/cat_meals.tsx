@@ -1,129 +1,74 @@
-import { Fragment, memo, useState } from 'react'
-import { StyleSheet, useWindowDimensions, View } from 'react-native'
-import { color, fontSize, size, space } from '@/constants/tokens'
-import { useApp, useAppState } from '@/src/context/app_context'
-import type { Cat } from '@/src/domain/cats/cat.domain'
-import { byDay, countMeals, otherDayFor } from '@/src/domain/meals/meal_day.domain'
-import type { Meal, MealsNow } from '@/src/domain/meals/meal_day.domain'
-import { lastFedText, nearDayText, refusalsText } from '@/src/domain/meals/meal_wording.domain'
-import type { Day } from '@/src/domain/shared/date.domain'
+import { memo, useState } from 'react'
+import { StyleSheet, View } from 'react-native'
+import { color, size, space } from '@/constants/tokens'
+import { useAppState } from '@/src/context/app_context'
+import { byDay, type Meal, type MealsNow } from '@/src/domain/meals/meal_day.domain'
+import * as wording from '@/src/domain/meals/meal_wording.domain'
 import { dotted } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { CatAvatar } from '../../components/cat_avatar'
 import { Tappable } from '../../components/tappable'
 import { MealsSheet } from './meals_sheet'
 import { BESIDE_WORDS, MealTiles } from './meal_tiles'
-import { AlreadyFed, WhichDay } from './tap_questions'
-import { leastWidth, useCardRoom } from './tile_layout'
-
-export interface CatDay extends MealsNow {
-  cat: Cat
-  locked: boolean
-}
-
-interface Props extends CatDay {
-  /** Shows only the meal whose turn it is. */
-  isFolded: boolean
-}
+import { CLOSE_LINES, leastWidth, useCardRoom } from './tile_layout'
 
 const LEAST_NAME_ROOM = 130
 
-const isSameMeal = (a: Meal, b: Meal) => a.slot.id === b.slot.id && a.date === b.date
-
-function CatMealsRow({ cat, locked, isFolded, meals, turn, refusals, lastFedAt }: Props) {
-  const app = useApp()
+/** One cat's part of the Feeding card. Folded, it shows only the meal whose turn it is. */
+export const CatMeals = memo(function CatMeals(props: MealsNow & { isFolded: boolean }) {
+  const { cat, locked, isFolded, meals, turn, refusals, lastFedAt } = props
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
-  const cardRoom = useCardRoom()
-  const { fontScale } = useWindowDimensions()
+  const { room } = useCardRoom()
   const [isOpen, setOpen] = useState(false)
-  const [asked, setAsked] = useState<{ meal: Meal; otherDay?: Day }>()
-
-  function press(meal: Meal) {
-    const otherDay = meal.log ? undefined : otherDayFor(meal, new Date())
-    if (!meal.log && !otherDay) return app.cats.feed(meal.slot.id, meal.date).catch(app.report)
-    // An earlier change's Undo would read as this meal's.
-    app.toast()
-    setAsked({ meal, otherDay })
-  }
-  // A question goes when its reason does, as when a tap could not be saved.
-  const live = asked && meals.find((meal) => isSameMeal(meal, asked.meal))
-  if (asked && !(asked.otherDay ? live : live?.log)) setAsked(undefined)
-  const question = { catName: cat.name, onClose: () => setAsked(undefined) }
 
   const shown = isFolded ? turn : meals
-  const isHidden = (meal: Meal) => !shown.some((other) => isSameMeal(meal, other))
-  const { late } = countMeals(locked ? [] : meals.filter(isHidden))
-  const refused = refusalsText(refusals.filter(isHidden), today)
-  const note = dotted(
-    locked && 'Read-only',
-    refused,
-    late > 0 && `${late} late`,
-    // A folded cat's bowl says as much, and its row must not grow under the finger.
-    (!isFolded || refusals.length > 0) && lastFedAt && lastFedText(lastFedAt, today, clock),
-  )
+  const isHidden = (meal: Meal) => !shown.includes(meal)
+  const hidden = meals.filter(isHidden)
+  const hiddenLate = hidden.filter((meal) => meal.late)
+  const late = wording.mealCountsText(hiddenLate, today)
+  const refused = wording.refusalsText(refusals.filter(isHidden), today)
+  // A folded row has no room to repeat its bowl, or to speak of an ordinary yesterday.
+  const tellsLastFed =
+    !isFolded || refusals.length > 0 || hidden.some(({ log }) => log?.fedAt === lastFedAt)
+  const lastFed = tellsLastFed && lastFedAt && wording.lastFedText(lastFedAt, today, clock)
+  const note = dotted(locked && 'Read-only', refused, late, lastFed)
   const besideRoom = leastWidth(shown) + BESIDE_WORDS + space.sm
-  const isBeside = isFolded && cardRoom - besideRoom >= LEAST_NAME_ROOM
-  const days = byDay(shown)
-
-  const tilesOf = (group: Meal[]) => {
-    const day = group[0].date
-    const when = nearDayText(day, today)
-    const caption = when ?? (shown[0].date < today && 'Today')
-    return (
-      <Fragment key={day}>
-        {caption ? <AppText variant="caption">{caption}</AppText> : null}
-        <MealTiles
-          {...{ when, locked }}
-          meals={group}
-          catName={cat.name}
-          room={isBeside ? besideRoom : cardRoom}
-          onPress={press}
-        />
-      </Fragment>
-    )
-  }
+  const isBeside = isFolded && room - besideRoom >= LEAST_NAME_ROOM
 
   return (
-    <View style={isBeside && styles.beside}>
+    <View style={isBeside && [styles.row, styles.beside]}>
       <Tappable
         aria-label={dotted(`${cat.name}'s meals`, note)}
         onPress={() => setOpen(true)}
-        style={[styles.name, isBeside && styles.fill]}
+        style={[styles.row, isBeside && styles.fill]}
       >
         <CatAvatar cat={cat} side={size.day} />
-        <AppText variant="label" style={styles.words}>
-          {cat.name}
-          <AppText variant="caption" tint={refused ? color.danger : late ? color.late : undefined}>
-            {note && `\n${note}`}
-          </AppText>
+        <AppText variant="label" style={[styles.fill, CLOSE_LINES]}>
+          {`${cat.name}\u00a0›`}
+          {note ? (
+            <AppText variant="caption" tint={refused ? color.danger : late && color.late}>
+              {`\n${note}`}
+            </AppText>
+          ) : null}
         </AppText>
-        {isBeside ? null : (
-          <AppText variant="title" tint={color.muted}>
-            •••
-          </AppText>
-        )}
       </Tappable>
-      {isBeside ? (
-        <View style={{ width: besideRoom * fontScale }}>{days.map(tilesOf)}</View>
-      ) : (
-        days.map(tilesOf)
-      )}
-      {isOpen ? <MealsSheet {...{ cat, locked, meals }} onClose={() => setOpen(false)} /> : null}
-      {live?.log ? <AlreadyFed meal={live} log={live.log} {...question} /> : null}
-      {live && !live.log && asked.otherDay ? (
-        <WhichDay meal={live} otherDay={asked.otherDay} {...question} />
-      ) : null}
+      {byDay(shown).map((ofDay, index) => (
+        <MealTiles
+          key={ofDay[0].date}
+          meals={ofDay}
+          caption={wording.nearDayText(ofDay[0].date, today) ?? (index > 0 ? 'Today' : undefined)}
+          room={isBeside ? besideRoom : undefined}
+          logsOnTap
+        />
+      ))}
+      {isOpen ? <MealsSheet {...props} onClose={() => setOpen(false)} /> : null}
     </View>
   )
-}
-
-/** One cat's part of the Feeding card. Compared by value, so that a tap repaints one cat. */
-export const CatMeals = memo(CatMealsRow, (a, b) => JSON.stringify(a) === JSON.stringify(b))
+})
 
 const styles = StyleSheet.create({
-  beside: { flexDirection: 'row', alignItems: 'center', gap: space.sm, marginTop: space.sm },
-  name: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  beside: { marginTop: space.xs },
   fill: { flex: 1 },
-  words: { flex: 1, lineHeight: fontSize.heading },
 })

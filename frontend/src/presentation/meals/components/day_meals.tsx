@@ -8,7 +8,7 @@ import { useMealHistory } from '../use_meals'
 import { AppText, Heading } from '../../components/app_text'
 import { Card } from '../../components/layout'
 import { MissingRecordsNotice } from '../../components/missing_records_notice'
-import { HistoryTiles } from './meal_dialog'
+import { MealTiles } from './meal_tiles'
 
 /** Every active cat's meals of one day. */
 export function DayMeals({ day, catId }: { day: Day; catId?: string }) {
@@ -29,7 +29,7 @@ export function DayMeals({ day, catId }: { day: Day; catId?: string }) {
       {cats.map(({ cat, meals }) => (
         <View key={cat.id} style={styles.cat}>
           <AppText variant="label">{cat.name}</AppText>
-          <HistoryTiles cat={cat} meals={meals} />
+          <MealTiles meals={meals} />
         </View>
       ))}
     </Card>

@@ -3,17 +3,11 @@ import { StyleSheet, View } from 'react-native'
 import { color, MAX_BAR_TEXT_SCALE, radius, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import {
-  addDays,
-  dayOfMonth,
-  monthOf,
-  sundayEnding,
-  weekdayOf,
-} from '@/src/domain/shared/date.domain'
+import { addDays, dayOfMonth, monthOf, sundayEnding } from '@/src/domain/shared/date.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
-import { mealsOfDay, type Meal } from '@/src/domain/meals/meal_day.domain'
+import { mealsOfDay } from '@/src/domain/meals/meal_day.domain'
 import { mealCountsText } from '@/src/domain/meals/meal_wording.domain'
-import { dayText, dotted, WEEKDAY_NAMES } from '@/src/domain/shared/wording.domain'
+import { dayText, dotted } from '@/src/domain/shared/wording.domain'
 import { useMealHistory } from '../use_meals'
 import { AppText, Heading } from '../../components/app_text'
 import { IconButton } from '../../components/button'
@@ -21,14 +15,9 @@ import { ChevronLeftIcon, ChevronRightIcon } from '../../components/icons'
 import { Card, Fill, Row } from '../../components/layout'
 import { MissingRecordsNotice } from '../../components/missing_records_notice'
 import { Tappable } from '../../components/tappable'
-import { HistoryTiles } from './meal_dialog'
+import { MealTiles } from './meal_tiles'
 
 const DAYS_BEFORE_SUNDAY = [6, 5, 4, 3, 2, 1, 0]
-
-/** A refusal differs in shape as well as in colour. */
-const Dot = ({ log }: Meal) => (
-  <View style={[styles.dot, log && (log.refused ? styles.refused : styles.fed)]} />
-)
 
 /** A cat's meals a week at a time, with the chosen day's underneath. */
 export function MealWeek({ cat }: { cat: Cat }) {
@@ -78,22 +67,25 @@ export function MealWeek({ cat }: { cat: Cat }) {
             style={[styles.day, day === chosen && styles.chosen]}
           >
             <AppText variant="caption" tint={color.textOnTint} {...barText}>
-              {WEEKDAY_NAMES[weekdayOf(day)][0]}
+              {dayText(day, today)[0]}
             </AppText>
             <AppText variant={day > today ? 'small' : 'label'} {...barText}>
               {dayOfMonth(day)}
             </AppText>
             {week[index]
               .filter(({ log, late }) => log || late || day === today)
-              .map((meal) => (
-                <Dot key={meal.slot.id} {...meal} />
+              .map(({ slot, log }) => (
+                <View
+                  key={slot.id}
+                  style={[styles.dot, log && styles[log.refused ? 'refused' : 'fed']]}
+                />
               ))}
           </Tappable>
         ))}
       </View>
-      <HistoryTiles cat={cat} meals={meals} />
+      <MealTiles meals={meals} />
       {records && meals.length === 0 ? (
-        <AppText variant="small">There are no meals to show for this day.</AppText>
+        <AppText variant="small">No meals on this day.</AppText>
       ) : null}
     </Card>
   )
@@ -121,5 +113,6 @@ const styles = StyleSheet.create({
     borderColor: color.border,
   },
   fed: { borderWidth: 0, backgroundColor: color.done },
+  // A refusal differs in shape as well as in colour.
   refused: { borderWidth: 0, borderRadius: 0, backgroundColor: color.danger },
 })

@@ -1,35 +1,24 @@
-import { useState } from 'react'
 import { ScrollView, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
-import type { Cat } from '@/src/domain/cats/cat.domain'
 import { refOf } from '@/src/domain/meals/feeding.domain'
-import { proposedServing, type Meal } from '@/src/domain/meals/meal_day.domain'
+import { proposedServing, type Meal, type MealsNow } from '@/src/domain/meals/meal_day.domain'
 import { nearDayText } from '@/src/domain/meals/meal_wording.domain'
 import { dotted } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
-import { Card, Fill, Row } from '../../components/layout'
+import { Card, Row } from '../../components/layout'
 import { Sheet } from '../../components/sheet'
-import { MealDialog } from './meal_dialog'
 import { MealTiles } from './meal_tiles'
 import { useCardRoom } from './tile_layout'
 
-const BUTTON_ROOM = 104
-
-interface Props {
-  cat: Cat
-  locked: boolean
-  meals: Meal[]
-  onClose(): void
-}
+const BUTTON_ROOM = 112
 
 /** Every meal of a cat that is on Home, to correct its time or say that it was not eaten. */
-export function MealsSheet({ cat, locked, meals, onClose }: Props) {
+export function MealsSheet({ cat, locked, meals, onClose }: MealsNow & { onClose(): void }) {
   const app = useApp()
   const today = useAppState((state) => state.today)
-  const room = useCardRoom() - BUTTON_ROOM
-  const [opened, setOpened] = useState<Meal>()
+  const room = useCardRoom().room - BUTTON_ROOM
 
   async function refuse(meal: Meal) {
     onClose()
@@ -41,15 +30,7 @@ export function MealsSheet({ cat, locked, meals, onClose }: Props) {
     const when = nearDayText(meal.date, today)
     return (
       <Row key={meal.slot.id + meal.date} style={styles.row}>
-        <Fill>
-          {when ? <AppText variant="caption">{when}</AppText> : null}
-          <MealTiles
-            {...{ when, locked, room }}
-            meals={[meal]}
-            catName={cat.name}
-            onPress={setOpened}
-          />
-        </Fill>
+        <MealTiles meals={[meal]} caption={when} room={room} />
         <Button
           label="Didn't eat"
           aria-label={dotted("Didn't eat", when, meal.slot.label)}
@@ -67,9 +48,6 @@ export function MealsSheet({ cat, locked, meals, onClose }: Props) {
         {locked ? null : <AppText variant="small">Tap a meal to set its time.</AppText>}
         <Card style={styles.card}>{meals.map(row)}</Card>
       </ScrollView>
-      {opened ? (
-        <MealDialog meal={opened} catName={cat.name} onClose={() => setOpened(undefined)} />
-      ) : null}
     </Sheet>
   )
 }
@@ -77,5 +55,5 @@ export function MealsSheet({ cat, locked, meals, onClose }: Props) {
 const styles = StyleSheet.create({
   list: { padding: space.lg, paddingTop: 0, gap: space.sm },
   card: { padding: space.md, gap: space.sm },
-  row: { alignItems: 'flex-end' },
+  row: { alignItems: 'flex-end', justifyContent: 'space-between' },
 })

@@ -56,11 +56,15 @@ export function UsualMealsOffer({ cats }: { cats: Cat[] }) {
   const isDamaged = !!useMissingRecords({ tables: ['mealSlots'], catId })
   if (isDismissed || isDamaged) return null
   const ids = cats.map(({ id }) => id)
+  const add = (count: number) =>
+    app.cats
+      .addUsualMeals(ids, count)
+      .then((undo) => app.toast({ text: 'Meal times added', undo }), app.report)
   return (
     <>
       <UsualMeals
         prompt={`Start ${catNamesText(cats.map(({ name }) => name))} on the usual times:`}
-        onChoose={(count) => app.cats.addUsualMeals(ids, count).catch(app.report)}
+        onChoose={add}
       />
       <Button
         label="No thanks"
@@ -74,22 +78,21 @@ export function UsualMealsOffer({ cats }: { cats: Cat[] }) {
 
 export function CatWithoutMeals({ cat, locked }: { cat: Cat; locked: boolean }) {
   const navigation = useNavigation()
-  const { fontScale } = useWindowDimensions()
   const isDamaged = !!useMissingRecords({ tables: ['mealSlots'], catId: cat.id })
   return (
-    <Row wrap style={styles.cat}>
+    <Row style={styles.cat}>
       <CatAvatar cat={cat} side={size.day} />
-      <Fill style={{ minWidth: size.avatarLarge * fontScale }}>
+      <Fill>
         <AppText variant="label">{cat.name}</AppText>
-        {isDamaged ? null : <AppText variant="caption">No meal times yet</AppText>}
+        <AppText variant="caption">
+          {locked ? 'Read-only' : !isDamaged && 'No meal times yet'}
+        </AppText>
       </Fill>
-      {locked ? (
-        <AppText variant="caption">Read-only</AppText>
-      ) : (
+      {locked ? null : (
         <Button
-          label="Add meal times"
+          label="Add"
           aria-label={`Add meal times for ${cat.name}`}
-          look="plain"
+          look="outlined"
           compact
           onPress={() => navigation.navigate('CatEditor', { catId: cat.id, forMeals: true })}
         />

@@ -8,8 +8,8 @@ const WIDE_LETTERS = /[mwMW\u2e80-\uffff]/g
 const LEAST_TILE = 76
 
 export const TILE_GAP = space.sm
-/** The line height of a name with its caption under it. */
-export const CLOSE_LINES = 17
+/** For a name with its caption under it. */
+export const CLOSE_LINES = { lineHeight: 17 }
 
 export const textWidth = (text: string, points: number): number =>
   (text.length + (text.match(WIDE_LETTERS)?.length ?? 0) / 2) * points * LETTER
@@ -32,7 +32,7 @@ export function tileGrid(meals: Meal[], room: number) {
 }
 
 /** The width inside a card, which large text shrinks. */
-export function useCardRoom(): number {
+export function useCardRoom(): { room: number; fontScale: number } {
   const { width, fontScale } = useWindowDimensions()
-  return (Math.min(width, size.page) - 2 * (space.lg + space.md)) / fontScale
+  return { room: (Math.min(width, size.page) - 2 * (space.lg + space.md)) / fontScale, fontScale }
 }
