@@ -26,15 +26,16 @@ const zoneSignature = (now: Date): string =>
 export function createLifecycle({ services, appState, repository, reminders, premium }: Parts) {
   let zone = zoneSignature(new Date())
 
-  async function load(): Promise<boolean> {
+  /** `next` starts before anything is drawn, so that Home is drawn once with what it sets. */
+  async function load(next?: () => Promise<void>): Promise<void> {
     try {
       await repository.sync()
-      appState.setState({ isOpen: true, openFailure: undefined })
     } catch (error) {
       services.logFailure(error)
-      appState.setState({ isOpen: false, openFailure: messageOf(error) })
+      return appState.setState({ isOpen: false, openFailure: messageOf(error) })
     }
-    return appState.getState().isOpen
+    appState.setState({ isOpen: true, openFailure: undefined })
+    await next?.()
   }
 
   async function advanceClock(reason: 'minute' | 'return') {
@@ -58,8 +59,9 @@ export function createLifecycle({ services, appState, repository, reminders, pre
     await checked
   }
 
-  async function catchUp(): Promise<void> {
-    if (appState.getState().isOpen || (await load())) await advanceClock('return')
+  function catchUp(): Promise<void> {
+    const advance = () => advanceClock('return')
+    return appState.getState().isOpen ? advance() : load(advance)
   }
 
   /** Opens the records if need be, then brings the clock, the reminders and Premium up to date. */
@@ -100,7 +102,7 @@ export function createLifecycle({ services, appState, repository, reminders, pre
       services.tabLock.onWrite((key) => {
         if (key && WORKING_KEYS.includes(key)) return
         clearTimeout(syncTimer)
-        syncTimer = setTimeout(load)
+        syncTimer = setTimeout(() => load())
       }),
       () => [minuteTimer, syncTimer].forEach(clearTimeout),
     ]

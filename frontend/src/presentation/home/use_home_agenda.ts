@@ -12,11 +12,16 @@ interface Places {
   onlyCatId?: string
 }
 
-export function useHomeAgenda(onlyCatId?: string) {
+/** A hook of its own, so that the compiler keeps its result while the rows regroup. */
+function useCurrentAgenda(onlyCatId?: string): HomeAgenda {
   const records = useAgendaRecords()
   const now = useAppState((state) => state.now)
   const writableCatIds = useWritableCatIds()
-  const current = homeAgenda(records, now, { onlyCatId, writableCatIds })
+  return homeAgenda(records, now, { onlyCatId, writableCatIds })
+}
+
+export function useHomeAgenda(onlyCatId?: string) {
+  const current = useCurrentAgenda(onlyCatId)
   const [held, setHeld] = useState<Places>()
   const agenda = held && held.onlyCatId === onlyCatId ? inPlacesOf(held.agenda, current) : current
 

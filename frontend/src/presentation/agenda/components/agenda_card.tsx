@@ -5,10 +5,10 @@ import { color, font, size, space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import * as words from '@/src/domain/agenda/agenda_wording.domain'
-import { activeCats } from '@/src/domain/cats/cat.domain'
 import { dayText, distanceText, dotted, timeText } from '@/src/domain/shared/wording.domain'
 import { ruleText } from '@/src/domain/todos/todo.domain'
 import { useCatColor } from '@/src/hooks/use_cat_color'
+import { useActiveCats } from '@/src/hooks/use_cats'
 import { AppText } from '../../components/app_text'
 import { IconCircle, KIND_LOOKS } from '../../components/badge'
 import { StripedCard } from '../../components/striped_card'
@@ -27,23 +27,18 @@ interface Props {
   namesDay?: boolean
 }
 
-/** With one cat, no row needs its name. */
-const useCatTag = (catId?: string) =>
-  useAppState(({ records }) => {
-    const cats = activeCats(records.cats)
-    return cats.length > 1 ? cats.find(({ id }) => id === catId)?.name : undefined
-  })
-
 function Card({ item, locked, actions, isReminder, namesDay }: Props) {
   const { title, todo, kind, date, time, status, done } = item
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
   const snoozedUntil = useSnoozedUntil(reminderOf(item))
-  const catName = useCatTag(item.catId)
+  const cats = useActiveCats()
   const cat = useCatColor(item.catId)
   const rule = useAppState(({ records }) =>
     todo && todo.rule !== 'none' ? ruleText(records.todos, todo, item.occurrenceDate) : undefined,
   )
+  // With one cat, no row needs its name.
+  const catName = cats.length > 1 && cats.find(({ id }) => id === item.catId)?.name
   const distance = namesDay && status !== 'late' && distanceText(date, today)
   const details = dotted(
     words.kindText(item),
