@@ -72,14 +72,14 @@ test('a missed one-off stays in Overdue, and its tick can be undone', async ({ o
 test('a ticked to-do moves to Done and sends no reminder', async ({ owner, page }) => {
   await owner.open({ stored: await withMugi() })
   await owner.addTodo({ Title: 'Pill', Time: '16:00' })
-  await expectScheduled(page, ['2027-01-06 16:00 Pill'])
+  await expectScheduled(page, ['2027-01-06 16:00 Mugi: Pill'])
 
   await owner.role('checkbox', /^Pill · /).click()
   await owner.expectListed('Done', ['Pill'])
   await expectScheduled(page, [])
   await owner.role('checkbox', /^Pill · /).click()
   await owner.expectListed('Pending', ['Pill'])
-  await expectScheduled(page, ['2027-01-06 16:00 Pill'])
+  await expectScheduled(page, ['2027-01-06 16:00 Mugi: Pill'])
 })
 
 test('a pill moved with "Only this" has one row and one reminder', async ({ owner, page }) => {

@@ -1,29 +1,24 @@
 import { addDays, compareText, localDay, sundayEnding, type Day } from '../shared/date.domain'
 import { occurrencesBetween } from '../todos/todo.domain'
-import {
-  dueDateItems,
-  givenItems,
-  todoItems,
-  visibleTodos,
-  type AgendaItem,
-  type AgendaRecords,
-} from './agenda_item.domain'
-import { isCleared, isRoutine, missedOccurrences } from './agenda_missed.domain'
+import { dueDateItems, givenItems, todoItems, visibleTodos } from './agenda_item.domain'
+import type { AgendaItem, AgendaRecords } from './agenda_item.domain'
+import { isCleared, isRoutine, missedOccurrences, snoozedOccurrences } from './agenda_missed.domain'
 
-export type HomeAgenda = Record<
-  | 'overdue'
-  | 'missedRoutines'
-  | 'pending'
-  | 'done'
+const emptyGroups = () => ({
+  overdue: [],
+  missedRoutines: [],
+  pending: [],
+  done: [],
   /** A read-only cat's to-dos up to today, which cannot be ticked and so are not counted. */
-  | 'readOnly'
-  | 'tomorrow'
+  readOnly: [],
+  tomorrow: [],
   /** From the day after tomorrow to Sunday. */
-  | 'restOfWeek'
+  restOfWeek: [],
   /** The due dates after those, up to `COMING_UP_DAYS` from today. */
-  | 'comingUp',
-  AgendaItem[]
->
+  comingUp: [],
+})
+
+export type HomeAgenda = Record<keyof ReturnType<typeof emptyGroups>, AgendaItem[]>
 
 const COMING_UP_DAYS = 14
 
@@ -56,8 +51,13 @@ export function homeAgenda(records: AgendaRecords, now: Date, shown: Shown = {})
   const [tomorrow, lastDay] = [addDays(today, 1), lastDayOnHome(today)]
   const todos = visibleTodos(records, onlyCatId)
   const coming = occurrencesBetween(todos, records.exceptions, today, lastDay)
+  const snoozed = todoItems(records, snoozedOccurrences(todos, records, now), now)
   // Health leads, then the freshest misses, so that a long list folds away old errands.
-  const missed = missedOccurrences(todos, records, now).sort((a, b) => compareText(b.date, a.date))
+  const missed = todoItems(records, missedOccurrences(todos, records, today), now)
+    .filter(
+      (item) => !isCleared(records.settings, item) && snoozed.every(({ key }) => key !== item.key),
+    )
+    .sort((a, b) => byDate(b, a))
   const care = [
     ...dueDateItems(records, '', addDays(today, COMING_UP_DAYS), today),
     ...givenItems(records, today),
@@ -70,21 +70,12 @@ export function homeAgenda(records: AgendaRecords, now: Date, shown: Shown = {})
     if (done) return 'done'
     if (todo && catId && writableCatIds?.includes(catId) === false) return 'readOnly'
     if (date === today) return 'pending'
-    return isRoutine(item) ? 'missedRoutines' : 'overdue'
+    return isRoutine(item) && !snoozed.includes(item) ? 'missedRoutines' : 'overdue'
   }
 
-  const agenda: HomeAgenda = {
-    overdue: [],
-    missedRoutines: [],
-    pending: [],
-    done: [],
-    readOnly: [],
-    tomorrow: [],
-    restOfWeek: [],
-    comingUp: [],
-  }
-  for (const item of [...care, ...todoItems(records, [...missed, ...coming], now)]) {
-    if (!isCleared(records.settings, item)) agenda[groupOf(item)].push(item)
+  const agenda: HomeAgenda = emptyGroups()
+  for (const item of [...care, ...snoozed, ...missed, ...todoItems(records, coming, now)]) {
+    agenda[groupOf(item)].push(item)
   }
   agenda.restOfWeek.sort(byDate)
   return agenda

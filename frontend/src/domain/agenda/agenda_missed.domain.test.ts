@@ -1,8 +1,13 @@
 import { agendaBetween, homeAgenda } from './agenda.domain'
 import { clearMisses } from './agenda_missed.domain'
-import { dropOccurrence } from '../todos/series.domain'
+import { seededRandom } from '@/test/seeded_random'
+import { inMinutes, putAnswer } from '../reminders/reminder_answer.domain'
+import { findItem } from '../reminders/reminder_kinds.domain'
+import { addDays } from '../shared/date.domain'
+import { changeOccurrence, dropOccurrence, locate, putDone } from '../todos/series.domain'
+import { todoFormOf } from '../todos/todo_form.domain'
 import { aTodo, at, recordsWith } from '../test/rows.test.helper'
-import { exceptionFor } from '../todos/todo.domain'
+import { exceptionFor, occurrencesBetween } from '../todos/todo.domain'
 
 const FLEA = aTodo({ title: 'Flea drops', rule: 'monthly', monthDay: 6, startDate: '2026-10-06' })
 const INSULIN = aTodo({ title: 'Insulin', time: '19:15' })
@@ -97,6 +102,66 @@ test('postponing a series brings up no older one', () => {
   ]
   for (const today of ['2027-03-06', '2027-03-10']) expect(missedOn(today, parts)).toEqual([])
 })
+
+test('no run of stops and postponements brings up a miss that was not there', () => {
+  const today = '2027-03-10'
+  for (let seed = 1; seed <= 150; seed++) {
+    const random = seededRandom(seed)
+    const repeat = random.pick([
+      INSULIN,
+      { rule: 'daily' },
+      { rule: 'weekly', weekdays: [random.between(0, 3), 5] },
+      { rule: 'interval', intervalDays: random.between(2, 10) },
+      { rule: 'monthly', monthDay: random.between(1, 15) },
+    ])
+    let records = recordsWith({ todos: [aTodo({ ...repeat, startDate: '2026-10-01' })] })
+    for (let step = 0; step < 4; step++) {
+      const { todos, exceptions } = records
+      const before = missedOn(today, todos, { exceptions })
+      const onHome = occurrencesBetween(todos, exceptions, before[0] ?? today, '2027-04-30')
+      const ref = random.pick(onHome.slice(0, 3))
+      if (!ref) break
+      const scope = random.pick(['only', 'following'])
+      const startDate = addDays(ref.date > today ? ref.date : today, random.between(1, 9))
+      const form = { ...todoFormOf(todos, locate(records, ref).todo, ref), startDate }
+      const isStop = random.chance(0.4)
+      records = isStop
+        ? dropOccurrence(ref, scope, random.id)(records)
+        : changeOccurrence({ ref, form, scope }, random.id)(records)
+      const after = missedOn(today, records.todos, { exceptions: records.exceptions })
+      const about = { seed, step, isStop, scope, date: ref.date }
+      expect({ ...about, missed: after }).toEqual({
+        ...about,
+        missed: before.filter((day) => day !== ref.date),
+      })
+    }
+  }
+})
+
+test.each([
+  ['with no time', { time: undefined }, {}],
+  ['that also falls on the next day', { rule: 'weekly', weekdays: [2, 3] }, {}],
+  ['of the last day away', {}, { away: [{ from: '2027-03-01', to: '2027-03-09' }] }],
+])(
+  'a to-do %s, snoozed past midnight, keeps a row on Home until it is done',
+  (_, more, settings) => {
+    const [occurrenceDate, asked] = ['2027-03-09', at('2027-03-09 23:30')]
+    const records = recordsWith({ todos: [{ ...INSULIN, ...more }], settings })
+    const item = findItem(records, { sourceType: 'todo', sourceId: 'todo', date: occurrenceDate })
+    const snoozed = putAnswer(item, inMinutes(60, asked), asked)(records)
+    for (const time of ['00:10', '00:40']) {
+      expect(homeAgenda(snoozed, at(`2027-03-10 ${time}`))).toMatchObject({
+        overdue: [{ date: occurrenceDate }],
+        missedRoutines: [],
+      })
+    }
+    const done = putDone({ todoId: 'todo', occurrenceDate }, true)(snoozed)
+    expect(homeAgenda(done, at('2027-03-10 00:40'))).toMatchObject({
+      overdue: [],
+      pending: [{ date: '2027-03-10' }],
+    })
+  },
+)
 
 test('repeats of days away are neither missed nor late, and a one-off still is', () => {
   const todos = [FLEA, { ...INSULIN, id: 'insulin' }, aTodo({ id: 'once', rule: 'none' })]

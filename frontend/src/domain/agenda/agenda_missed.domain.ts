@@ -4,20 +4,14 @@ import type { Settings } from '../settings/settings.domain'
 import { addDays, localDay, type Day } from '../shared/date.domain'
 import {
   fallsOn,
-  firstRepeatDay,
+  gapOf,
   lastRepeatDayBefore,
   MISS_MEMORY_DAYS,
+  nextRepeatDay,
   type Repeat,
 } from '../todos/repeat.domain'
-import {
-  amended,
-  findOccurrence,
-  seriesKey,
-  type ExceptionsByKind,
-  type Occurrence,
-  type Todo,
-  type TodoException,
-} from '../todos/todo.domain'
+import { amended, findOccurrence, seriesKey } from '../todos/todo.domain'
+import type { ExceptionsByKind, Occurrence, Todo, TodoException } from '../todos/todo.domain'
 import type { AgendaItem, AgendaRecords } from './agenda_item.domain'
 
 export const isDaily = ({ rule, weekdays, intervalDays }: Repeat): boolean =>
@@ -27,7 +21,7 @@ export const isDaily = ({ rule, weekdays, intervalDays }: Repeat): boolean =>
 
 /** A to-do that comes round at least once a week, so that a missed one is soon made up for. */
 export const isRoutine = ({ todo }: AgendaItem): boolean =>
-  !!todo && todo.rule !== 'none' && todo.rule !== 'monthly' && (todo.intervalDays ?? 1) <= 7
+  !!todo && todo.rule !== 'none' && gapOf(todo) <= 7
 
 /** Each series' latest occurrence before today, if it is not done and none was moved to today. */
 function lastUndone(todos: Todo[], exceptions: TodoException[], today: Day) {
@@ -66,14 +60,12 @@ function isStillOwed(todo: Todo, { date, time }: Occurrence, today: Day): boolea
   const yesterday = addDays(today, -1)
   if (date === yesterday && time && isDaily(todo)) return true
   const hasEnded = date < yesterday && (todo.endDate ?? today) < yesterday
-  const next = firstRepeatDay({ ...todo, endDate: undefined }, addDays(date, 1)) ?? today
-  return !hasEnded && next > today
+  return !hasEnded && nextRepeatDay(todo, date) > today
 }
 
 /** The one-offs that are not done, and each series' last occurrence until its next one comes. */
-export function missedOccurrences(todos: Todo[], records: AgendaRecords, now: Date): Occurrence[] {
+export function missedOccurrences(todos: Todo[], records: AgendaRecords, today: Day): Occurrence[] {
   const { exceptions, settings } = records
-  const today = localDay(now)
   // A day that is still to come was set under a wrong clock.
   const from = settings.missesFrom && settings.missesFrom <= today ? settings.missesFrom : ''
   const repeats = lastUndone(todos, exceptions, today)
@@ -83,21 +75,21 @@ export function missedOccurrences(todos: Todo[], records: AgendaRecords, now: Da
   const oneOffs = todos
     .filter(({ rule, startDate, settled }) => rule === 'none' && !settled && startDate < today)
     .map((todo) => amended(todo, todo.startDate, {}))
-  const missed = [...oneOffs, ...repeats]
-  // One that is snoozed past midnight stays until its reminder has come.
-  const snoozed = snoozedTodos(records, now).flatMap(({ sourceId, occurrenceDate, dueDay }) => {
-    const todo = dueDay < today && todos.find(({ id }) => id === sourceId)
-    const isListed = missed.some(({ todoId, date }) => todoId === sourceId && date === dueDay)
-    return (todo && !isListed && findOccurrence(todo, exceptions, occurrenceDate)) || []
-  })
-  return [...missed, ...snoozed]
+  return [...oneOffs, ...repeats]
 }
+
+/** Those of earlier days that are snoozed to today or later. */
+export const snoozedOccurrences = (todos: Todo[], records: AgendaRecords, now: Date) =>
+  snoozedTodos(records, now).flatMap(({ sourceId, occurrenceDate, dueDay }) => {
+    const todo = dueDay < localDay(now) && todos.find(({ id }) => id === sourceId)
+    return (todo && findOccurrence(todo, records.exceptions, occurrenceDate)) || []
+  })
 
 /** By day and series, so that it holds when the series is split. */
 const missName = ({ date, todo }: AgendaItem) => `${date} ${todo && seriesKey(todo)}`
 
 export const isCleared = ({ clearedMisses }: Settings, item: AgendaItem): boolean =>
-  item.status === 'missed' && !!clearedMisses?.includes(missName(item))
+  !!clearedMisses?.includes(missName(item))
 
 /** Takes these off Home. They stay missed in Calendar and in the export. */
 export const clearMisses =

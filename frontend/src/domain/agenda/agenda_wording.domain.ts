@@ -3,9 +3,9 @@ import { daysBetween, localDay, localTime, type Day } from '../shared/date.domai
 import { dayText, distanceText, timeText, type Clock } from '../shared/wording.domain'
 import type { AgendaItem } from './agenda_item.domain'
 
-/** Nothing for a to-do, or where the title says it already. */
+/** A row's icon in words, for a screen reader. Nothing where the row says it already. */
 export function kindText({ kind, title, isBooked }: AgendaItem): string | undefined {
-  if (kind === 'vaccine') return isBooked ? 'Booked' : 'Vaccine'
+  if (kind === 'vaccine') return isBooked ? undefined : 'Vaccine'
   const name = kind !== 'todo' && kind !== 'other' && PREVENTIVE_KINDS[kind].name
   return name && name !== title ? name : undefined
 }

@@ -102,15 +102,3 @@ export function parseTime(text: string): Time | null {
 
 /** Orders days, times and ISO instants, which all sort as text. */
 export const compareText = (a: string, b: string): number => (a < b ? -1 : a > b ? 1 : 0)
-
-/** A month's weeks from Monday, with gaps where a day belongs to another month. */
-export function weeksOf(month: Month): (Day | undefined)[][] {
-  const lead = WEEKDAYS_FROM_MONDAY.indexOf(weekdayOf(dayIn(month, 1)))
-  const length = monthLength(month)
-  return Array.from({ length: Math.ceil((lead + length) / 7) }, (_, week) =>
-    WEEKDAYS_FROM_MONDAY.map((_, column) => {
-      const monthDay = week * 7 + column - lead + 1
-      return monthDay >= 1 && monthDay <= length ? dayIn(month, monthDay) : undefined
-    }),
-  )
-}

@@ -1,7 +1,7 @@
 import { memo } from 'react'
-import { StyleSheet, Text } from 'react-native'
+import { StyleSheet, Text, View } from 'react-native'
 import { shallow } from 'zustand/shallow'
-import { color, font, size, space } from '@/constants/tokens'
+import { color, font, radius, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import * as words from '@/src/domain/agenda/agenda_wording.domain'
@@ -11,11 +11,12 @@ import { useCatColor } from '@/src/hooks/use_cat_color'
 import { useActiveCats } from '@/src/hooks/use_cats'
 import { AppText } from '../../components/app_text'
 import { IconCircle, KIND_LOOKS } from '../../components/badge'
+import { Glyph } from '../../components/glyph'
+import { CheckIcon, LockIcon } from '../../components/icons'
 import { StripedCard } from '../../components/striped_card'
 import { Tappable } from '../../components/tappable'
 import { useSnoozedUntil } from '../../reminders/use_reminders'
 import { reminderOf, type AgendaActions } from '../use_agenda'
-import { AgendaCheck } from './agenda_check'
 
 interface Props {
   item: AgendaItem
@@ -25,6 +26,39 @@ interface Props {
   isReminder?: boolean
   /** No heading above the card says its day, so the card does. */
   namesDay?: boolean
+}
+
+const VERBS = { todo: '', vaccine: 'Record next dose of ', preventive: 'Mark as given: ' }
+
+/** The round control that deals with an item: a tick, a date given, or the next dose. */
+function Circle({ item, name, locked, actions }: Props & { name: string }) {
+  const { done, todo } = item
+  // A dose given is corrected in its record, and has nothing to untick.
+  if (done && !todo) {
+    return (
+      <View style={styles.target}>
+        <Glyph icon={CheckIcon} tint={color.done} side={size.iconLarge} />
+      </View>
+    )
+  }
+  return (
+    <Tappable
+      role={todo ? 'checkbox' : 'button'}
+      aria-checked={todo && done}
+      aria-label={dotted(VERBS[item.sourceType] + name, locked && 'read-only')}
+      disabled={locked}
+      onPress={() => (todo ? actions.toggle(item) : actions.recordDose(item))}
+      style={styles.target}
+    >
+      {locked ? (
+        <Glyph icon={LockIcon} tint={color.muted} />
+      ) : (
+        <View style={[styles.ring, done && styles.ticked]}>
+          {done ? <View style={styles.tick} /> : null}
+        </View>
+      )}
+    </Tappable>
+  )
 }
 
 function Card({ item, locked, actions, isReminder, namesDay }: Props) {
@@ -39,15 +73,14 @@ function Card({ item, locked, actions, isReminder, namesDay }: Props) {
   )
   // With one cat, no row needs its name.
   const catName = cats.length > 1 && cats.find(({ id }) => id === item.catId)?.name
-  const distance = namesDay && status !== 'late' && distanceText(date, today)
   const details = dotted(
-    words.kindText(item),
+    item.isBooked && 'Booked',
     namesDay && !status && dayText(date, today),
     words.timesText(item, today, clock),
     !done && snoozedUntil && words.snoozeText(snoozedUntil, today, clock),
     rule,
   )
-  const lead = status && (distance ? `${status} ${distance}` : status)
+  const lead = status && namesDay ? `${status} ${distanceText(date, today)}` : status
   const open = !done && (isReminder || locked) ? actions.openReminder : actions.openRecord
   const name = dotted(title, catName, words.nearDayText(date, today), time && timeText(time, clock))
   return (
@@ -56,9 +89,9 @@ function Card({ item, locked, actions, isReminder, namesDay }: Props) {
       due={status === 'Due'}
       style={[styles.card, status === 'missed' && styles.missed]}
     >
-      <AgendaCheck item={item} name={name} locked={locked} actions={actions} />
+      <Circle item={item} name={name} locked={locked} actions={actions} />
       <Tappable
-        aria-label={dotted(title, lead, catName, details)}
+        aria-label={dotted(title, lead, catName, words.kindText(item), details)}
         onPress={() => open(item)}
         style={styles.content}
       >
@@ -96,4 +129,29 @@ const styles = StyleSheet.create({
   content: { flex: 1, alignSelf: 'stretch', justifyContent: 'center', paddingVertical: space.xs },
   doneTitle: { color: color.muted, textDecorationLine: 'line-through' },
   lead: { fontFamily: font.medium },
+  target: {
+    width: size.control,
+    alignSelf: 'stretch',
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  ring: {
+    width: size.iconLarge,
+    height: size.iconLarge,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: radius.pill,
+    borderWidth: stroke.ring,
+    borderColor: color.border,
+  },
+  tick: {
+    width: size.dot,
+    height: size.iconTiny,
+    marginTop: -stroke.stripe,
+    borderRightWidth: stroke.ring,
+    borderBottomWidth: stroke.ring,
+    borderColor: color.onPrimary,
+    transform: [{ rotate: '45deg' }],
+  },
+  ticked: { borderColor: color.done, backgroundColor: color.done },
 })

@@ -1,24 +1,24 @@
 import { useState } from 'react'
-import { StyleSheet } from 'react-native'
+import { StyleSheet, View } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { agendaBetween } from '@/src/domain/agenda/agenda.domain'
-import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
+import { AGENDA_TABLES, type AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import { addDays, dayIn, monthLength, monthOf, shiftMonth } from '@/src/domain/shared/date.domain'
 import type { Day, Month } from '@/src/domain/shared/date.domain'
 import { monthText } from '@/src/domain/shared/wording.domain'
+import { useIsLocked } from '@/src/hooks/use_cats'
 import { useHistory } from '@/src/hooks/use_history'
-import { useAgendaRecords } from '../../agenda/use_agenda'
-import { Heading } from '../../components/app_text'
+import { AgendaCard } from '../../agenda/components/agenda_card'
+import { useAgendaActions, useAgendaRecords } from '../../agenda/use_agenda'
+import { AppText, Heading } from '../../components/app_text'
 import { Button, IconButton } from '../../components/button'
 import { ChevronLeftIcon, ChevronRightIcon } from '../../components/icons'
 import { Card, Fill, Row } from '../../components/layout'
-import { MissingRecordsNotice } from '../../components/missing_records_notice'
+import { MissingRecordsNotice, useMissingRecords } from '../../components/missing_records_notice'
 import { Page, PageScroll } from '../../components/page'
 import { DaySheet } from '../components/day_sheet'
-import { MonthDueDates } from '../components/month_due_dates'
-import { Legend, MonthGrid, Weekdays } from '../components/month_grid'
-import { MonthSwipe } from '../components/month_swipe'
+import { MonthGrid } from '../components/month_grid'
 
 /** Until a past month has been read, its to-dos are left out: they would all pass for missed. */
 function useMonthItems(month: Month) {
@@ -30,6 +30,37 @@ function useMonthItems(month: Month) {
   const known = isKnown ? records : { ...records, todos: [] }
   const items = agendaBetween(known, dayIn(month, 1), dayIn(month, monthLength(month)), now)
   return { items, isKnown }
+}
+
+/** The vaccines and preventives that fall due in the month. */
+function MonthDueDates({ month, items }: { month: Month; items: AgendaItem[] }) {
+  const isLocked = useIsLocked()
+  const isIncomplete = useMissingRecords({ tables: AGENDA_TABLES })
+  const { actions, dialogs } = useAgendaActions()
+  const [name] = monthText(month).split(' ')
+  if (items.length === 0) {
+    return isIncomplete ? null : (
+      <AppText variant="small" centred>
+        No vaccine or preventive is due in {name}.
+      </AppText>
+    )
+  }
+  return (
+    <View>
+      <Heading style={styles.heading}>Due in {name}</Heading>
+      {items.map((item) => (
+        <AgendaCard
+          key={item.key}
+          item={item}
+          actions={actions}
+          locked={isLocked(item.catId)}
+          isReminder
+          namesDay
+        />
+      ))}
+      {dialogs}
+    </View>
+  )
 }
 
 export function CalendarPage() {
@@ -54,11 +85,7 @@ export function CalendarPage() {
             <IconButton label="Previous month" icon={ChevronLeftIcon} onPress={() => turn(-1)} />
             <IconButton label="Next month" icon={ChevronRightIcon} onPress={() => turn(1)} />
           </Row>
-          <Weekdays />
-          <MonthSwipe onTurn={turn}>
-            <MonthGrid month={month} items={items} chosen={day} onChoose={open} />
-          </MonthSwipe>
-          <Legend />
+          <MonthGrid month={month} items={items} chosen={day} onChoose={open} onTurn={turn} />
           <Row wrap style={styles.shortcuts}>
             <Button
               label="Yesterday"
@@ -85,5 +112,6 @@ export function CalendarPage() {
 const styles = StyleSheet.create({
   panel: { padding: space.sm, gap: space.xs, overflow: 'hidden' },
   bar: { paddingLeft: space.sm, gap: 0 },
+  heading: { marginBottom: space.xs },
   shortcuts: { justifyContent: 'space-between' },
 })
