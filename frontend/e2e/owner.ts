@@ -28,7 +28,7 @@ interface Opening {
 function paceTaps() {
   let timeStamp = 0
   addEventListener('pointerdown', () => (timeStamp += window['tapGapMs'] ?? 1000), true)
-  for (const type of ['pointerdown', 'mousedown', 'click']) {
+  for (const type of ['pointerdown', 'mousedown', 'pointerup', 'click']) {
     addEventListener(
       type,
       (event) => Object.defineProperty(event, 'timeStamp', { value: timeStamp }),
