@@ -28,6 +28,7 @@ function iosStorage(stored: Map<string, string>, disk) {
       unflushed.add(key)
     }
     step(true)
+    if (disk.isManifestFull) throw new Error('No space left on device')
     for (const key of unflushed) {
       if (held.get(key) === undefined) stored.delete(key)
       else stored.set(key, held.get(key))
@@ -52,6 +53,8 @@ export function watchedServices(stored = new Map<string, string>()) {
     isFull: false,
     /** Fails as iOS does, where a removal needs a write too. */
     isIos: false,
+    /** iOS has room for a value's own file, and none for its manifest. */
+    isManifestFull: false,
     failsToRead: (_key) => false,
   }
   const ios = iosStorage(stored, disk)

@@ -55,7 +55,7 @@ export type PlanGate = <Result>(task: () => Promise<Result>) => Promise<Result>
 
 /** The one queue between the app's state and storage. */
 export function createRepository(services: Services, appState: AppStateApi, gate: PlanGate) {
-  const { keyValue, logFailure } = services
+  const { keyValue, logFailure, files } = services
   const storage = new RecordStorage(keyValue, logFailure)
   const queue = new Mutex()
   const held = new Set<HistoryNeed>()
@@ -122,10 +122,8 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     return reverse.bind(null, rowChanges(before, after), seen, hasCatLeft ? after.cats : undefined)
   }
 
-  const parts = { keyValue, logFailure, staging: services.files.staging }
-
-  async function sync(): Promise<void> {
-    await wholeCopy.finishReplacing(parts)
+  async function sync(onProgress?: Progress): Promise<void> {
+    await wholeCopy.finishRestore(storage.journal, files.staging, onProgress)
     await storage.sync(view())
   }
 
@@ -142,7 +140,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     /** The records as stored, without optimistic changes that are still being saved. */
     saved: (): Records => storage.records,
     onSaved: (listener: () => void) => void savedListeners.add(listener),
-    sync: () => inTurn(sync),
+    sync: () => inTurn(() => sync()),
     reshow,
     whenIdle: () => queue.waitForUnlock(),
     setDamagedAside: () => inTurn(() => storage.setDamagedAside()),
@@ -156,14 +154,12 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     replaceEverything: (texts: Texts, keep: (old: Texts) => Promise<void>, onProgress?: Progress) =>
       inTurn(async () => {
         await keep(await readEverything())
-        try {
-          await wholeCopy.replaceEverything(parts, storage.journal, texts, onProgress)
-        } finally {
-          await sync().catch((error: unknown) => {
-            logFailure(error)
-            appState.setState({ isOpen: false, openFailure: messageOf(error) })
-          })
-        }
+        await wholeCopy.beginRestore(storage.journal, files.staging, texts)
+        // Half a household is never on screen: the next start finishes the restore.
+        await sync(onProgress).catch((error: unknown) => {
+          logFailure(error)
+          appState.setState({ isOpen: false, openFailure: messageOf(error) })
+        })
       }),
 
     /** One cat's records with all their history, and what of them could not be read. */

@@ -1,7 +1,12 @@
 import { FORMAT_KEY, JOURNAL_KEY } from '@/src/services/storage/keys'
 import { inFormat1 } from '@/test/format_v1_form'
 import { seededRandom } from '@/test/seeded_random'
-import { ACTIONS, showAllHistory, storedHousehold } from '@/test/stored_household'
+import {
+  ACTIONS,
+  showAllHistory,
+  stoppedAtEachWrite,
+  storedHousehold,
+} from '@/test/stored_household'
 import { launchApp } from '@/test/test_app'
 import { idle, storedLines, TODAY } from '@/test/two_cats'
 import { watchedServices } from '@/test/watched_storage'
@@ -194,4 +199,28 @@ test('a disk that fills after the journal keeps that change, and refuses the nex
   await launch(stored)
   expect(String(await storedLines(stored))).not.toContain('sora')
   expect(stored.has(JOURNAL_KEY)).toBe(false)
+})
+
+test('a journal that iOS could not remove is never replayed over a later save', async () => {
+  const { app, disk, stored, services } = await launch(withLongValues(original), { isIos: true })
+  await idle()
+  const { removeItem } = services.keyValue
+  jest.spyOn(services.keyValue, 'removeItem').mockImplementation((key) => {
+    if (key === JOURNAL_KEY) disk.isManifestFull = true
+    return removeItem(key)
+  })
+  await act('cats.feedAll', app)
+  const meal = { mealSlotId: 'sora-meal', date: '2026-03-08' }
+  const failure = await failureOf(app.cats.feedAll([meal]))
+  const isStored = String(await storedLines(stored)).includes('2026-03-08')
+  expect([disk.isManifestFull, isStored]).toEqual([true, !failure])
+})
+
+test('an upgrade on iOS loses nothing when it is stopped at any write', async () => {
+  const start = withLongValues(FORMATS[1]())
+  const whole = await storedLines(start)
+  const upgrade = (stored, writesLeft) => launch(stored, { isIos: true, writesLeft })
+  for await (const { stored } of stoppedAtEachWrite(start, upgrade)) {
+    expect(await storedLines(stored)).toEqual(whole)
+  }
 })

@@ -156,6 +156,17 @@ describe('a backup of a damaged store', () => {
     expect(target.app.appState.getState().lostCatIds).toEqual(['sora'])
   })
 
+  test('no longer lacks a set-aside text once a sound backup has replaced it', async () => {
+    const phone = await twoCats()
+    const sound = await backupOf(phone)
+    phone.services.stored.set(`catcare:unreadable:5:${WEIGHTS}`, '[{"kg":')
+    await restore(phone, sound)
+    expect(await phone.app.backup.save()).toEqual({ gaps: [] })
+    const [replacedAt] = await phone.app.backup.listReplaced()
+    const { setAside } = await phone.app.backup.chooseReplaced(replacedAt)
+    expect(Object.values(setAside)).toEqual(['[{"kg":'])
+  })
+
   test('is not stopped by a photo that cannot be read', async () => {
     const { app, services } = await twoCats()
     jest.spyOn(services.photos, 'readBase64').mockRejectedValueOnce(new Error('I/O error'))
@@ -359,6 +370,14 @@ describe('a restore is whole or absent', () => {
       await launch(stored, {}, { files: services.files })
       expect(await storedLines(stored)).toEqual(isRestored ? after : before)
     }
+  })
+
+  test('a staged file that a power cut left short does not keep the app shut', async () => {
+    const files = createTestFiles()
+    await files.staging.write('restoring', '{"catcare:v2:cats":"[')
+    const stored = new Map(original).set('catcare:v2:restoring', 'true')
+    expect((await launch(stored, {}, { files })).state().isOpen).toBe(true)
+    expect(await storedLines(stored)).toEqual(before)
   })
 
   test('from no free space upward, with no room for both households', async () => {

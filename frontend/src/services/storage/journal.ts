@@ -42,28 +42,22 @@ export class Journal {
   waitingUpgrade: Writes = {}
 
   constructor(
-    private readonly keyValue: KeyValue,
-    private readonly logFailure: (error: unknown) => void,
+    readonly keyValue: KeyValue,
+    readonly logFailure: (error: unknown) => void,
   ) {}
 
   async listKeys(): Promise<readonly string[]> {
-    const [unfinished, stored] = await Promise.all([this.unfinished(), this.keyValue.getAllKeys()])
-    const over = { ...unfinished, ...this.waitingUpgrade }
+    const [stored, over] = await this.withPending(this.keyValue.getAllKeys())
     const touched = Object.keys(over)
     if (touched.length === 0) return stored
     return [...new Set([...stored, ...touched])].filter((key) => over[key] !== null)
   }
 
   async read(keys: string[]): Promise<Writes> {
-    const [unfinished, stored] = await Promise.all([
-      this.unfinished(),
-      this.keyValue.multiGet(keys),
-    ])
-    const over = { ...unfinished, ...this.waitingUpgrade }
-    const texts: Writes = {}
-    for (const [key, text] of stored)
-      texts[key] = key in over ? over[key] : (text?.trimEnd() ?? null)
-    return texts
+    const [stored, over] = await this.withPending(this.keyValue.multiGet(keys))
+    return Object.fromEntries(
+      stored.map(([key, text]) => [key, key in over ? over[key] : (text?.trimEnd() ?? null)]),
+    )
   }
 
   /** A change that only drops rows replaces nothing, so it can do without room for a journal. */
@@ -83,14 +77,12 @@ export class Journal {
     }
     // The change is saved either way.
     await this.carryOut(writes)
-      .then(() => this.keyValue.removeItem(JOURNAL_KEY))
+      .then(() => this.put(JOURNAL_KEY, null))
       .catch(this.logFailure)
   }
 
   /** The older keys stay as they are unless the whole upgrade is stored. */
-  async storeUpgrade(): Promise<void> {
-    const upgrade = this.waitingUpgrade
-    this.waitingUpgrade = {}
+  async storeUpgrade(upgrade: Writes): Promise<void> {
     await this.write(upgrade).catch((cause: unknown) => {
       this.waitingUpgrade = upgrade
       this.logFailure(cause)
@@ -101,11 +93,13 @@ export class Journal {
   async withRoom(length: number, task: () => Promise<void>): Promise<void> {
     if (length <= 0) return task()
     await this.put(ROOM_KEY, ' '.repeat(length))
-    try {
-      await task()
-    } finally {
-      await this.keyValue.removeItem(ROOM_KEY).catch(this.logFailure)
-    }
+    await task().finally(() => this.keyValue.removeItem(ROOM_KEY).catch(this.logFailure))
+  }
+
+  /** What a read gave, and the writes that count but are not in their keys yet. */
+  private async withPending<Stored>(reading: Promise<Stored>): Promise<[Stored, Writes]> {
+    const [stored, unfinished] = await Promise.all([reading, this.unfinished()]).catch(failRead)
+    return [stored, { ...unfinished, ...this.waitingUpgrade }]
   }
 
   /** A damaged journal is kept like any other damaged text. */
@@ -129,17 +123,16 @@ export class Journal {
     if (removed.length > 0) await this.keyValue.multiRemove(removed)
   }
 
-  private async put(key: string, text: string): Promise<void> {
-    const { keyValue } = this
-    const old = await keyValue.getItem(key)
-    const isFile = (old?.length ?? 0) > IOS_INLINE_LENGTH
-    try {
-      await keyValue.setItem(key, isFile ? text.padEnd(IOS_INLINE_LENGTH + 1) : text)
-    } catch (cause) {
-      // iOS keeps a refused value in memory, and would store it along with the next one.
-      const putBack = old === null ? keyValue.removeItem(key) : keyValue.setItem(key, old)
-      await putBack.catch(this.logFailure)
+  /** Writes or removes one key, whole or not at all. */
+  async put(key: string, text: string | null): Promise<void> {
+    const set = (value: string | null) =>
+      value === null ? this.keyValue.removeItem(key) : this.keyValue.setItem(key, value)
+    const old = await this.keyValue.getItem(key)
+    const shortest = (old?.length ?? 0) > IOS_INLINE_LENGTH ? IOS_INLINE_LENGTH + 1 : 0
+    await set(text?.padEnd(shortest) ?? null).catch(async (cause: unknown) => {
+      // iOS keeps a refused change in memory, and would store it along with the next one.
+      await set(old).catch(this.logFailure)
       throw cause
-    }
+    })
   }
 }

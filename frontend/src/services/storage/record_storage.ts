@@ -1,11 +1,11 @@
-import { NO_RECORDS, type Change } from '@/src/domain/shared/records.domain'
+import { NO_RECORDS, type Change, type Records } from '@/src/domain/shared/records.domain'
 import { describeDamage, type Damage } from './damage'
 import type { LoadPolicy, View } from './history_needs'
-import { failRead, failWrite, Journal, type Writes } from './journal'
+import { failWrite, Journal, type Writes } from './journal'
 import { KeyIndex } from './key_index'
 import type { KeyValue } from './key_value'
 import * as keys from './keys'
-import { runMigrations } from './migrations/run_migrations'
+import { toFormat2 } from './migrations/to_format_2'
 import { assemble, changedShards, collectionAt, decode, encode, keyAt } from './shards'
 import { placeOfKey, type Row, type Shard } from './shards'
 import { TABLES } from './tables'
@@ -25,7 +25,7 @@ function keysRelied(written: string[]): string[] {
   return [...PLAN_KEYS, ...parents, ...written]
 }
 
-/** Whether the rows are some of those that the key holds, and all else that it holds may go. */
+/** Whether the key holds all of these rows already. A damaged one needs room for its copy. */
 function isPartOf({ rows: held, isDamaged }: Shard, rows: Row[]): boolean {
   const known = new Set(held)
   return !isDamaged && rows.every((row) => known.has(row))
@@ -66,7 +66,7 @@ export class RecordStorage {
     // Tidying can wait for a store that has room and works; reading cannot.
     await this.tidy(listed).catch(this.logFailure)
     if (this.index.hasOlderFormat) {
-      await runMigrations(this.journal, view.today).catch(failRead)
+      await this.journal.storeUpgrade(await toFormat2(this.journal, view.today))
       await this.indexKeys()
     }
     await this.reread([...this.shards.keys()])
@@ -101,37 +101,23 @@ export class RecordStorage {
       return this.apply(change)
     }
 
+    const shardAt = (key: string) => this.shards.get(key) as Shard
     const writes: Writes = {}
     for (const [key, rows] of changed) {
-      const [text, shard] = [encode(key, rows), this.shards.get(key)]
-      if (text !== shard?.text) writes[key] = text
-      if (shard?.isDamaged) writes[keys.damagedCopyKey(key)] = shard.text
+      const [text, shard] = [encode(key, rows), shardAt(key)]
+      if (text !== shard.text) writes[key] = text
+      if (shard.isDamaged) writes[keys.damagedCopyKey(key)] = shard.text
     }
-    const deletedCats = this.records.cats.filter(
-      (cat) => !after.cats.some(({ id }) => id === cat.id),
-    )
-    if (deletedCats.length > 0) {
-      for (const key of [...(await this.indexKeys()), ...Object.keys(writes)]) {
-        if (deletedCats.some(({ id }) => keys.belongsToCat(key, id))) writes[key] = null
-      }
-    }
-    const touched = [...changed].map(([key, rows]) => ({
-      key,
-      rows,
-      shard: this.shards.get(key) as Shard,
-    }))
-    const onlyDropsRows = touched.every(({ shard, rows }) => isPartOf(shard, rows))
-    try {
-      await this.write(writes, onlyDropsRows)
-    } catch (error) {
-      if (!touched.every(({ shard }) => TABLES[shard.table].isCache)) throw error
+    for (const key of await this.keysOfDeletedCats(after, writes)) writes[key] = null
+    const onlyDropsRows = [...changed].every(([key, rows]) => isPartOf(shardAt(key), rows))
+    await this.write(writes, onlyDropsRows).catch((error: unknown) => {
+      if ([...changed.keys()].some((key) => !TABLES[shardAt(key).table].isCache)) throw error
       this.logFailure(error)
-      for (const { key, shard } of touched) writes[key] = shard.text
-    }
-
-    for (const { key, shard, rows } of touched) {
-      if (!this.shards.has(key)) continue
-      this.shards.set(key, { ...shard, text: writes[key] ?? shard.text, rows, isDamaged: false })
+      for (const key of changed.keys()) delete writes[key]
+    })
+    for (const [key, rows] of changed) {
+      const shard = this.shards.get(key)
+      if (shard) Object.assign(shard, { text: writes[key] ?? shard.text, rows, isDamaged: false })
     }
     this.records = after
   }
@@ -144,7 +130,7 @@ export class RecordStorage {
     const now = new Date()
     for (const key of this.damagedKeys()) {
       const copyKey = keys.damagedCopyKey(key)
-      const { [copyKey]: copy } = await this.journal.read([copyKey]).catch(failRead)
+      const { [copyKey]: copy } = await this.journal.read([copyKey])
       const shard = this.shards.get(key)
       const writes: Writes = { [copyKey]: null, [keys.setAsideKey(copyKey, now)]: copy }
       if (shard?.isDamaged) {
@@ -156,6 +142,13 @@ export class RecordStorage {
         this.shards.set(key, { ...shard, text: writes[key], isDamaged: false })
       }
     }
+  }
+
+  /** Those of the months that are not in memory too, and of the texts that could not be read. */
+  private async keysOfDeletedCats({ cats }: Records, writes: Writes): Promise<string[]> {
+    const deleted = this.records.cats.filter((cat) => !cats.some(({ id }) => id === cat.id))
+    const all = deleted.length > 0 ? [...(await this.indexKeys()), ...Object.keys(writes)] : []
+    return all.filter((key) => deleted.some(({ id }) => keys.belongsToCat(key, id)))
   }
 
   private async write(writes: Writes, onlyDropsRows = false): Promise<void> {
@@ -183,7 +176,7 @@ export class RecordStorage {
   }
 
   private async indexKeys(): Promise<readonly string[]> {
-    const listed = await this.journal.listKeys().catch(failRead)
+    const listed = await this.journal.listKeys()
     this.index = new KeyIndex(listed)
     if (this.index.refusal) throw new Error(this.index.refusal)
     return listed
@@ -209,20 +202,16 @@ export class RecordStorage {
   /** Reads the keys and takes in what differs from memory. Says whether anything did. */
   async reread(wanted: string[]): Promise<boolean> {
     if (wanted.length === 0) return false
-    const texts = await this.journal.read([...new Set(wanted)]).catch(failRead)
-    const differing: Shard[] = []
+    const texts = await this.journal.read([...new Set(wanted)])
+    const differing: Shard['table'][] = []
     for (const [key, text] of Object.entries(texts)) {
       const known = this.shards.get(key)
       if (known?.text === text) continue
       const shard = decode(key, text)
       this.shards.set(key, shard)
-      if (known || text !== null) differing.push(shard)
+      if (known || text !== null) differing.push(shard.table)
     }
-    this.records = assemble(
-      this.records,
-      this.shards,
-      differing.map(({ table }) => table),
-    )
+    this.records = assemble(this.records, this.shards, differing)
     return differing.length > 0
   }
 }

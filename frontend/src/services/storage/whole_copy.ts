@@ -1,9 +1,8 @@
 import { NO_RECORDS, type WholeRecords } from '@/src/domain/shared/records.domain'
 import type { TextStore } from '../files/files'
 import { failRead, failWrite, sizeOf, type Journal } from './journal'
-import type { KeyValue } from './key_value'
 import * as keys from './keys'
-import { assemble, COLLECTIONS, decode, placeOfKey, TABLE_NAMES } from './shards'
+import { assemble, COLLECTIONS, decode, parseJson, placeOfKey, TABLE_NAMES } from './shards'
 import { TABLES } from './tables'
 
 /** Stored text by key. */
@@ -40,9 +39,9 @@ export async function readWhole(
   onProgress?: Progress,
 ): Promise<Texts> {
   const texts: Texts = {}
-  const wanted = (await journal.listKeys().catch(failRead)).filter(isWanted).sort()
+  const wanted = (await journal.listKeys()).filter(isWanted).sort()
   async function readBatch(batch: string[]) {
-    const read = await journal.read(batch).catch(failRead)
+    const read = await journal.read(batch)
     for (const [key, text] of Object.entries(read)) if (text !== null) texts[key] = text
   }
   await inBatches(wanted, readBatch, onProgress)
@@ -61,39 +60,21 @@ export function recordsIn(texts: Texts) {
   }
 }
 
-interface Parts {
-  keyValue: KeyValue
-  staging: TextStore
-  logFailure(error: unknown): void
-}
-
-/** An older format's keys and an unfinished change go too. Texts that were set aside stay. */
+/** All that a backup holds, an older format's keys and an unfinished change. */
 const isReplaced = (key: string): boolean =>
   keys.parseKey(key)
     ? !staysOnDevice(key) && key !== keys.RESTORING_KEY && key !== keys.SCHEDULING_KEY
-    : !!keys.originalOfDamagedCopy(key)
+    : !!keys.originalOfKeptText(key)
 
-const totalSize = (entries: Iterable<readonly [string, string | null]>): number =>
-  [...entries].reduce((sum, [key, text]) => sum + sizeOf(key, text), 0)
-
-async function carryOut({ keyValue, staging }: Parts, texts: Texts, onProgress?: Progress) {
-  await keyValue.multiRemove((await keyValue.getAllKeys()).filter(isReplaced))
-  await inBatches(Object.entries(texts), (batch) => keyValue.multiSet(batch), onProgress)
-  await keyValue.removeItem(keys.RESTORING_KEY)
-  await staging.remove(STAGED)
-}
+const totalSize = (entries: readonly (readonly [string, string | null])[]): number =>
+  entries.reduce((sum, [key, text]) => sum + sizeOf(key, text), 0)
 
 /**
- * Storage may have no room for two households, so the new one is first stored in `staging`. The
- * restore counts once `restoring` is stored, and `finishReplacing` completes it after a stop.
+ * Storage may have no room for two households, so the new one is stored in `staging`. The restore
+ * counts once `restoring` is stored, and `finishRestore` carries it out, after a stop too.
  */
-export async function replaceEverything(
-  parts: Parts,
-  journal: Journal,
-  restored: Texts,
-  onProgress?: Progress,
-): Promise<void> {
-  const { keyValue, staging, logFailure } = parts
+export async function beginRestore(journal: Journal, staging: TextStore, restored: Texts) {
+  const { keyValue, logFailure } = journal
   const texts = { ...keys.FORMAT_LABEL, ...restored }
   try {
     const replaced = await keyValue.multiGet((await keyValue.getAllKeys()).filter(isReplaced))
@@ -104,14 +85,21 @@ export async function replaceEverything(
     await staging.remove(STAGED).catch(logFailure)
     failWrite(cause)
   }
-  // A lasting failure is met again, and shown, by `finishReplacing`.
-  await carryOut(parts, texts, onProgress).catch(logFailure)
 }
 
-export async function finishReplacing(parts: Parts): Promise<void> {
-  if ((await parts.keyValue.getItem(keys.RESTORING_KEY).catch(failRead)) === null) return
-  const staged = await parts.staging.read(STAGED).catch(failRead)
-  // The phone's own backup can bring the key without the file. What is stored is then all there is.
-  if (staged === undefined) await parts.keyValue.removeItem(keys.RESTORING_KEY).catch(failWrite)
-  else await carryOut(parts, JSON.parse(staged) as Texts).catch(failWrite)
+export async function finishRestore(journal: Journal, staging: TextStore, onProgress?: Progress) {
+  const { keyValue, logFailure } = journal
+  if ((await keyValue.getItem(keys.RESTORING_KEY).catch(failRead)) === null) return
+  const texts = parseJson((await staging.read(STAGED).catch(failRead)) ?? '') as Texts | undefined
+  try {
+    // A power cut or the phone's own backup can leave the key without the file. What is stored stays.
+    if (texts) {
+      await keyValue.multiRemove((await keyValue.getAllKeys()).filter(isReplaced))
+      await inBatches(Object.entries(texts), (batch) => keyValue.multiSet(batch), onProgress)
+    }
+    await journal.put(keys.RESTORING_KEY, null)
+  } catch (cause) {
+    failWrite(cause)
+  }
+  await staging.remove(STAGED).catch(logFailure)
 }

@@ -1,4 +1,4 @@
-import { linkSplitTodos } from './link_split_todos'
+import { storedRecords } from '@/test/two_cats'
 
 const row = (id, startDate, more = {}) => ({
   id,
@@ -11,11 +11,11 @@ const row = (id, startDate, more = {}) => ({
 const first = row('first', '2027-01-01', { endDate: '2027-01-17' })
 
 async function linksOf(rows, marker = 'catcare:v1:cats') {
-  const key = 'catcare:v1:series:household'
-  const text = JSON.stringify(rows)
-  const read = async () => ({ [key]: text })
-  const writes = await linkSplitTodos({ keys: [marker, key], read }, '2027-01-06')
-  return JSON.parse(writes[key] ?? text).map(({ seriesId }) => seriesId)
+  const stored = new Map([
+    [marker, '[]'],
+    ['catcare:v1:series:household', JSON.stringify(rows)],
+  ])
+  return (await storedRecords(stored)).todos.map(({ seriesId }) => seriesId)
 }
 
 test('a series that version 1 split twice becomes one', async () => {

@@ -1,7 +1,6 @@
 import { addDays, compareText, isDay, type Day } from '@/src/domain/shared/date.domain'
 import { isObject } from '../fields/checks'
 import { parseJson } from '../shards'
-import type { Migration } from './run_migrations'
 
 type Row = Record<string, unknown> & { id: string; startDate: Day; seriesId?: string }
 
@@ -24,28 +23,18 @@ function onlyHalf(halves: Row[], { time }: Row): Row | undefined {
  * Version 1 split a series and kept no link. A wrong link would let an edit rewrite another to-do,
  * so only one that goes on the next day under the same title and cat gets one.
  */
-export const linkSplitTodos: Migration = async ({ keys, read }) => {
-  if (!keys.some((key) => /^catcare:v1:(cats|oneOffs|reminderLog)/.test(key))) return {}
-  const texts = await read(keys.filter((key) => key.startsWith('catcare:v1:series:')))
-  const writes: Record<string, string> = {}
-  for (const [key, text] of Object.entries(texts)) {
-    const stored = parseJson(text ?? '[]')
-    const rows = (Array.isArray(stored) ? stored : []).filter(isRow)
-    for (const later of rows.sort((a, b) => compareText(a.startDate, b.startDate))) {
-      const earlier = onlyHalf(
-        rows.filter((row) => areHalves(row, later)),
-        later,
-      )
-      const next =
-        earlier &&
-        onlyHalf(
-          rows.filter((row) => areHalves(earlier, row)),
-          earlier,
-        )
-      if (!earlier || next !== later || later.seriesId) continue
-      later.seriesId = earlier.seriesId ?? earlier.id
-      writes[key] = JSON.stringify(stored)
-    }
+export function linkSplitTodos(text: string): string {
+  const stored = parseJson(text)
+  const rows = (Array.isArray(stored) ? stored : []).filter(isRow)
+  let linked = text
+  for (const later of rows.sort((a, b) => compareText(a.startDate, b.startDate))) {
+    const before = rows.filter((row) => areHalves(row, later))
+    const earlier = onlyHalf(before, later)
+    if (!earlier || later.seriesId) continue
+    const after = rows.filter((row) => areHalves(earlier, row))
+    if (onlyHalf(after, earlier) !== later) continue
+    later.seriesId = earlier.seriesId ?? earlier.id
+    linked = JSON.stringify(stored)
   }
-  return writes
+  return linked
 }

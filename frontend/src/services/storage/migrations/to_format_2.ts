@@ -1,14 +1,14 @@
 import { dayOfMonth, isDay, monthOf, type Day } from '@/src/domain/shared/date.domain'
 import { isObject } from '../fields/checks'
-import type { Writes } from '../journal'
+import type { Journal, Writes } from '../journal'
 import { damagedCopyKey, keyIn, parseKey } from '../keys'
 import { parseJson } from '../shards'
-import type { Migration } from './run_migrations'
+import { linkSplitTodos } from './link_split_todos'
 
 // Works on plain JSON, so that later changes to the row types cannot alter it.
 type Json = Record<string, unknown>
 
-const OLD_COLLECTIONS = ['cats', 'preventiveItems', 'oneOffs', 'reminderLog']
+const OLD_KEY = /^catcare:v1:(cats|preventiveItems|oneOffs|reminderLog)/
 const SETTINGS_KEY = keyIn(1, { collection: 'settings' })
 
 const hasId = (row: unknown): row is Json => isObject(row) && typeof row.id === 'string'
@@ -65,16 +65,20 @@ function settingsWithMissesFrom(text: string | null, today: Day): Writes {
 }
 
 /**
- * History keeps its keys. Moving `cats` is what stops version 1 in another tab: it reads that key
- * before every write, and on finding it changed sees the newer format.
+ * The writes that upgrade version 1's keys. History keeps its keys. Moving `cats` stops version 1 in
+ * another tab: it reads that key before every write, and on finding it changed sees the newer format.
  */
-export const toFormat2: Migration = async ({ keys, read }, today) => {
-  const isOld = (key: string) =>
-    OLD_COLLECTIONS.some((name) => key.startsWith(`catcare:v1:${name}`))
-  const old = keys.filter(isOld)
+export async function toFormat2(journal: Journal, today: Day): Promise<Writes> {
+  const keys = await journal.listKeys()
+  const old = keys.filter((key) => OLD_KEY.test(key))
   if (old.length === 0) return {}
-  const texts = await read([...old, SETTINGS_KEY])
+  const series = keys.filter((key) => key.startsWith('catcare:v1:series:'))
+  const texts = await journal.read([...old, ...series, SETTINGS_KEY])
   const writes = settingsWithMissesFrom(texts[SETTINGS_KEY], today)
+  for (const key of series) {
+    const linked = linkSplitTodos(texts[key] ?? '[]')
+    if (linked !== texts[key]) writes[key] = linked
+  }
   for (const key of old) {
     writes[key] = null
     const { collection = '', owner } = parseKey(key) ?? {}
@@ -87,7 +91,7 @@ export const toFormat2: Migration = async ({ keys, read }, today) => {
     }
     const moved = movedRows(collection, owner, rows)
     // A tab of version 1 that knows no cat can still add one, which must replace nothing.
-    const taken = await read(Object.keys(moved).filter((target) => keys.includes(target)))
+    const taken = await journal.read(Object.keys(moved).filter((target) => keys.includes(target)))
     for (const [target, text] of Object.entries(moved)) writes[target] = merged(text, taken[target])
   }
   return writes
