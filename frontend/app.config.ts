@@ -9,7 +9,7 @@ const cream = '#FFF9F1'
 const config: ExpoConfig = {
   name: 'Cat Care Reminder',
   slug: 'cat-care-reminder',
-  version: '1.1.0',
+  version: '1.2.0',
   scheme: 'catcare',
   experiments: { reactCompiler: true },
   orientation: 'portrait',
