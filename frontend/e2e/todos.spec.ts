@@ -73,7 +73,10 @@ test('a course at three times is one form, and a tick keeps its time', async ({ 
   await expect(owner.screen).toContainText('07:10')
 })
 
-test('the seven weekdays fit on one line at 320 wide', async ({ owner, page }) => {
+test('the seven weekdays fit on one line at 320 wide, and are full targets at 375', async ({
+  owner,
+  page,
+}) => {
   await page.setViewportSize({ width: 320, height: 640 })
   await owner.open({ stored: await withMugi() })
   await owner.press('Add to-do')
@@ -82,4 +85,6 @@ test('the seven weekdays fit on one line at 320 wide', async ({ owner, page }) =
   const sunday = await owner.role('checkbox', 'Sunday').boundingBox()
   expect(sunday.y).toBe(monday.y)
   expect(sunday.x + sunday.width).toBeLessThan(320)
+  await page.setViewportSize({ width: 375, height: 667 })
+  expect((await owner.role('checkbox', 'Sunday').boundingBox()).width).toBe(44)
 })

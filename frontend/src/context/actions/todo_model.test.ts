@@ -131,6 +131,7 @@ const anyStep = fc.record({
     fc.integer({ min: 1, max: 3 }),
     fc.integer({ min: -40, max: 40 }).filter(Boolean),
   ),
+  flipsReminder: fc.boolean(),
   field: fc.constantFrom('title', 'time'),
   repeat: fc.oneof({ arbitrary: anyRepeat, weight: 6 }, fc.constant({ rule: 'none' })),
 })
@@ -165,7 +166,7 @@ async function follow(repeat, startDate, length, steps) {
   /** The same, since the days were last laid out. */
   const emptied = new Set()
 
-  for (const [index, { kind, pick, shift, field, repeat }] of steps.entries()) {
+  for (const [index, { kind, pick, shift, field, repeat, flipsReminder }] of steps.entries()) {
     const records = await storedRecords(services.stored)
     const real = shown(records)
     if (real.length === 0) break
@@ -188,6 +189,7 @@ async function follow(repeat, startDate, length, steps) {
       if (!step) continue
       const { scope, typed } = step
       const edited = { ...form, ...typed }
+      if (typed && scope === 'following' && flipsReminder) edited.reminder = !form.reminder
       const take = () =>
         typed ? app.todos.edit(ref, edited, scope, form) : app.todos.remove(ref, scope)
       if (step.isRefused) {
@@ -206,6 +208,12 @@ async function follow(repeat, startDate, length, steps) {
         if (['skip', 'move'].includes(kind) && isRegular(todo)) emptied.add(ref.occurrenceDate)
         if (['deleteFollowing', 'endSooner'].includes(kind)) emptied.clear()
         const next = step.list ?? shown(await storedRecords(services.stored))
+        if (edited.reminder !== form.reminder) {
+          const saved = await storedRecords(services.stored)
+          for (const one of sides(shown(saved), [item.date, edited.startDate].sort()[0])[1]) {
+            expect(locate(saved, one).todo.reminder).toBe(edited.reminder)
+          }
+        }
         step.check?.(next, vacated, losses)
         if (kind === 'newRule' || kind === 'moveFollowing') {
           const isBack = (date) =>

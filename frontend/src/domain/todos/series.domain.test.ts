@@ -401,13 +401,13 @@ describe('the dialog names the days that go and come back', () => {
   })
 })
 
-describe('a dose that was given keeps its name, time and cat', () => {
-  const typed = { title: 'Half', time: '09:00', catId: 'sora' }
+describe('a dose that was given keeps its name, time and notes', () => {
+  const typed = { title: 'Half', time: '09:00', notes: '3 units' }
 
   test('when it is the one that is opened', () => {
     const pill = aSeries({ endDate: '7 Jan' }).tick('6 Jan')
-    expect(pill.editEffects('6 Jan', 'following', typed).summary).toMatch(
-      /^Wed 6 Jan is done, and stays as it is. Changes every later one./,
+    expect(pill.editEffects('6 Jan', 'following', typed).summary).toBe(
+      'Changes Wed 6 Jan and every later one. Done ones keep their title, date and time. Earlier ones stay as they are.',
     )
     expect(pill.edit('6 Jan', 'following', typed).list()).toBe('6 Jan ✓, 7 Jan Half 09:00')
     expect(pill.records.todos).toHaveLength(2)
@@ -415,11 +415,26 @@ describe('a dose that was given keeps its name, time and cat', () => {
 
   test('when the edit starts at a missed one before it', () => {
     const pill = aSeries({ startDate: '5 Jan', endDate: '7 Jan' }).tick('6 Jan')
-    expect(pill.editEffects('5 Jan', 'following', typed).summary).toMatch(/done ones stay/)
+    expect(pill.editEffects('5 Jan', 'following', typed).summary).toMatch(/Done ones keep/)
     expect(pill.edit('5 Jan', 'following', typed).list()).toBe(
       '5 Jan Half 09:00, 6 Jan ✓, 7 Jan Half 09:00',
     )
-    expect(pill.form('6 Jan').catId).toBe('')
+    expect(pill.form('6 Jan').notes).toBe('')
+  })
+
+  test('but takes a new cat, which is named first, and a new reminder', () => {
+    const pill = aSeries({ startDate: '4 Jan' }).tick('4 Jan', '5 Jan', '6 Jan')
+    const mugis = { ...typed, catId: 'mugi', reminder: false }
+    expect(pill.editEffects('5 Jan', 'following', mugis).losses).toEqual([
+      'Also changes the cat for what was done on Tue 5 Jan and Wed 6 Jan.',
+    ])
+    pill.edit('5 Jan', 'following', mugis)
+    expect(['4 Jan', '5 Jan', '7 Jan'].map(pill.form)).toMatchObject([
+      { title: 'Pill', catId: '', reminder: true },
+      { title: 'Pill', catId: 'mugi', reminder: false },
+      mugis,
+    ])
+    expect(pill.records.exceptions.map(({ catId }) => catId)).toEqual([undefined, 'mugi', 'mugi'])
   })
 
   test('until it is corrected with Only this', () => {

@@ -1,12 +1,11 @@
-import { addDays, MINUTE_MS, type Day } from '../shared/date.domain'
-import { fallsOn, sameRule } from './repeat.domain'
+import { MINUTE_MS, type Day } from '../shared/date.domain'
 import { upsert, withoutId, type ChangeOf } from '../shared/rows.domain'
+import { fallsOn } from './repeat.domain'
 import { editFollowing, editOneOff, editOnly, type Edit } from './series_edit.domain'
 import {
   partHolding,
   partsOf,
   rowsOfSeries,
-  shownBetween,
   skipping,
   splitAt,
   withParts,
@@ -14,16 +13,9 @@ import {
   type Part,
   type TodoTables,
 } from './series_parts.domain'
-import { exceptionFor, findOccurrence, type Occurrence } from './todo.domain'
-import {
-  endDateRefusal,
-  mergedTodoForm,
-  readTodoForm,
-  todoFormOf,
-  todoSchema,
-} from './todo_form.domain'
+import { exceptionFor, findOccurrence, type Occurrence, type Todo } from './todo.domain'
+import { mergedTodoForm, readTodoForm, todoFormOf, todoSchema } from './todo_form.domain'
 import type { NewTodoFields, TodoFields, TodoForm } from './todo_form.domain'
-import { dateText, listText } from '../shared/wording.domain'
 
 export type SeriesScope = 'only' | 'following'
 
@@ -67,45 +59,8 @@ export function readEdit(
   const { todo, occurrence } = locate(records, ref)
   const current = todoFormOf(records.todos, todo, occurrence)
   const was = todoSchema(current).cast(current, { stripUnknown: true, assert: false }) as TodoFields
-  return {
-    todo,
-    occurrence,
-    was,
-    fields: readTodoForm(mergedTodoForm(current, opened, form), current),
-  }
-}
-
-function changedSeriesWide({ was, fields }: Edit): string[] {
-  const differs = {
-    cat: was.catId !== fields.catId,
-    repeat: !sameRule(was, fields),
-    'end date': fields.rule !== 'none' && was.endDate !== fields.endDate,
-    reminder: was.reminder !== fields.reminder,
-    notes: was.notes !== fields.notes,
-  }
-  return Object.entries(differs).flatMap(([name, isChanged]) => (isChanged ? name : []))
-}
-
-function assertScopeFits(parts: Part[], edit: Edit, scope: SeriesScope) {
-  const { was, fields } = edit
-  if (scope === 'only') {
-    const changed = listText(changedSeriesWide(edit).map((name) => `the ${name}`))
-    if (!changed) return
-    throw new Error(
-      `One occurrence can only have its own title, time and date. You changed ${changed}.`,
-    )
-  }
-  if (fields.startDate < was.startDate) {
-    const passed = shownBetween(parts, fields.startDate, addDays(was.startDate, -1)).pop()
-    if (passed) {
-      throw new Error(
-        `It would double the one on ${dateText(passed.date)}. Choose a date after that.`,
-      )
-    }
-  }
-  // A course that only moves takes its end date along.
-  const refusal = !sameRule(was, fields) && endDateRefusal(fields)
-  if (refusal) throw new Error(refusal)
+  const fields = readTodoForm(opened ? mergedTodoForm(current, opened, form) : form, current)
+  return { todo, occurrence, was, fields }
 }
 
 /** One series for each of its times. The ids follow from the first, so saving twice adds none. */
@@ -120,8 +75,11 @@ export const putTodo =
     return withParts(records, [], parts)
   }
 
-/** A tick's time is kept to the minute. */
-const minuteOf = (at: Date): string => new Date(+at - (+at % MINUTE_MS)).toISOString()
+/** Its time is kept to the minute. */
+const tickAt = (todo: Todo, day: Day, at?: Date) => ({
+  ...exceptionFor(todo, day, 'done'),
+  doneAt: at && new Date(+at - (+at % MINUTE_MS)).toISOString(),
+})
 
 /** Ticks or unticks. One that is ticked already keeps the time that it has. */
 export const putDone =
@@ -129,7 +87,7 @@ export const putDone =
   (records) => {
     const { todo, occurrence } = locate(records, ref)
     if (occurrence.done === done) return records
-    const tick = { ...exceptionFor(todo, ref.occurrenceDate, 'done'), doneAt: at && minuteOf(at) }
+    const tick = tickAt(todo, ref.occurrenceDate, at)
     if (todo.rule === 'none') return withParts(records, [], [{ todo, own: done ? [tick] : [] }])
     const exceptions = done ? [...records.exceptions, tick] : withoutId(records.exceptions, tick.id)
     return { ...records, exceptions }
@@ -140,14 +98,13 @@ export const putDoneTime =
   (records) => {
     const { todo, occurrence } = locate(records, ref)
     if (!occurrence.done) throw new Error('This to-do is no longer ticked.')
-    const tick = { ...exceptionFor(todo, ref.occurrenceDate, 'done'), doneAt: minuteOf(at) }
+    const tick = tickAt(todo, ref.occurrenceDate, at)
     return { ...records, exceptions: upsert(records.exceptions, tick) }
   }
 
 /** The series after an edit. A one-off is edited in place at any scope. */
 export function editedParts(parts: Part[], edit: Edit, scope: SeriesScope, newId: NewId): Part[] {
   if (edit.todo.rule === 'none') return editOneOff(parts, edit, newId)
-  assertScopeFits(parts, edit, scope)
   return (scope === 'only' ? editOnly : editFollowing)(parts, edit, newId)
 }
 

@@ -53,7 +53,7 @@ function endAfter(repeat: Repeat, count: number, taken: Set<Day>): Day | undefin
   return free.sort()[count - 1] ?? LAST_DAY
 }
 
-/** A weekly or monthly rule follows a date that left it. */
+/** Moves a weekly rule's weekday, or a monthly rule's day, to that of the new date. */
 function ruleMovedTo(repeat: Repeat, from: Day, startDate: Day): Repeat {
   const moved = { ...ruleOf(repeat), startDate }
   if (fallsOn(moved, startDate)) return moved
@@ -66,7 +66,7 @@ function ruleMovedTo(repeat: Repeat, from: Day, startDate: Day): Repeat {
   }
 }
 
-/** A later part goes on where the moved one before it ends. After a pause or a new rule it moves as far. */
+/** A later part starts where the moved one ends, or moves by `shift` after a pause or a new rule. */
 function ruleAfter(todo: Todo, previous: Todo, moved: Todo, shift: number): Repeat {
   const [oldEnd, newEnd] = [previous.endDate ?? LAST_DAY, moved.endDate ?? LAST_DAY]
   const keepsRule = sameRule(previous, todo)
@@ -80,19 +80,15 @@ function ruleAfter(todo: Todo, previous: Todo, moved: Todo, shift: number): Repe
 function movedRows(regular: Part[], detachedCount: number, days: NewDays): Todo[] {
   const { opened, taken } = days
   const start = days.repeat.startDate
+  const shift = daysBetween(opened.date, start)
   const rows: Todo[] = []
   regular.forEach((part, index) => {
     const { todo } = part
-    const count = index === 0 ? Math.max(1, countOf(part) + detachedCount) : countOf(part)
-    const repeat =
-      index === 0
-        ? ruleMovedTo(todo, opened.occurrenceDate, start)
-        : ruleAfter(
-            todo,
-            regular[index - 1].todo,
-            rows[rows.length - 1],
-            daysBetween(opened.date, start),
-          )
+    const previous = regular[index - 1]?.todo
+    const count = previous ? countOf(part) : Math.max(1, countOf(part) + detachedCount)
+    const repeat = previous
+      ? ruleAfter(todo, previous, rows[rows.length - 1], shift)
+      : ruleMovedTo(todo, opened.occurrenceDate, start)
     if (count > 0) rows.push({ ...todo, ...repeat, endDate: endAfter(repeat, count, taken) })
   })
   return rows

@@ -1,4 +1,5 @@
 import { addDays, type Day } from '../shared/date.domain'
+import { dateText, listText } from '../shared/wording.domain'
 import { fallsOn, repeatDaysBetween, sameRule } from './repeat.domain'
 import { redate } from './series_dates.domain'
 import {
@@ -18,7 +19,7 @@ import {
   type Part,
 } from './series_parts.domain'
 import { exceptionFor, type Occurrence, type Todo } from './todo.domain'
-import type { TodoFields } from './todo_form.domain'
+import { endDateRefusal, type TodoFields } from './todo_form.domain'
 
 /** An occurrence, what its form showed, and what the form says now. */
 export interface Edit {
@@ -27,9 +28,6 @@ export interface Edit {
   was: TodoFields
   fields: TodoFields
 }
-
-/** The fields that say nothing of which days a to-do falls on. */
-export const DETAILS = ['title', 'time', 'catId', 'reminder', 'notes'] as const
 
 /** A tick stays on its day: moving a done one-off adds another. */
 export function editOneOff(parts: Part[], { occurrence, fields }: Edit, newId: NewId): Part[] {
@@ -47,8 +45,24 @@ export function editOneOff(parts: Part[], { occurrence, fields }: Edit, newId: N
   return [...others, partFor({ ...fields, id, ...link }, part.own)]
 }
 
+function assertFitsOneOccurrence({ was, fields }: Edit): void {
+  const changed = [
+    was.catId !== fields.catId && 'the cat',
+    !sameRule(was, fields) && 'the repeat',
+    fields.rule !== 'none' && was.endDate !== fields.endDate && 'the end date',
+    was.reminder !== fields.reminder && 'the reminder',
+    was.notes !== fields.notes && 'the notes',
+  ].filter((name) => name !== false)
+  if (changed.length === 0) return
+  throw new Error(
+    `One occurrence can only have its own title, time and date. You changed ${listText(changed)}.`,
+  )
+}
+
 /** A tick stays on its day: moving a done occurrence adds another. */
-export function editOnly(parts: Part[], { occurrence, fields }: Edit, newId: NewId): Part[] {
+export function editOnly(parts: Part[], edit: Edit, newId: NewId): Part[] {
+  assertFitsOneOccurrence(edit)
+  const { occurrence, fields } = edit
   const { todo, own } = partHolding(parts, occurrence)
   const day = occurrence.occurrenceDate
   const wanted = { title: fields.title, time: fields.time, date: fields.startDate }
@@ -62,7 +76,7 @@ export function editOnly(parts: Part[], { occurrence, fields }: Edit, newId: New
 }
 
 /** Sets the details on the part, and on those of its occurrences that had their own. */
-function withDetails(part: Part, details: Partial<TodoFields>): Part {
+function withDetails(part: Part, details?: Partial<TodoFields>): Part {
   const todo = { ...part.todo, ...details }
   const overrides = changedOccurrences(part).flatMap((occurrence) =>
     overrideFor(todo, occurrence.occurrenceDate, { ...occurrence, ...details }),
@@ -93,7 +107,7 @@ function firstDayToDo(parts: Part[], day: Day): Day {
   return shownBetween(parts, day, last).find(({ done }) => !done)?.date ?? last
 }
 
-/** Divides a series into what an edit from this day leaves, being earlier or done, and the rest. */
+/** Divides a series into what is before the day and, from it on, what is done and still to do. */
 function splitOffToDo(parts: Part[], day: Day, newId: NewId) {
   const { before, after } = splitAt(parts, day, newId)
   const halves = after.map((part) => detach(part, doneOccurrences(part), newId))
@@ -104,17 +118,36 @@ function splitOffToDo(parts: Part[], day: Day, newId: NewId) {
   }
 }
 
-/** Changes what the form changed on everything that is still to do from the occurrence's date on. */
+/** Those of these fields that the form changed, or nothing. */
+function changedAmong({ was, fields }: Edit, ...names: (keyof TodoFields)[]) {
+  const changed = names.filter((name) => was[name] !== fields[name])
+  if (changed.length > 0) return Object.fromEntries(changed.map((name) => [name, fields[name]]))
+}
+
+function assertNewDaysFit(parts: Part[], { was, fields }: Edit): void {
+  const passed = shownBetween(parts, fields.startDate, addDays(was.startDate, -1)).pop()
+  if (passed) {
+    throw new Error(`It would double the one on ${dateText(passed.date)}. Choose a later date.`)
+  }
+  // A course that only moves takes its end date along.
+  const refusal = !sameRule(was, fields) && endDateRefusal(fields)
+  if (refusal) throw new Error(refusal)
+}
+
+/**
+ * Applies what the form changed from the occurrence's date on. A done one is a record of what was
+ * given and when, so it takes only a new cat or reminder.
+ */
 export function editFollowing(parts: Part[], edit: Edit, newId: NewId): Part[] {
   const { occurrence, was, fields } = edit
-  const changed = DETAILS.filter((name) => was[name] !== fields[name])
-  const details = Object.fromEntries(changed.map((name) => [name, fields[name]]))
-  const hasNewDays = fields.startDate !== was.startDate || !sameRule(was, fields)
+  const from = [fields.startDate, was.startDate].sort()[0]
+  const forToDo = changedAmong(edit, 'title', 'time', 'notes')
+  const forAll = changedAmong(edit, 'catId', 'reminder')
   const hasNewEnd = fields.rule !== 'none' && fields.endDate !== was.endDate
   if (hasNewEnd) parts = withoutEnd(parts, occurrence)
 
-  if (hasNewDays) {
-    const from = [fields.startDate, was.startDate].sort()[0]
+  if (fields.startDate !== was.startDate || !sameRule(was, fields)) {
+    assertNewDaysFit(parts, edit)
     const { before, done, toDo } = splitOffToDo(parts, from, newId)
     const deleted = deletedDays(parts).filter((day) => day > fields.startDate)
     const redated = redate(toDo, {
@@ -123,10 +156,14 @@ export function editFollowing(parts: Part[], edit: Edit, newId: NewId): Part[] {
       repeat: fields,
       taken: new Set([...deleted, ...done.flatMap(doneOccurrences).map(({ date }) => date)]),
     })
-    parts = [...before, ...done, ...redated.map((part) => withDetails(part, details))]
-  } else if (changed.length > 0) {
-    const { before, done, toDo } = splitOffToDo(parts, firstDayToDo(parts, was.startDate), newId)
-    parts = [...before, ...done, ...toDo.map((part) => withDetails(part, details))]
+    parts = [...before, ...done, ...redated.map((part) => withDetails(part, forToDo))]
+  } else if (forToDo) {
+    const { before, done, toDo } = splitOffToDo(parts, firstDayToDo(parts, from), newId)
+    parts = [...before, ...done, ...toDo.map((part) => withDetails(part, forToDo))]
+  }
+  if (forAll) {
+    const { before, after } = splitAt(parts, from, newId)
+    parts = [...before, ...after.map((part) => withDetails(part, forAll))]
   }
   if (!hasNewEnd || !fields.endDate) return parts
   return splitAt(parts, addDays(fields.endDate, 1), newId).before

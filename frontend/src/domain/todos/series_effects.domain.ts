@@ -3,7 +3,7 @@ import { dayText, listText } from '../shared/wording.domain'
 import { gapOf, nextRepeatDay, repeatText, sameRule } from './repeat.domain'
 import { editedParts, locate, partsLeft } from './series.domain'
 import type { OccurrenceRef, SeriesScope } from './series.domain'
-import { DETAILS, type Edit } from './series_edit.domain'
+import type { Edit } from './series_edit.domain'
 import {
   changedOccurrences,
   deletedDays,
@@ -37,6 +37,8 @@ const MOST_DAYS_LISTED = 4
 const TURNS_COMPARED = 6
 const DAYS_COMPARED = 62
 
+const DETAILS = ['title', 'time', 'catId', 'reminder', 'notes'] as const
+
 const EARLIER_STAY = 'Earlier ones stay as they are.'
 const OTHERS_STAY = 'The others stay as they are.'
 
@@ -52,6 +54,7 @@ function trialIds() {
 }
 
 const datesOf = (occurrences: Occurrence[]): Day[] => occurrences.map(({ date }) => date)
+const tickedDays = (parts: Part[]): Day[] => datesOf(parts.flatMap(doneOccurrences))
 const regularRows = (parts: Part[]): Todo[] => parts.map(({ todo }) => todo).filter(isRegular)
 const sentences = (...all: (string | false | undefined)[]) => all.flatMap((text) => text || [])
 
@@ -95,11 +98,11 @@ function lostPlans({ todo: opened, occurrence, before, after }: Trial, hasNewRul
 }
 
 function lossSentences(trial: Trial, hasNewRule = false): string[] {
-  const [had, left] = [trial.before, trial.after].map((parts) => parts.flatMap(doneOccurrences))
+  const lostTicks = missingFrom(tickedDays(trial.before), tickedDays(trial.after))
   const drops = (days: Day[], one: string, several: string) =>
     days.length > 0 && `Drops ${days.length > 1 ? several : one} ${daysText(days, trial.today)}.`
   return sentences(
-    drops(missingFrom(datesOf(had), datesOf(left)), 'the tick on', 'the ticks on'),
+    drops(lostTicks, 'the tick on', 'the ticks on'),
     drops(lostChanges(trial), 'the one moved or changed for', 'those moved or changed for'),
     drops(lostPlans(trial, hasNewRule), 'the change planned from', 'the changes planned from'),
   )
@@ -176,12 +179,8 @@ function onlyEffects({ occurrence, before, today }: Trial, { fields }: Edit): Ef
 function followingText({ occurrence, today }: Trial, { fields }: Edit): string {
   const [from, to] = [occurrence.date, fields.startDate].map((day) => dayText(day, today))
   const repeats = fields.rule !== 'none'
-  if (occurrence.done) {
-    const stays = `${from} is done, and stays as it is.`
-    if (from === to) return repeats ? `${stays} Changes every later one.` : stays
-    return `${stays} ${repeats ? 'The rest go on from' : 'Adds one on'} ${to}.`
-  }
   if (from === to) return `Changes ${from} and every later one.`
+  if (occurrence.done) return `${repeats ? 'The rest go on from' : 'Adds one on'} ${to}.`
   return `Moves ${from} to ${to}${repeats ? ', and the later ones with it' : ''}.`
 }
 
@@ -194,12 +193,14 @@ function followingEffects(trial: Trial, edit: Edit): Effects {
   const hasNewEnd = repeats && fields.endDate !== was.endDate
   const end = hasNewEnd ? fields.endDate : repeats && isMoved && regularRows(after).at(-1)?.endDate
   const endsSooner = hasNewEnd && end && !(was.endDate && was.endDate <= end)
-  const hasLaterTicks = after.flatMap(doneOccurrences).some(({ date }) => date > occurrence.date)
+  const ticked = tickedDays(after).filter((day) => day >= occurrence.date)
+  const movesTicks = ticked.length > 0 && fields.catId !== was.catId
   const summary = sentences(
     followingText(trial, edit),
     isMoved && lead && !sameRule(lead, fields) && `Its repeat becomes “${repeatText(lead)}”.`,
     end && end !== was.endDate && `It then ends on ${dayText(end, today)}.`,
-    hasLaterTicks ? 'Earlier ones and done ones stay as they are.' : EARLIER_STAY,
+    ticked.length > 0 && 'Done ones keep their title, date and time.',
+    EARLIER_STAY,
   )
   return {
     summary: summary.join(' '),
@@ -207,6 +208,7 @@ function followingEffects(trial: Trial, edit: Edit): Effects {
       !repeats && 'Drops every later one that is still to do.',
       ...(repeats && (isMoved || hasNewRule) ? newDaySentences(trial, edit) : []),
       endsSooner && `Drops everything after ${dayText(end, today)}.`,
+      movesTicks && `Also changes the cat for what was done on ${daysText(ticked, today)}.`,
       ...lossSentences(trial, hasNewRule),
     ),
   }

@@ -63,8 +63,11 @@ export function changedOccurrences({ todo, own }: Part): Occurrence[] {
 export const doneOccurrences = (part: Part): Occurrence[] =>
   changedOccurrences(part).filter(({ done }) => done)
 
+const originalDays = (rows: { occurrenceDate: Day }[]): Day[] =>
+  rows.map(({ occurrenceDate }) => occurrenceDate)
+
 export const skippedDays = (own: TodoException[]): Set<Day> =>
-  new Set(own.filter(({ kind }) => kind === 'skipped').map((row) => row.occurrenceDate))
+  new Set(originalDays(own.filter(({ kind }) => kind === 'skipped')))
 
 /** The exceptions, handed to this row. */
 export const partFor = (todo: Todo, own: TodoException[]): Part => ({
@@ -111,7 +114,7 @@ export const rowFrom = (todo: Todo, id: string, startDate: Day): Todo => ({
 
 /** Takes occurrences out of a part, into a detached part that shows them exactly as they were. */
 export function detach(part: Part, occurrences: Occurrence[], newId: NewId) {
-  const days = occurrences.map(({ occurrenceDate }) => occurrenceDate).sort()
+  const days = originalDays(occurrences).sort()
   if (days.length === 0) return { rest: part, detached: [] }
   const [first, last] = [days[0], days[days.length - 1]]
   const row = rowFrom(part.todo, newId(), first)
@@ -169,10 +172,7 @@ function detachStrays(parts: Part[], belongs: (date: Day) => boolean, newId: New
     if (part.own.every(({ overrideDate }) => !overrideDate || belongs(overrideDate))) return part
     const moved = changedOccurrences(part).filter(({ date }) => !belongs(date))
     strays.push(...moved.flatMap((one) => detach(part, [one], newId).detached))
-    return skipping(
-      part,
-      moved.map(({ occurrenceDate }) => occurrenceDate),
-    )
+    return skipping(part, originalDays(moved))
   })
   return { rest: rest.filter(hasOccurrences), strays }
 }

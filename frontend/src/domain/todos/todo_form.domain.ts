@@ -20,13 +20,13 @@ import {
 } from '../shared/input.domain'
 import { firstRepeatDay, LONGEST_GAP_DAYS, REPEAT_RULES, ruleOf } from './repeat.domain'
 import type { Repeat, RepeatRule } from './repeat.domain'
-import { withEdits } from '../shared/rows.domain'
+import { changedFields, withEdits } from '../shared/rows.domain'
 import { isRegular, rowsOfSeries } from './series_parts.domain'
 import type { Occurrence, Todo } from './todo.domain'
 
 export type TodoFields = Omit<Todo, 'id' | 'settled' | 'seriesId' | 'aside'>
 
-/** What only a new repeating to-do takes. `days` has done its job once it filled the end date. */
+/** What only a new repeating to-do takes. `days` only fills in the end date. */
 export interface NewTodoFields {
   moreTimes?: (Time | undefined)[]
   days?: number
@@ -191,19 +191,8 @@ const repeatOf = ({ rule, weekdays, monthDay, intervalDays }: Partial<TodoForm>)
   ...(rule === 'interval' && { intervalDays }),
 })
 
-const keepsRepeat = (opened: TodoForm, edited: Partial<TodoForm>): boolean =>
-  JSON.stringify(repeatOf(opened)) === JSON.stringify(repeatOf(edited))
-
 /** What the owner changed, over the form as it would open now. The repeat changes as a whole. */
-export function mergedTodoForm(
-  current: TodoForm,
-  opened: TodoForm | undefined,
-  edited: Partial<TodoForm>,
-): Partial<TodoForm> {
-  if (!opened) return edited
-
-  return {
-    ...withEdits(current, opened, edited),
-    ...repeatOf(keepsRepeat(opened, edited) ? current : edited),
-  }
+export function mergedTodoForm(current: TodoForm, opened: TodoForm, edited: Partial<TodoForm>) {
+  const hasNewRepeat = changedFields(repeatOf(opened), repeatOf(edited)).length > 0
+  return { ...withEdits(current, opened, edited), ...repeatOf(hasNewRepeat ? edited : current) }
 }

@@ -9,8 +9,9 @@ interface Saved {
   /** The cat whose chip may be chosen on Home. */
   fromCatId?: string
   catId?: string
-  /** Where it now shows, if that is news. */
+  /** The day on which it now shows, if the save set one. */
   day?: Day
+  /** Whether it is a series whose days have all passed. */
   isOver?: boolean
 }
 
@@ -21,7 +22,7 @@ export function useSavedToast(): (saved: Saved, undo: Undo) => Toast {
     const { today, records } = app.appState.getState()
     const cat = fromCatId && fromCatId !== catId && records.cats.find(({ id }) => id === catId)
     const isOutOfSight = day && (isOver || day > lastDayOnHome(today))
-    const where = isOutOfSight ? ` Calendar has it on ${dayText(day, today)}.` : ''
-    return { text: `Saved${cat ? ` for ${cat.name}` : ''}.${where}`, undo }
+    const where = isOutOfSight ? `. Calendar has it on ${dayText(day, today)}.` : ''
+    return { text: `Saved${cat ? ` for ${cat.name}` : ''}${where}`, undo }
   }
 }

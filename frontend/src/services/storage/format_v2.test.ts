@@ -27,12 +27,14 @@ test('its compact rows open as they were meant', async () => {
   ])
 })
 
-test('writing its records gives the same keys and values', async () => {
+test('writing its records gives the same keys and values, with skips as bits', async () => {
+  const key = 'catcare:v1:edits:mugi:2026-03'
+  const [, override] = fixture[key]
   const written = await storedForm(await storedRecords(stored()))
   written.delete(FORMAT_KEY)
   expect(
     Object.fromEntries([...written].map(([key, text]) => [key, JSON.parse(text)])),
-  ).toMatchObject(fixture)
+  ).toMatchObject({ ...fixture, [key]: [override, { skips: { brush: 4 } }] })
   expect(written.size).toBe(Object.keys(fixture).length)
 })
 

@@ -4,13 +4,13 @@ import type { PartialTable, Records, RowOf, Table } from '@/src/domain/shared/re
 import { readSettings } from '@/src/domain/settings/settings.domain'
 import { dayBitsCodec, feedingCodec, listCodec, singleCodec } from './codecs'
 import type { Codec, EveryField } from './codecs'
-import { doneCodec } from './done_codec'
+import { doneCodec, editCodec, overrideCodec } from './done_codec'
 import { CAT_FIELDS, MEAL_SLOT_FIELDS } from './fields/cat_fields'
 import { instant, maybe, mender } from './fields/checks'
 import * as health from './fields/health_fields'
 import { GRANT_FIELDS } from './fields/premium_fields'
 import { REMINDER_MARK_FIELDS, SCHEDULED_FIELDS } from './fields/reminder_fields'
-import { EXCEPTION_FIELDS, TODO_FIELDS } from './fields/todo_fields'
+import { TODO_FIELDS } from './fields/todo_fields'
 import { feedingMonths, exceptionMonths, whenNeeded, type LoadPolicy } from './history_needs'
 import { HOUSEHOLD, type Place } from './keys'
 
@@ -53,7 +53,7 @@ const byCat = ({ catId }: { catId: string }) => ({ owner: catId })
 /** A key for each row, so that changing one writes one. */
 const byRow = ({ id }: { id: string }) => ({ owner: HOUSEHOLD, part: id })
 
-const [todoCodec, editCodec] = [listCodec(TODO_FIELDS), listCodec(EXCEPTION_FIELDS)]
+const todoCodec = listCodec(TODO_FIELDS)
 
 const doseCodec = dayBitsCodec<Dose>(
   ({ itemId, givenOn }) => [itemId, givenOn],
@@ -118,7 +118,7 @@ export const TABLES: Registry = {
     collections: {
       done: { since: 1, noun: 'ticked to-dos', codec: doneCodec, load: exceptionMonths },
       edits: { since: 1, noun: 'to-do changes', codec: editCodec, load: exceptionMonths },
-      moves: { since: 1, noun: 'moved to-dos', codec: editCodec },
+      moves: { since: 1, noun: 'moved to-dos', codec: overrideCodec },
     },
     placeOf({ kind, catId: owner = HOUSEHOLD, occurrenceDate, overrideDate }) {
       const month = monthOf(occurrenceDate)

@@ -14,27 +14,25 @@ import { Dialog } from '../../components/dialog'
 import { PickerField } from '../../components/form/fields'
 import { ClockIcon } from '../../components/icons'
 import { Fill, Row } from '../../components/layout'
-import { Notice } from '../../components/notice'
 import { SwitchRow } from '../../components/switch_row'
 
 function DoneTimeDialog({ occurrence, onClose }: { occurrence: Occurrence; onClose(): void }) {
   const app = useApp()
   const today = useAppState((state) => state.today)
   const { title, date, doneAt } = occurrence
-  const [failure, setFailure] = useState<string>()
   const form = useFormik({
     initialValues: doneAt
       ? { day: localDay(new Date(doneAt)), time: localTime(new Date(doneAt)) }
       : { day: date < today ? date : today, time: '' },
     validationSchema: () => doneTimeSchema(new Date()),
-    async onSubmit(values) {
+    async onSubmit(values, { setFieldError }) {
       try {
         if (form.dirty)
           app.toast({ text: 'Saved', undo: await app.todos.setDoneTime(occurrence, values) })
         onClose()
       } catch (error) {
         app.logFailure(error)
-        setFailure(messageOf(error))
+        setFieldError('time', messageOf(error))
       }
     },
   })
@@ -50,29 +48,31 @@ function DoneTimeDialog({ occurrence, onClose }: { occurrence: Occurrence; onClo
         <PickerField name="day" label="Day done" mode="date" latest={today} />
         <PickerField name="time" label="Time done" mode="time" />
       </FormikProvider>
-      {failure ? <Notice tone="error" text={failure} /> : null}
       <Button label="Save time" busy={form.isSubmitting} onPress={form.submitForm} />
     </Dialog>
   )
 }
 
-/** The tick and its time are no fields of the form: they are saved at once, as on Home. */
+/** The tick and its time are not fields of the form: they are saved at once, as on Home. */
 export function DoneRow({ occurrence, isLocked }: { occurrence: Occurrence; isLocked: boolean }) {
   const app = useApp()
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
   const [isCorrecting, setCorrecting] = useState(false)
   const { askIfSecond, question } = useSecondDose()
-  const { done, doneAt } = occurrence
+  const { title, done, doneAt } = occurrence
+  async function toggle() {
+    const undo = await app.todos.setDone(occurrence, !done)
+    // Ticking it again would not bring its time back.
+    if (doneAt) app.toast({ text: `Not done: ${title}`, undo })
+  }
   return (
     <View>
       <SwitchRow
         label="Done"
         value={done}
         disabled={isLocked}
-        onChange={(next) =>
-          askIfSecond(occurrence, () => app.todos.setDone(occurrence, next).catch(app.report))
-        }
+        onChange={() => askIfSecond(occurrence, () => toggle().catch(app.report))}
       />
       {question}
       {done ? (

@@ -18,24 +18,27 @@ interface Props {
 
 const TITLES = { only: 'Only this', following: 'This and following' }
 
+/** A choice that cannot be made has no `losses`, and its summary says why. */
+function orRefusal(
+  isLoaded: boolean,
+  effects: () => Effects,
+): { summary: string; losses?: string[] } {
+  try {
+    return isLoaded ? effects() : { summary: 'Checking what this would change…' }
+  } catch (refusal) {
+    return { summary: messageOf(refusal) }
+  }
+}
+
 /** Tries each choice on the records as they are now, and says what it would do or why it cannot. */
-export function ScopeDialog({ occurrence: ref, edit, onChoose, onCancel }: Props) {
+export function ScopeDialog({ occurrence, edit, onChoose, onCancel }: Props) {
   const todos = useAppState(({ records }) => records.todos)
   const exceptions = useAppState(({ records }) => records.exceptions)
   const today = useAppState((state) => state.today)
+  const isLoaded = useHistory(
+    todoHistory({ todos, exceptions }, occurrence, 'following', edit?.form.startDate),
+  )
   const records = { todos, exceptions }
-  const isLoaded = useHistory(todoHistory(records, ref, 'following', edit?.form.startDate))
-
-  function tried(scope: SeriesScope): Partial<Effects> & Pick<Effects, 'summary'> {
-    if (!isLoaded) return { summary: 'Checking what this would change…' }
-    try {
-      return edit
-        ? editEffects(records, readEdit(records, { ...edit, ref }), scope, today)
-        : deleteEffects(records, ref, scope, today)
-    } catch (refusal) {
-      return { summary: messageOf(refusal) }
-    }
-  }
 
   return (
     <Dialog
@@ -45,7 +48,11 @@ export function ScopeDialog({ occurrence: ref, edit, onChoose, onCancel }: Props
       onCancel={onCancel}
     >
       {(['only', 'following'] as const).map((scope) => {
-        const { summary, losses } = tried(scope)
+        const { summary, losses } = orRefusal(isLoaded, () =>
+          edit
+            ? editEffects(records, readEdit(records, { ...edit, ref: occurrence }), scope, today)
+            : deleteEffects(records, occurrence, scope, today),
+        )
         return (
           <OptionCard
             key={scope}

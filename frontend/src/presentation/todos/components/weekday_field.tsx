@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native'
-import { MAX_BAR_TEXT_SCALE, space } from '@/constants/tokens'
+import { MAX_BAR_TEXT_SCALE, size } from '@/constants/tokens'
 import { WEEKDAYS_FROM_MONDAY } from '@/src/domain/shared/date.domain'
 import { WEEKDAY_NAMES } from '@/src/domain/shared/wording.domain'
 import { Chip } from '../../components/chip'
@@ -39,7 +39,7 @@ export function WeekdayField({ onChanged }: { onChanged(): void }) {
 }
 
 const styles = StyleSheet.create({
-  days: { gap: space.xs / 2 },
-  // On the narrowest phones they are less than a target wide, so that the week stays one line.
-  day: { flex: 1, minWidth: 0, paddingHorizontal: 0 },
+  days: { gap: 0, justifyContent: 'space-between' },
+  // Seven full targets need a phone 375 wide. On a narrower one they shrink, to stay on one line.
+  day: { flex: 1, minWidth: 0, maxWidth: size.target, paddingHorizontal: 0 },
 })

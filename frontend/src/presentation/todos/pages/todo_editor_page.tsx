@@ -41,11 +41,17 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
   const current = useAppState(
     useShallow(({ records }) => findInSeries(records, occurrence)?.occurrence ?? occurrence),
   )
-  const isDone = current.done
   const isLocked = useIsLocked()(todo.catId)
   const confirm = useSavedToast()
   const [asking, setAsking] = useState<'change' | 'delete'>()
   const repeats = todo.rule !== 'none'
+
+  async function save(form: TodoForm, scope: SeriesScope) {
+    const undo = await app.todos.edit(occurrence, form, scope, opened)
+    const day = form.startDate === opened.startDate ? undefined : form.startDate
+    return confirm({ fromCatId: todo.catId, catId: form.catId, day }, undo)
+  }
+
   const editor = useEditor({
     schema: () => todoSchema(opened),
     initialValues: opened,
@@ -56,12 +62,6 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
   })
   const { values } = editor.form
 
-  async function save(form: TodoForm, scope: SeriesScope) {
-    const undo = await app.todos.edit(occurrence, form, scope, opened)
-    const day = form.startDate === opened.startDate ? undefined : form.startDate
-    return confirm({ fromCatId: todo.catId, catId: form.catId, day }, undo)
-  }
-
   function apply(action: typeof asking, scope: SeriesScope) {
     setAsking(undefined)
     if (action === 'delete') void editor.remove(() => app.todos.remove(occurrence, scope))
@@ -69,7 +69,7 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
   }
 
   const dayName = dayText(occurrence.date, today)
-  const leavesTick = isDone && values.startDate !== opened.startDate
+  const leavesTick = current.done && values.startDate !== opened.startDate
   return (
     <FormPage
       title={TITLE}
@@ -87,7 +87,7 @@ function OccurrenceEditor({ todo, occurrence, opened }: Props) {
           <DeleteButton
             label="Delete to-do"
             title={`Delete ${todo.title}?`}
-            text={isDone ? `Its tick on ${dayName} goes too.` : undefined}
+            text={current.done ? `Its tick on ${dayName} goes too.` : undefined}
             onConfirm={() => apply('delete', 'only')}
           />
         )
