@@ -1,6 +1,4 @@
 import { useNavigation } from '@react-navigation/native'
-import { useMemo } from 'react'
-import { useShallow } from 'zustand/shallow'
 import { useAppState } from '@/src/context/app_context'
 import { showsPremium } from '@/src/context/premium/premium_state'
 import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
@@ -11,11 +9,14 @@ export const useCat = (catId?: string): Cat | undefined =>
 
 export function useActiveCats(): Cat[] {
   const cats = useAppState(({ records }) => records.cats)
-  return useMemo(() => activeCats(cats), [cats])
+  return activeCats(cats)
 }
 
-export const useWritableCatIds = (): string[] =>
-  useAppState(useShallow((state) => writableOnPlan(state.records.cats, showsPremium(state))))
+export function useWritableCatIds(): string[] {
+  const cats = useAppState(({ records }) => records.cats)
+  const isPremium = useAppState(showsPremium)
+  return writableOnPlan(cats, isPremium)
+}
 
 /** Tells whether a cat's records are read-only. Those with no cat never are. */
 export function useIsLocked(): (catId?: string) => boolean {

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native'
-import { useFormik, type FormikProps, type FormikValues } from 'formik'
+import { prepareDataForValidation, useFormik, type FormikProps, type FormikValues } from 'formik'
 import { useEffect, useRef, useState } from 'react'
 import { v7 as newId } from 'uuid'
 import { useApp } from '@/src/context/app_context'
@@ -20,6 +20,8 @@ export interface Editor<Values> {
   failure?: unknown
   /** Whether leaving now would lose something. */
   hasUnsaved(): boolean
+  /** Checks the form, and submits it or shows its errors. */
+  save(): void
   /**
    * Runs a save, then leaves. On failure the form stays as it was typed.
    * The signal aborts if the owner leaves the form first.
@@ -81,20 +83,28 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
   const schemaOf = () => (typeof options.schema === 'function' ? options.schema() : options.schema)
   const differs = (values: Values) =>
     values !== initialValues && !meansTheSame(schemaOf(), initialValues, values)
+  const submit = async (values: Values) =>
+    options.onSubmit(values, finish, differs(values), initialValues)
   const form: FormikProps<Values> = useFormik({
     initialValues,
     validationSchema: schemaOf,
     validateOnChange: false,
     validateOnBlur: false,
-    onSubmit: async (values) => options.onSubmit(values, finish, differs(values), initialValues),
+    onSubmit: submit,
   })
+
+  // Formik's own way redraws the form before it checks, which a valid form can do without.
+  function save() {
+    const isValid = form.isValid && schemaOf().isValidSync(prepareDataForValidation(form.values))
+    void (isValid ? submit(form.values) : form.submitForm())
+  }
 
   useEffect(() => void (latestValues.current = form.values))
   const failure = failed?.values === form.values ? failed.error : undefined
 
   const hasUnsaved = () => stage.current !== 'finished' && differs(form.values)
   const remove = (task: Task) => finish(task, undefined, 'Deleted')
-  return { form, opened: initialValues, isBusy, failure, hasUnsaved, finish, remove }
+  return { form, opened: initialValues, isBusy, failure, hasUnsaved, save, finish, remove }
 }
 
 /** The record's id, or one made once for a new record, so that saving twice makes one. */

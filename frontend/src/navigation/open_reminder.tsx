@@ -1,15 +1,15 @@
-import type { NavigationContainerRef } from '@react-navigation/native'
-import { useEffect } from 'react'
+import { NavigationContainerRefContext } from '@react-navigation/native'
+import { use, useEffect } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { ReminderSheet } from '@/src/presentation/reminders/pages/reminder_sheet'
-import type { StackRoutes } from './routes'
 
 /** The tapped reminder's sheet, over whatever is in front, until it leads to another screen. */
-export function OpenReminder({ navigation }: { navigation: NavigationContainerRef<StackRoutes> }) {
+export function OpenReminder() {
   const { appState } = useApp()
+  const navigation = use(NavigationContainerRefContext)
   const reminder = useAppState((state) => state.tappedReminder)
   useEffect(() => {
-    if (!reminder) return
+    if (!reminder || !navigation) return
     const beneath = navigation.getCurrentRoute()?.key
     return navigation.addListener('state', () => {
       if (navigation.getCurrentRoute()?.key !== beneath)

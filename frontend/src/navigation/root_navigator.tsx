@@ -1,10 +1,6 @@
-import {
-  DefaultTheme,
-  NavigationContainer,
-  useNavigationContainerRef,
-} from '@react-navigation/native'
+import { DefaultTheme, NavigationContainer } from '@react-navigation/native'
 import { createNativeStackNavigator } from '@react-navigation/native-stack'
-import { useState, type ComponentType } from 'react'
+import type { ComponentType } from 'react'
 import { color } from '@/constants/tokens'
 import { ExactAlarmDialog } from '@/src/presentation/delivery/components/exact_alarm_dialog'
 import { OverlayHost } from '@/src/presentation/shell/overlay_host'
@@ -15,9 +11,10 @@ import { alignHistory, LINKING } from './system_back'
 import { TabNavigator } from './tab_navigator'
 
 const Stack = createNativeStackNavigator<StackRoutes>()
+const NAMES = Object.keys(SCREENS) as (keyof typeof SCREENS)[]
 
 /** `Screens` has checked each page against its route; a loop cannot keep the pairs apart. */
-type AnyScreen = { getComponent(): ComponentType<object> }
+type AnyScreen = () => ComponentType<object>
 
 const THEME = {
   ...DefaultTheme,
@@ -25,29 +22,22 @@ const THEME = {
 }
 
 export function RootNavigator() {
-  const navigation = useNavigationContainerRef<StackRoutes>()
-  const [isReady, setReady] = useState(false)
-
   return (
     <NavigationContainer
-      ref={navigation}
       theme={THEME}
       linking={LINKING}
       documentTitle={{ enabled: false }}
-      onReady={() => {
-        setReady(true)
-        alignHistory()
-      }}
+      onReady={alignHistory}
     >
       <OverlayHost>
         <Stack.Navigator screenOptions={{ headerShown: false }}>
           <Stack.Screen name="Tabs" component={TabNavigator} />
-          {Object.entries(SCREENS).map(([name, screen]) => (
-            <Stack.Screen key={name} name={name as keyof StackRoutes} {...(screen as AnyScreen)} />
+          {NAMES.map((name) => (
+            <Stack.Screen key={name} name={name} getComponent={SCREENS[name] as AnyScreen} />
           ))}
         </Stack.Navigator>
       </OverlayHost>
-      {isReady ? <OpenReminder navigation={navigation} /> : null}
+      <OpenReminder />
       <ExactAlarmDialog />
     </NavigationContainer>
   )

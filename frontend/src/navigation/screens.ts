@@ -18,33 +18,31 @@ import { NewTodoPage } from '@/src/presentation/todos/pages/new_todo_page'
 import { TodoEditorPage } from '@/src/presentation/todos/pages/todo_editor_page'
 import type { PageProps, StackRoutes } from './routes'
 
-/** `getComponent` leaves a page unevaluated until it is first opened. */
+/** Each is a function, which leaves its page unevaluated until it is first opened. */
 type Screens = {
-  [Name in Exclude<keyof StackRoutes, 'Tabs'>]: {
-    getComponent(): ComponentType<PageProps<Name>>
-  }
+  [Name in Exclude<keyof StackRoutes, 'Tabs'>]: () => ComponentType<PageProps<Name>>
 }
 
 export const SCREENS: Screens = {
-  CatDetail: { getComponent: () => CatDetailPage },
-  CatEditor: { getComponent: () => CatEditorPage },
+  CatDetail: () => CatDetailPage,
+  CatEditor: () => CatEditorPage,
 
-  VaccineEditor: { getComponent: () => VaccineEditorPage },
-  PreventiveEditor: { getComponent: () => PreventiveEditorPage },
-  PreventiveDoses: { getComponent: () => PreventiveDosesPage },
-  DoseEditor: { getComponent: () => DoseEditorPage },
-  KittenPlan: { getComponent: () => KittenPlanPage },
-  WeightEditor: { getComponent: () => WeightEditorPage },
-  VetEditor: { getComponent: () => VetEditorPage },
+  VaccineEditor: () => VaccineEditorPage,
+  PreventiveEditor: () => PreventiveEditorPage,
+  PreventiveDoses: () => PreventiveDosesPage,
+  DoseEditor: () => DoseEditorPage,
+  KittenPlan: () => KittenPlanPage,
+  WeightEditor: () => WeightEditorPage,
+  VetEditor: () => VetEditorPage,
 
-  NewTodo: { getComponent: () => NewTodoPage },
-  TodoEditor: { getComponent: () => TodoEditorPage },
+  NewTodo: () => NewTodoPage,
+  TodoEditor: () => TodoEditorPage,
 
-  Away: { getComponent: () => AwayPage },
-  Upcoming: { getComponent: () => UpcomingPage },
+  Away: () => AwayPage,
+  Upcoming: () => UpcomingPage,
 
-  SignIn: { getComponent: () => SignInPage },
-  Paywall: { getComponent: () => PaywallPage },
-  SitterSheet: { getComponent: () => SitterSheetPage },
-  Privacy: { getComponent: () => PrivacyPage },
+  SignIn: () => SignInPage,
+  Paywall: () => PaywallPage,
+  SitterSheet: () => SitterSheetPage,
+  Privacy: () => PrivacyPage,
 }

@@ -3,7 +3,7 @@ import { number, string, type Schema } from 'yup'
 import { compareText, isDay, isTime, parseTime, type Day } from './date.domain'
 import { isInvisible, plainLine, plainText } from './text.domain'
 
-export type FormSchema = Pick<Schema, 'cast'>
+export type FormSchema = Pick<Schema, 'cast'> & { isValidSync(values: unknown): boolean }
 
 /** These bound text made of very long clusters, which would count as few characters. */
 const MAX_UNITS_PER_CHARACTER = 16

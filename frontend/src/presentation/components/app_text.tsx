@@ -1,5 +1,5 @@
-import type { Ref } from 'react'
-import { StyleSheet, Text, type TextProps } from 'react-native'
+import { useEffect, type Ref } from 'react'
+import { AccessibilityInfo, Platform, StyleSheet, Text, type TextProps } from 'react-native'
 import { color, font, fontSize } from '@/constants/tokens'
 
 export interface AppTextProps extends TextProps {
@@ -20,6 +20,15 @@ export function AppText({ variant = 'body', tint, centred, style, ...text }: App
 
 export function Heading({ level = 2, ...text }: AppTextProps & { level?: 1 | 2 | 3 }) {
   return <AppText variant="heading" role="heading" aria-level={level} {...text} />
+}
+
+/** Has VoiceOver read the text when it appears: iOS has no live regions. */
+export function useAnnouncement(text?: string | false): void {
+  useEffect(() => {
+    if (text && Platform.OS === 'ios') {
+      AccessibilityInfo.announceForAccessibilityWithOptions(text, { queue: true })
+    }
+  }, [text])
 }
 
 const face = (fontFamily: string, points: number, tint: string) => ({

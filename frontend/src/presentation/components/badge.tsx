@@ -1,4 +1,3 @@
-import { memo } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { color, radius, size, space } from '@/constants/tokens'
 import { Glyph } from './glyph'
@@ -22,37 +21,15 @@ export const KIND_LOOKS = {
   other: { icon: icons.ShieldPlusIcon, tint: color.heading, ground: color.primaryTint },
 } satisfies Record<string, Look>
 
-interface BadgeProps extends Omit<Look, 'icon'> {
-  text: string
-  icon?: icons.Icon
-  /** How far the text may grow with the phone's text size. */
-  mostScale?: number
-}
-
-export const Badge = memo(function Badge({ text, icon, tint, ground, mostScale }: BadgeProps) {
-  const pill = [styles.pill, { backgroundColor: ground }]
-  const label = (
-    <AppText variant="caption" tint={tint} maxFontSizeMultiplier={mostScale} style={!icon && pill}>
+export function Badge({ text, ground }: { text: string; ground: string }) {
+  return (
+    <AppText variant="caption" style={[styles.pill, { backgroundColor: ground }]}>
       {text}
     </AppText>
   )
-  if (!icon) return label
-  return (
-    <View style={[pill, styles.withIcon]}>
-      <Glyph icon={icon} tint={tint} side={size.iconTiny} />
-      {label}
-    </View>
-  )
-})
-
-export const STATUS_LOOKS = {
-  due: { tint: color.onPrimary, ground: color.danger },
-  late: { tint: color.late, ground: color.lateTint },
-  pending: { tint: color.heading, ground: color.primaryTint },
-  done: { tint: color.done, ground: color.doneTint },
 }
 
-export const DueBadge = () => <Badge text="Due" {...STATUS_LOOKS.due} />
+export const DueBadge = () => <Badge text="Due" ground={color.danger} />
 
 export function IconCircle({ icon, tint, ground, side = size.target }: Look & { side?: number }) {
   return (
@@ -65,11 +42,10 @@ export function IconCircle({ icon, tint, ground, side = size.target }: Look & { 
 const styles = StyleSheet.create({
   pill: {
     flexShrink: 0,
-    maxWidth: '100%',
+    color: color.onPrimary,
     paddingHorizontal: space.sm,
     borderRadius: radius.input,
     overflow: 'hidden',
   },
-  withIcon: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
   circle: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.pill },
 })

@@ -1,10 +1,10 @@
 import { Image } from 'expo-image'
-import { useState } from 'react'
+import { useEffect, useState } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { radius, size, stroke } from '@/constants/tokens'
+import { useApp } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
 import { useCatColor } from '@/src/hooks/use_cat_color'
-import { usePhotoUri } from '@/src/hooks/use_photo_uri'
 import { CatPortrait, CatSilhouette } from './cat_art'
 
 interface Props {
@@ -13,6 +13,20 @@ interface Props {
   /** A picture that is picked but not saved yet. */
   pickedUri?: string
   side?: number
+}
+
+/** Nothing for a photo that is missing or unreadable, which then shows as the silhouette. */
+function usePhotoUri(name?: string): string | undefined {
+  const { cats } = useApp()
+  const [found, setFound] = useState<{ name: string; uri?: string }>()
+  useEffect(() => {
+    if (!name) return
+    cats.locatePhoto(name).then(
+      (uri) => setFound({ name, uri }),
+      () => setFound({ name }),
+    )
+  }, [cats, name])
+  return found?.name === name ? found?.uri : undefined
 }
 
 export function CatAvatar({ cat, pickedUri, side = size.avatar }: Props) {

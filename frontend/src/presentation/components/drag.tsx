@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react'
+import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { Gesture, GestureDetector } from 'react-native-gesture-handler'
 import { useStrayTouch } from './tap_guard'
@@ -21,7 +21,7 @@ export interface DragProps {
   onMove(touch: Touch): void
   onEnd(touch: Touch, wasReleased: boolean): void
   onTap?(touch: Pick<Touch, 'x'>): void
-  children: ReactElement
+  children: ReactNode
 }
 
 /** Follows a finger along one axis. It needs a `DragRoot` above it. */

@@ -18,24 +18,11 @@ function roundedBox(x: number, y: number, width: number, height: number, r: numb
 }
 
 export function outlineOf([tag, attributes]: Icon['node'][number]): string {
-  const {
-    d,
-    cx,
-    cy,
-    r,
-    x,
-    y,
-    width,
-    height,
-    rx = 0,
-    x1,
-    y1,
-    x2,
-    y2,
-  } = attributes as Record<string, string>
+  const shape = attributes as Record<string, string>
   // A path's first move counts from the origin, also when it is written as relative.
-  if (tag === 'path') return d.replace(/^m/, 'M0 0m')
-  if (tag === 'line') return `M${x1} ${y1}L${x2} ${y2}`
+  if (tag === 'path') return shape.d.replace(/^m/, 'M0 0m')
+  if (tag === 'line') return `M${shape.x1} ${shape.y1}L${shape.x2} ${shape.y2}`
+  const { x, y, width, height, rx = 0, cx, cy, r } = shape
   if (tag === 'rect') return roundedBox(+x, +y, +width, +height, +rx)
   return roundedBox(+cx - +r, +cy - +r, 2 * +r, 2 * +r, +r)
 }

@@ -2,13 +2,12 @@ import { useIsFocused } from '@react-navigation/native'
 import { createContext, use, useState, type ReactNode } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { color, radius, space } from '@/constants/tokens'
-import { useAnnouncement } from '@/src/hooks/use_announcement'
 import { Button, IconButton } from './button'
 import { Glyph } from './glyph'
 import { ChevronDownIcon, CircleAlertIcon, InfoIcon, XIcon, type Icon } from './icons'
 import { Fill, Row } from './layout'
 import { Tappable } from './tappable'
-import { AppText } from './app_text'
+import { AppText, useAnnouncement } from './app_text'
 
 const TONES = {
   info: { icon: InfoIcon, tint: color.heading, ground: color.primaryTint },

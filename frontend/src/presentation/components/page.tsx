@@ -16,20 +16,19 @@ interface Props {
 
 export function Page({ title, isTab, children }: Props) {
   const navigation = useNavigation()
-  const insets = useSafeAreaInsets()
+  const { top, bottom } = useSafeAreaInsets()
   return (
-    <View style={[styles.page, !isTab && { paddingBottom: insets.bottom }]}>
-      <View role="banner" style={[styles.header, { paddingTop: insets.top }]}>
-        <View style={styles.side}>
-          {isTab ? null : (
-            <IconButton
-              label="Back"
-              icon={ChevronLeftIcon}
-              tint={color.onPrimary}
-              onPress={() => navigation.goBack()}
-            />
-          )}
-        </View>
+    <View style={[styles.page, !isTab && { paddingBottom: bottom }]}>
+      <View role="banner" style={[styles.header, { paddingTop: top, height: top + size.bar }]}>
+        {isTab ? null : (
+          <IconButton
+            label="Back"
+            icon={ChevronLeftIcon}
+            tint={color.onPrimary}
+            onPress={() => navigation.goBack()}
+            style={styles.back}
+          />
+        )}
         <Heading
           level={1}
           tint={color.onPrimary}
@@ -41,7 +40,6 @@ export function Page({ title, isTab, children }: Props) {
         >
           {title}
         </Heading>
-        <View style={styles.side} />
       </View>
       <View role="main" style={styles.main}>
         {children}
@@ -73,10 +71,10 @@ const styles = StyleSheet.create({
   header: {
     flexDirection: 'row',
     alignItems: 'center',
-    paddingHorizontal: space.sm,
+    paddingHorizontal: space.sm + size.target,
     backgroundColor: color.primary,
   },
-  side: { width: size.target, height: size.bar, justifyContent: 'center' },
+  back: { marginLeft: -size.target },
   title: { flex: 1 },
   main: { flex: 1, width: '100%', maxWidth: size.page, alignSelf: 'center' },
 })

@@ -6,7 +6,7 @@ import { IconButton } from './button'
 import { Drag } from './drag'
 import { useFirstFocus } from './focus'
 import { XIcon } from './icons'
-import { Fill, Row } from './layout'
+import { Row } from './layout'
 import { Overlay } from './overlay'
 import { slideHome } from './motion'
 import { Tappable } from './tappable'
@@ -42,17 +42,13 @@ export function Sheet({ title, onClose, children }: Props) {
               wasReleased && translationY > CLOSING_DRAG ? onClose() : slideHome(drop)
             }
           >
-            <View collapsable={false} style={styles.top}>
-              <View style={styles.handle} />
-              <Row>
-                <Fill>
-                  <Heading ref={firstFocus} maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
-                    {title}
-                  </Heading>
-                </Fill>
-                <IconButton label="Close" icon={XIcon} onPress={onClose} />
-              </Row>
-            </View>
+            <View style={styles.handle} />
+            <Row style={styles.top}>
+              <Heading ref={firstFocus} maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}>
+                {title}
+              </Heading>
+              <IconButton label="Close" icon={XIcon} onPress={onClose} />
+            </Row>
           </Drag>
           {children}
         </Animated.View>
@@ -81,8 +77,9 @@ const styles = StyleSheet.create({
     borderTopRightRadius: radius.sheet,
     backgroundColor: color.page,
   },
-  top: { paddingLeft: space.lg, paddingRight: space.sm, paddingTop: space.sm },
+  top: { paddingLeft: space.lg, paddingRight: space.sm, justifyContent: 'space-between' },
   handle: {
+    marginTop: space.sm,
     alignSelf: 'center',
     width: size.target,
     height: space.xs,

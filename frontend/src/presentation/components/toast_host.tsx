@@ -4,18 +4,18 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { color, MAX_BAR_TEXT_SCALE, radius, shadow, size, space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { Toast } from '@/src/context/app_state'
-import { useAnnouncement } from '@/src/hooks/use_announcement'
 import { IconButton } from './button'
 import { XIcon } from './icons'
-import { Fill, Row } from './layout'
+import { Row } from './layout'
 import { useHasOverlay } from './overlay'
 import { onNextTap } from './tap_guard'
 import { Tappable } from './tappable'
-import { AppText } from './app_text'
+import { AppText, useAnnouncement } from './app_text'
 
 const SHOWN_MS = 3500
 const SHOWN_WITH_UNDO_MS = 8000
 const ERROR_AT_LEAST_MS = 2500
+const WORDS = { tint: color.onPrimary, maxFontSizeMultiplier: MAX_BAR_TEXT_SCALE }
 
 /** An error waits for the owner's next tap: so it is not missed, and does not outlive a retry. */
 function clearInTime({ isError, undo }: Toast, clear: () => void): () => void {
@@ -57,15 +57,9 @@ export function ToastBar() {
         role={isError ? 'alert' : 'status'}
         style={[styles.toast, isError && styles.error]}
       >
-        <Fill style={styles.text}>
-          <AppText
-            variant="label"
-            maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-            tint={color.onPrimary}
-          >
-            {text}
-          </AppText>
-        </Fill>
+        <AppText {...WORDS} variant="label" style={styles.text}>
+          {text}
+        </AppText>
         {undo ? (
           <Tappable
             style={styles.undo}
@@ -74,11 +68,7 @@ export function ToastBar() {
               undo().catch(app.report)
             }}
           >
-            <AppText
-              variant="strong"
-              maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-              tint={color.onPrimary}
-            >
+            <AppText {...WORDS} variant="strong">
               Undo
             </AppText>
           </Tappable>
@@ -113,6 +103,6 @@ const styles = StyleSheet.create({
     boxShadow: shadow.raised,
   },
   error: { backgroundColor: color.danger },
-  text: { paddingVertical: space.xs },
+  text: { flex: 1, paddingVertical: space.xs },
   undo: { justifyContent: 'center', marginLeft: space.sm },
 })

@@ -18,6 +18,8 @@ function Layer({ label, onBack, children, isTop }: OverlayProps & { isTop: boole
       role="dialog"
       aria-label={label}
       aria-modal={isTop}
+      // A phone's View drops `aria-modal`.
+      accessibilityViewIsModal={isTop}
       {...outOfReach(!isTop)}
       onAccessibilityEscape={onBack}
       style={styles.layer}

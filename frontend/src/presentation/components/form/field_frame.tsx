@@ -1,8 +1,7 @@
 import type { ReactNode } from 'react'
 import { StyleSheet, View, type ViewProps } from 'react-native'
 import { color, font, fontSize, radius, shadow, size, space, stroke } from '@/constants/tokens'
-import { useAnnouncement } from '@/src/hooks/use_announcement'
-import { AppText } from '../app_text'
+import { AppText, useAnnouncement } from '../app_text'
 
 export interface FrameProps extends Pick<ViewProps, 'style'> {
   label: string

@@ -84,7 +84,7 @@ export function FormPage<Values extends FormikValues>(props: Props<Values>) {
             label={saveLabel}
             disabled={!!lockedCat}
             busy={editor.isBusy}
-            onPress={form.submitForm}
+            onPress={editor.save}
           />
         </View>
         <LeaveGuard isTouched={form.dirty} hasUnsaved={editor.hasUnsaved} />

@@ -2,7 +2,7 @@ import { getIn, useFormikContext } from 'formik'
 import { createContext, useContext } from 'react'
 import type { View } from 'react-native'
 
-export interface FormScope {
+interface FormScope {
   readOnly: boolean
   /** Each field's view by name, for scrolling to the first error. */
   views?: Map<string, View | null>

@@ -1,6 +1,6 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker'
 import { useEffect, useEffectEvent, useState } from 'react'
-import { Keyboard, Platform, StyleSheet, View } from 'react-native'
+import { Keyboard, Platform, StyleSheet } from 'react-native'
 import { color } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { instantAt, localDay, localTime, type Day } from '@/src/domain/shared/date.domain'
@@ -120,7 +120,7 @@ export function PickerBox(props: PickerProps) {
   const shown = value ? (isDate ? dateText(value) : timeText(value, clock)) : 'Not set'
 
   return (
-    <View>
+    <>
       <Row>
         <Tappable
           aria-label={label}
@@ -159,7 +159,7 @@ export function PickerBox(props: PickerProps) {
           onClose={() => setOpen(false)}
         />
       ) : null}
-    </View>
+    </>
   )
 }
 

@@ -47,7 +47,7 @@ export function PackageChoice({ packages, chosenId, onChoose }: Props) {
           leading={id === chosenId && <Glyph icon={CheckIcon} />}
           trailing={
             id === 'annual' && saving ? (
-              <Badge text={`Save ${saving}%`} tint={color.onPrimary} ground={color.done} />
+              <Badge text={`Save ${saving}%`} ground={color.done} />
             ) : null
           }
           onPress={() => onChoose(id)}
