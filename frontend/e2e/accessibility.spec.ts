@@ -5,7 +5,7 @@ import { audit } from './audit'
 import { setSandbox } from './device'
 import { fullHouse } from './full_house'
 import { expect, test, type Owner } from './owner'
-import { MUGI, withMugi } from './seeds'
+import { MUGI, todo, withMugi } from './seeds'
 
 /** Presses the button, audits what it opens, and leaves by `exit`. */
 async function visit(owner: Owner, button: string | RegExp, exit = 'Back') {
@@ -34,6 +34,37 @@ test('axe: a fresh install and empty lists', async ({ owner }) => {
   }
 })
 
+test('axe: days away, missed routines, a booking and a course of medicine', async ({ owner }) => {
+  await owner.open({ stored: await fullHouse('2027-01-06') })
+  await owner.press(/^3 missed/)
+  await expect(owner.button("I'm back")).toBeVisible()
+  await audit(owner, 'Home while away')
+  await owner.press(/^FVRCP · Due/)
+  await owner.answer("I've booked it")
+  await audit(owner, "a booking's days")
+  await owner.answer('Close')
+
+  await owner.press('Add to-do')
+  await owner.choose('Daily')
+  await owner.fill({ Time: '07:00' })
+  await owner.press('Add another time')
+  await audit(owner, 'a to-do with several times')
+})
+
+test('Space works on checkboxes, chips and tabs, and focus stays with a ticked row', async ({
+  owner,
+}) => {
+  const todos = ['Brush', 'Comb'].map((title) => todo(title, '2027-01-06'))
+  await owner.open({ stored: await withMugi({ todos }) })
+  await owner.role('checkbox', 'Brush · today').press('Space')
+  await owner.expectListed('Done', ['Brush'])
+  await expect(owner.role('checkbox', 'Brush · today')).toBeFocused()
+  await owner.role('radio', 'Mugi').press('Space')
+  await expect(owner.role('radio', 'Mugi')).toBeChecked()
+  await owner.role('tab', 'Calendar').press('Space')
+  await expect(owner.heading('January 2027')).toBeVisible()
+})
+
 test('axe: Settings, the Paywall and locked cats', async ({ owner, page }) => {
   await owner.open({ stored: await fullHouse() })
   await owner.goTo('Settings')
@@ -52,10 +83,12 @@ test('axe: Settings, the Paywall and locked cats', async ({ owner, page }) => {
     await owner.goTo(tab)
     await audit(owner, `${tab} with a locked cat`)
   }
+  await owner.choose(/^SirWhiskers/)
+  await owner.press(/^1 read-only/)
   await visit(owner, /^Brush/, 'Close')
 })
 
-test('axe: saving and restoring a backup', async ({ owner, page }) => {
+test('axe: saving a backup, restoring it and taking that back', async ({ owner, page }) => {
   await owner.open({ stored: await fullHouse() })
   await owner.goTo('Settings')
   const download = page.waitForEvent('download')
@@ -70,6 +103,12 @@ test('axe: saving and restoring a backup', async ({ owner, page }) => {
     await expect(shown).toBeVisible()
     await audit(owner, `restoring ${file}`)
   }
+  await owner.answer('Replace and restore')
+  await expect(owner.button('Put them back')).toBeVisible()
+  await audit(owner, 'the offer to take a restore back')
+  await owner.press('Put them back')
+  await expect(owner.dialog).toBeVisible()
+  await audit(owner, 'taking a restore back')
 })
 
 test('axe: damaged and newer records', async ({ owner, page }) => {
@@ -77,6 +116,8 @@ test('axe: damaged and newer records', async ({ owner, page }) => {
     stored: (await withMugi()).set(keyAt({ collection: 'vets', owner: MUGI.id }), '{'),
   })
   await audit(owner, 'damage notice')
+  await owner.press("Some records can't be read")
+  await audit(owner, 'damage notice, opened')
   await visit(owner, 'Set them aside', 'Cancel')
   await page.evaluate(
     (key) => localStorage.setItem(key, '[]'),

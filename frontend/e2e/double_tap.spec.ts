@@ -7,8 +7,8 @@ import { ask, sweep } from './sweep'
 
 const REST_MS = 600
 
-for (const { width, height, gapMs, isAudited } of [
-  { width: 375, height: 667, gapMs: 120 },
+for (const { width, height, gapMs, isAudited, awayFrom } of [
+  { width: 375, height: 667, gapMs: 120, awayFrom: '2027-01-06' },
   // One walk serves axe-core as well, on the narrowest screen.
   { width: 320, height: 844, gapMs: 300, isAudited: true },
 ]) {
@@ -31,14 +31,18 @@ for (const { width, height, gapMs, isAudited } of [
     }
 
     const audited = new Set<string>()
-    const steps = await sweep(owner, await fullHouse(), async ({ place, kind }, startOver) => {
-      if (isAudited && !audited.has(place)) await audit(owner, place)
-      audited.add(place)
-      if ((await strayEffects(kind)).length === 0) return
-      // The first tap's own work may have been slow. Once more, with time for it to end.
-      await startOver()
-      expect.soft(await strayEffects(kind, REST_MS), `${place}: ${kind}`).toEqual([])
-    })
+    const steps = await sweep(
+      owner,
+      await fullHouse(awayFrom),
+      async ({ place, kind }, startOver) => {
+        if (isAudited && !audited.has(place)) await audit(owner, place)
+        audited.add(place)
+        if ((await strayEffects(kind)).length === 0) return
+        // The first tap's own work may have been slow. Once more, with time for it to end.
+        await startOver()
+        expect.soft(await strayEffects(kind, REST_MS), `${place}: ${kind}`).toEqual([])
+      },
+    )
     const screens = steps.map(({ place }) => place.split(' > ')[0])
     const expected = ['Calendar', 'CatEditor', 'Paywall', 'TodoEditor', 'WeightEditor']
     expect(screens).toEqual(expect.arrayContaining(expected))

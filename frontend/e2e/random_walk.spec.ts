@@ -2,11 +2,12 @@ import type { Page } from '@playwright/test'
 import { localDay } from '../src/domain/shared/date.domain'
 import { CAT_TABLES } from '../src/domain/shared/records.domain'
 import { RecordStorage } from '../src/services/storage/record_storage'
+import { readWhole, recordsIn } from '../src/services/storage/whole_copy'
 import { createMemoryKeyValue } from '../test/memory_key_value'
 import { seededRandom } from '../test/seeded_random'
 import { setSandbox, storedUnder } from './device'
 import { expect, NOW, test } from './owner'
-import { meal, MUGI, SORA, todo, withPremium } from './seeds'
+import { fvrcp, meal, MUGI, SORA, todo, withPremium } from './seeds'
 
 const STEPS = 2000
 const SEED = Number(process.env.WALK_SEED ?? 1)
@@ -17,7 +18,7 @@ async function faultsIn(page: Page) {
   const stored = await storedUnder(page, '')
   const storage = new RecordStorage(createMemoryKeyValue(new Map(Object.entries(stored))))
   await storage.sync({ today: localDay(NOW), needs: [] })
-  const { records, damage } = await storage.readWhole(() => true)
+  const { records, damagedKeys } = recordsIn(await readWhole(storage.journal, () => true))
   const { cats, mealSlots, feedings, todos, exceptions, vaccinations, preventiveItems } = records
   const has = (rows, id) => rows.some((row) => row.id === id)
   const meals = feedings.map(({ catId, mealSlotId, date }) => `${catId} ${mealSlotId} ${date}`)
@@ -26,7 +27,7 @@ async function faultsIn(page: Page) {
     .map((key) => JSON.parse(stored[key]).target)
   const sources = [...todos, ...vaccinations, ...preventiveItems]
   return [
-    ...damage,
+    ...damagedKeys,
     ...meals.filter((logged, index) => meals.indexOf(logged) !== index),
     ...CAT_TABLES.flatMap((table) => records[table]).filter(
       ({ catId }) => catId && !has(cats, catId),
@@ -63,11 +64,18 @@ test(`${STEPS} random steps with midnight, travel, lapse and reload break nothin
   await flyTo('Europe/London')
   await page.addInitScript({ path: 'e2e/front.js' })
   await page.addInitScript({ path: 'e2e/walker.js' })
+  const daily = { rule: 'daily', reminder: true }
   await owner.open({
     stored: await withPremium({
       cats: [MUGI, { ...SORA, birthday: '2026-11-11' }],
       mealSlots: [meal('Breakfast', '07:00'), meal('Bedtime', '23:30', SORA.id)],
-      todos: [todo('Brush', '2026-12-01', { rule: 'daily', reminder: true })],
+      vaccinations: [fvrcp('2027-01-12')],
+      todos: [
+        todo('Brush', '2026-12-01', daily),
+        ...['07:15', '19:15'].map((time, index) =>
+          todo('Insulin', '2026-12-01', { ...daily, id: `dose${index}`, catId: MUGI.id, time }),
+        ),
+      ],
     }),
   })
 

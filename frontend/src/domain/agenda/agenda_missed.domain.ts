@@ -32,14 +32,15 @@ function lastUndone(todos: Todo[], exceptions: TodoException[], today: Day) {
     const last = (todo.endDate ?? today) >= longAgo && lastRepeatDayBefore(todo, today)
     repeats.set(todo.id, { todo, days: last ? { [last]: {} } : {} })
   }
-  for (const { todoId, occurrenceDate, overrideDate: moved } of exceptions) {
-    const found = moved && moved >= longAgo && moved <= today && repeats.get(todoId)
+  const moves = exceptions.filter(({ overrideDate: day }) => day && day >= longAgo && day <= today)
+  for (const { todoId, occurrenceDate } of moves) {
+    const found = repeats.get(todoId)
     if (found && fallsOn(found.todo, occurrenceDate)) found.days[occurrenceDate] = {}
   }
-  for (const exception of exceptions) {
+  exceptions.forEach((exception) => {
     const ofDay = repeats.get(exception.todoId)?.days[exception.occurrenceDate]
     if (ofDay) ofDay[exception.kind] = exception
-  }
+  })
 
   const latest = new Map<string, { todo: Todo; occurrence: Occurrence; isOpen: boolean }>()
   for (const { todo, days } of repeats.values()) {

@@ -3,6 +3,7 @@ import { useShallow } from 'zustand/shallow'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
 import type { AgendaItem, AgendaRecords } from '@/src/domain/agenda/agenda_item.domain'
+import { useIsLocked } from '@/src/hooks/use_cats'
 import { useOpenCare, useRecordDose } from '../health/use_care_navigation'
 import { useOpenReminder } from '../reminders/use_reminders'
 import { useSecondDose } from './use_second_dose'
@@ -18,10 +19,7 @@ export const useAgendaRecords = () =>
     ),
   )
 
-export type AgendaActions = Record<
-  'toggle' | 'recordDose' | 'openRecord' | 'openReminder',
-  (item: AgendaItem) => void
->
+export type AgendaActions = ReturnType<typeof useAgendaActions>['actions']
 
 export const reminderOf = ({ sourceType, sourceId, occurrenceDate }: AgendaItem) => ({
   sourceType,
@@ -33,13 +31,15 @@ export const reminderOf = ({ sourceType, sourceId, occurrenceDate }: AgendaItem)
 export function useAgendaActions(beforeTick?: () => void) {
   const app = useApp()
   const navigation = useNavigation()
+  const isLocked = useIsLocked()
   const openCare = useOpenCare()
   const openReminder = useOpenReminder()
   const { recordDose, dialog } = useRecordDose()
   const { askIfSecond, question } = useSecondDose()
 
-  const actions: AgendaActions = {
-    toggle(item) {
+  const actions = {
+    isLocked,
+    toggle(item: AgendaItem) {
       const occurrence = { todoId: item.sourceId, occurrenceDate: item.occurrenceDate }
       askIfSecond(occurrence, () => {
         beforeTick?.()
@@ -50,12 +50,12 @@ export function useAgendaActions(beforeTick?: () => void) {
       })
     },
     recordDose,
-    openRecord(item) {
+    openRecord(item: AgendaItem) {
       const { sourceType, sourceId: todoId, occurrenceDate } = item
       if (sourceType !== 'todo') return openCare(item)
       navigation.dispatch(StackActions.push('TodoEditor', { todoId, occurrenceDate }))
     },
-    openReminder: (item) => openReminder(reminderOf(item)),
+    openReminder: (item: AgendaItem) => openReminder(reminderOf(item)),
   }
   return { actions, dialogs: question ?? dialog }
 }

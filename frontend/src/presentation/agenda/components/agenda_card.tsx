@@ -20,7 +20,6 @@ import { reminderOf, type AgendaActions } from '../use_agenda'
 
 interface Props {
   item: AgendaItem
-  locked: boolean
   actions: AgendaActions
   /** A tap opens the reminder sheet rather than the record. A locked cat's always does. */
   isReminder?: boolean
@@ -31,8 +30,9 @@ interface Props {
 const VERBS = { todo: '', vaccine: 'Record next dose of ', preventive: 'Mark as given: ' }
 
 /** The round control that deals with an item: a tick, a date given, or the next dose. */
-function Circle({ item, name, locked, actions }: Props & { name: string }) {
+function Circle({ item, name, actions }: Props & { name: string }) {
   const { done, todo } = item
+  const locked = actions.isLocked(item.catId)
   // A dose given is corrected in its record, and has nothing to untick.
   if (done && !todo) {
     return (
@@ -61,18 +61,18 @@ function Circle({ item, name, locked, actions }: Props & { name: string }) {
   )
 }
 
-function Card({ item, locked, actions, isReminder, namesDay }: Props) {
-  const { title, todo, kind, date, time, status, done } = item
+function Card({ item, actions, isReminder, namesDay }: Props) {
+  const { title, todo, kind, date, time, status, done, catId } = item
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
   const snoozedUntil = useSnoozedUntil(reminderOf(item))
   const cats = useActiveCats()
-  const cat = useCatColor(item.catId)
+  const cat = useCatColor(catId)
   const rule = useAppState(({ records }) =>
     todo && todo.rule !== 'none' ? ruleText(records.todos, todo, item.occurrenceDate) : undefined,
   )
   // With one cat, no row needs its name.
-  const catName = cats.length > 1 && cats.find(({ id }) => id === item.catId)?.name
+  const catName = cats.length > 1 && cats.find(({ id }) => id === catId)?.name
   const details = dotted(
     item.isBooked && 'Booked',
     namesDay && !status && dayText(date, today),
@@ -81,15 +81,16 @@ function Card({ item, locked, actions, isReminder, namesDay }: Props) {
     rule,
   )
   const lead = status && namesDay ? `${status} ${distanceText(date, today)}` : status
-  const open = !done && (isReminder || locked) ? actions.openReminder : actions.openRecord
+  const open =
+    !done && (isReminder || actions.isLocked(catId)) ? actions.openReminder : actions.openRecord
   const name = dotted(title, catName, words.nearDayText(date, today), time && timeText(time, clock))
   return (
     <StripedCard
-      stripe={item.catId ? cat.fur : color.fur}
+      stripe={catId ? cat.fur : color.fur}
       due={status === 'Due'}
       style={[styles.card, status === 'missed' && styles.missed]}
     >
-      <Circle item={item} name={name} locked={locked} actions={actions} />
+      <Circle item={item} name={name} actions={actions} />
       <Tappable
         aria-label={dotted(title, lead, catName, words.kindText(item), details)}
         onPress={() => open(item)}

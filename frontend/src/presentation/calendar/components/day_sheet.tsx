@@ -5,7 +5,6 @@ import { useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES, type AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
 import { longDayText } from '@/src/domain/shared/wording.domain'
-import { useIsLocked } from '@/src/hooks/use_cats'
 import { AgendaCard } from '../../agenda/components/agenda_card'
 import { useAgendaActions } from '../../agenda/use_agenda'
 import { AppText } from '../../components/app_text'
@@ -37,7 +36,6 @@ interface Props {
 /** Stays open behind the pages that it leads to, so that Back returns to it. */
 export function DaySheet({ day, items, onClose }: Props) {
   const navigation = useNavigation()
-  const isLocked = useIsLocked()
   const { actions, dialogs } = useAgendaActions()
   // Today's meals are on Home, so they lead only on the days that can be found nowhere else.
   const isPast = useAppState(({ today }) => day < today)
@@ -63,9 +61,7 @@ export function DaySheet({ day, items, onClose }: Props) {
             <ActivityIndicator aria-label="Loading" color={color.primary} />
           )
         }
-        renderItem={({ item }) => (
-          <AgendaCard item={item} actions={actions} locked={isLocked(item.catId)} />
-        )}
+        renderItem={({ item }) => <AgendaCard item={item} actions={actions} />}
       />
       <Button
         label="Add to-do"

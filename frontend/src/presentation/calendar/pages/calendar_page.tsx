@@ -7,7 +7,6 @@ import { AGENDA_TABLES, type AgendaItem } from '@/src/domain/agenda/agenda_item.
 import { addDays, dayIn, monthLength, monthOf, shiftMonth } from '@/src/domain/shared/date.domain'
 import type { Day, Month } from '@/src/domain/shared/date.domain'
 import { monthText } from '@/src/domain/shared/wording.domain'
-import { useIsLocked } from '@/src/hooks/use_cats'
 import { useHistory } from '@/src/hooks/use_history'
 import { AgendaCard } from '../../agenda/components/agenda_card'
 import { useAgendaActions, useAgendaRecords } from '../../agenda/use_agenda'
@@ -34,7 +33,6 @@ function useMonthItems(month: Month) {
 
 /** The vaccines and preventives that fall due in the month. */
 function MonthDueDates({ month, items }: { month: Month; items: AgendaItem[] }) {
-  const isLocked = useIsLocked()
   const isIncomplete = useMissingRecords({ tables: AGENDA_TABLES })
   const { actions, dialogs } = useAgendaActions()
   const [name] = monthText(month).split(' ')
@@ -49,14 +47,7 @@ function MonthDueDates({ month, items }: { month: Month; items: AgendaItem[] }) 
     <View>
       <Heading style={styles.heading}>Due in {name}</Heading>
       {items.map((item) => (
-        <AgendaCard
-          key={item.key}
-          item={item}
-          actions={actions}
-          locked={isLocked(item.catId)}
-          isReminder
-          namesDay
-        />
+        <AgendaCard key={item.key} item={item} actions={actions} isReminder namesDay />
       ))}
       {dialogs}
     </View>

@@ -3,7 +3,7 @@ import { FlatList, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
-import { useActiveCats, useIsLocked } from '@/src/hooks/use_cats'
+import { useActiveCats } from '@/src/hooks/use_cats'
 import { AgendaCard } from '../../agenda/components/agenda_card'
 import { useAgendaActions } from '../../agenda/use_agenda'
 import { AwayNotice } from '../../away/components/away_notice'
@@ -17,10 +17,8 @@ import { PermissionNotice } from '../../settings/components/permission_notice'
 import { useHomeAgenda } from '../use_home_agenda'
 import { CatSwitcher } from './cat_switcher'
 import { DamageNotice } from './damage_notice'
-import { FoldRow } from './fold_row'
 import { homeRows, type HomeRow } from './home_rows'
-import { RestCard } from './rest_card'
-import { RowLabel } from './row_label'
+import { FoldRow, RestCard, RowLabel } from './row_views'
 
 interface Props {
   onlyCatId?: string
@@ -48,7 +46,6 @@ function Top({ onlyCatId, onChoose }: Props) {
 
 export function HomeList({ onlyCatId, onChoose }: Props) {
   const today = useAppState((state) => state.today)
-  const isLocked = useIsLocked()
   const isIncomplete = !!useMissingRecords({ tables: AGENDA_TABLES })
   const { agenda, holdStill } = useHomeAgenda(onlyCatId)
   const { actions, dialogs } = useAgendaActions(holdStill)
@@ -69,7 +66,6 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
           <AgendaCard
             item={row.item}
             actions={actions}
-            locked={isLocked(row.item.catId)}
             isReminder={row.namesDay || !row.item.todo}
             namesDay={row.namesDay}
           />

@@ -4,14 +4,16 @@ import { isDaily } from '@/src/domain/agenda/agenda_missed.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
 import { counted, dayText } from '@/src/domain/shared/wording.domain'
 
-export type FoldLook = 'overdue' | 'missed' | 'done' | 'plain'
+export type Label = { type: 'section' | 'group' | 'empty'; text: string; note?: string }
 
-export type HomeRow = { key: string } & (
-  | { type: 'rest'; hasDone: boolean; hasOthers: boolean }
-  | { type: 'section' | 'group' | 'empty'; text: string; note?: string }
-  | { type: 'fold'; look: FoldLook; text: string; items: AgendaItem[]; isOpen: boolean }
-  | { type: 'item'; item: AgendaItem; namesDay?: boolean }
-)
+type Look = 'overdue' | 'missed' | 'done' | 'plain'
+export type Fold = { type: 'fold'; look: Look; text: string; items: AgendaItem[]; isOpen: boolean }
+
+/** With `hasOthers`, something is overdue or belongs to a read-only cat. */
+export type Rest = { type: 'rest'; hasDone: boolean; hasOthers: boolean }
+
+type Item = { type: 'item'; item: AgendaItem; namesDay?: boolean }
+export type HomeRow = { key: string } & (Label | Fold | Rest | Item)
 
 interface View {
   today: Day
@@ -24,7 +26,7 @@ interface View {
 /** Longer lists fold. */
 const MOST_SHOWN = { overdue: 3, done: 2, daily: 1 }
 
-const label = (type: 'section' | 'group' | 'empty', text: string, note?: string): HomeRow => ({
+const label = (type: Label['type'], text: string, note?: string) => ({
   key: text,
   type,
   text,
@@ -43,7 +45,7 @@ export function homeRows(agenda: HomeAgenda, { today, openFolds, isIncomplete }:
   const orSay = (text: string, rows: HomeRow[]) =>
     rows.length > 0 || isIncomplete ? rows : [label('empty', text)]
 
-  function fold(key: string, look: FoldLook, text: string, items: AgendaItem[]): HomeRow[] {
+  function fold(key: string, look: Look, text: string, items: AgendaItem[]): HomeRow[] {
     const isOpen = openFolds.includes(key)
     const opened = isOpen ? items.flatMap((item) => cards([item], item.date < today)) : []
     return items.length > 0 ? [{ key, type: 'fold', look, text, items, isOpen }, ...opened] : []

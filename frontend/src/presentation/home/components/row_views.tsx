@@ -1,23 +1,59 @@
 import { StyleSheet } from 'react-native'
 import { color, radius, size, space } from '@/constants/tokens'
 import { useApp } from '@/src/context/app_context'
-import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import { clearMisses } from '@/src/domain/agenda/agenda_missed.domain'
 import { counted } from '@/src/domain/shared/wording.domain'
-import { AppText } from '../../components/app_text'
+import { AppText, Heading } from '../../components/app_text'
 import { Button } from '../../components/button'
+import { CatArt } from '../../components/cat_art'
 import { Glyph } from '../../components/glyph'
 import { ChevronDownIcon, ChevronUpIcon } from '../../components/icons'
-import { Row } from '../../components/layout'
+import { Card, Row } from '../../components/layout'
+import { Reward } from '../../components/motion'
 import { Tappable } from '../../components/tappable'
-import type { FoldLook } from './home_rows'
+import { useHomeCat } from './home_cat'
+import type { Fold, Label, Rest } from './home_rows'
 
-interface Props {
-  look: FoldLook
-  text: string
-  items: AgendaItem[]
-  isOpen: boolean
-  onToggle(): void
+export function RowLabel({ type, text, note }: Label) {
+  if (type === 'empty') {
+    return (
+      <AppText variant="small" style={styles.empty}>
+        {text}
+      </AppText>
+    )
+  }
+  if (type === 'group') {
+    return (
+      <Heading level={3} variant="label" tint={color.textOnTint} style={styles.group}>
+        {text}
+      </Heading>
+    )
+  }
+  return (
+    <Row wrap style={styles.section}>
+      <Heading>{text}</Heading>
+      {note ? <AppText variant="small">{note}</AppText> : null}
+    </Row>
+  )
+}
+
+/** Takes Pending's place when nothing is. The cat curls up once the whole day is dealt with. */
+export function RestCard({ onlyCatId, hasDone, hasOthers }: Rest & { onlyCatId?: string }) {
+  const { hasMeals, isAllLogged, fur } = useHomeCat(onlyCatId)
+  if (hasOthers || (hasMeals && !isAllLogged)) {
+    return hasDone ? null : <RowLabel type="empty" text="Nothing else today" />
+  }
+  const isFinished = hasDone || hasMeals
+  return (
+    <Card style={styles.rest}>
+      <Reward when={isFinished} onArrival>
+        <CatArt side={size.avatarLarge} fur={fur} asleep />
+      </Reward>
+      <AppText aria-live="polite" variant="strong" tint={isFinished ? color.done : undefined}>
+        {isFinished ? 'All done for today' : 'Nothing to do today'}
+      </AppText>
+    </Card>
+  )
 }
 
 const LOOKS = {
@@ -27,7 +63,7 @@ const LOOKS = {
   plain: { tint: color.heading, ground: color.primaryTint },
 }
 
-function ClearButton({ items }: Pick<Props, 'items'>) {
+function ClearButton({ items }: Pick<Fold, 'items'>) {
   const app = useApp()
   async function clear() {
     const undo = await app.settings.change(clearMisses(items, app.appState.getState().today))
@@ -45,7 +81,7 @@ function ClearButton({ items }: Pick<Props, 'items'>) {
 }
 
 /** Stands for several cards in one line, and lists them below itself when it is opened. */
-export function FoldRow({ look, text, items, isOpen, onToggle }: Props) {
+export function FoldRow({ look, text, items, isOpen, onToggle }: Fold & { onToggle(): void }) {
   const { tint, ground } = LOOKS[look]
   return (
     <Row style={[styles.fold, { backgroundColor: ground }]}>
@@ -64,6 +100,10 @@ export function FoldRow({ look, text, items, isOpen, onToggle }: Props) {
 }
 
 const styles = StyleSheet.create({
+  section: { alignItems: 'baseline', rowGap: 0, paddingTop: space.sm, paddingBottom: space.xs },
+  group: { paddingBottom: space.xs },
+  empty: { paddingBottom: space.sm },
+  rest: { flexDirection: 'row', alignItems: 'center', marginBottom: space.sm, padding: space.md },
   fold: { gap: 0, minHeight: size.target, marginBottom: space.sm, borderRadius: radius.card },
   toggle: {
     flex: 1,
