@@ -73,10 +73,10 @@ describe('doses', () => {
   })
 
   test('a due date ends without a dose, and an editor opened before does not bring it back', async () => {
-    const { app, save, due, records } = await withMugi()
+    const { save, edit, due, records } = await withMugi()
     await save('old', { name: 'FeLV', ...LAST_YEAR })
     const [opened] = records().vaccinations
-    await app.health.endVaccineDue('old')
+    await edit('old', { nextDueOn: '' })
     await save('old', { ...opened, clinic: 'Riverside' }, { opened })
     expect(due()).toEqual([])
     expect(records().vaccinations).toMatchObject([{ givenOn: '2026-01-16', clinic: 'Riverside' }])
@@ -175,6 +175,15 @@ describe('"Also for"', () => {
     expect(due('kit')).toEqual(['FeLV 2027-02-03'])
     expect(due('sora')).toEqual(['FeLV booked 2027-01-20'])
     expect(records().vaccinations.filter(({ catId }) => catId === 'kit')).toHaveLength(1)
+  })
+
+  test('gives a grown cat another grown cat’s date, but not a kitten’s four weeks', async () => {
+    const { save, due } = await withOthers()
+    const early = { name: 'FeLV', givenOn: TODAY, nextDueOn: '2027-02-03' }
+    await save('kit-1', early, { alsoFor: ['sora'] }, 'kit')
+    await save('old', { name: 'FVRCP', ...LAST_YEAR })
+    await save('new', { name: 'FVRCP', ...THIS_YEAR }, { afterId: 'old', alsoFor: ['sora'] })
+    expect(due('sora')).toEqual(['FVRCP 2028-01-06'])
   })
 
   test('saves nothing when one of the cats was not born yet', async () => {

@@ -1,58 +1,57 @@
 import { v7 as newId } from 'uuid'
 import { kittenPlanSchema, putKittenPlan } from '@/src/domain/health/kitten.domain'
 import { mustFind, upsert, withEdits, withoutId } from '@/src/domain/shared/rows.domain'
-import type { Day } from '@/src/domain/shared/date.domain'
-import { bookingSchema, vaccinationSchema } from '@/src/domain/health/vaccination.domain'
+import { isDay, monthOf, type Day } from '@/src/domain/shared/date.domain'
 import {
-  dropDueDate,
-  linksOf,
-  putBooking,
-  putVaccination,
-  type DoseOptions,
-} from '@/src/domain/health/vaccine_doses.domain'
+  givenSchema,
+  preventiveSchema,
+  type PreventiveItem,
+} from '@/src/domain/health/preventive.domain'
+import * as doses from '@/src/domain/health/preventive_doses.domain'
+import { vaccinationSchema } from '@/src/domain/health/vaccination.domain'
+import * as vaccines from '@/src/domain/health/vaccine_doses.domain'
 import { vetFormOf, vetSchema, type Vet, type VetForm } from '@/src/domain/health/vet.domain'
 import { parseKg, weightSchema, type WeightEntry } from '@/src/domain/health/weight.domain'
 import type { HistoryNeed } from '@/src/services/storage/history_needs'
 import { todayNow, type ActionTools } from './action_tools'
-import { createPreventiveActions } from './preventive_actions'
 
 interface RecordRef {
   id: string
   catId: string
 }
 
-type SaveOptions = DoseOptions & { seriesId?: string; afterId?: string }
+type SaveOptions = vaccines.DoseOptions & { seriesId?: string; afterId?: string }
+type PreventiveChoices = Omit<doses.PreventiveOptions, 'opened'>
 
+const dosesAround = (day?: Day): HistoryNeed[] =>
+  day ? [{ history: 'doses', from: monthOf(day), to: monthOf(day) }] : []
+const dosesOf = (owner: string): HistoryNeed => ({ history: 'doses', owner })
 const weightsOf = (owner: string): HistoryNeed => ({ history: 'weights', owner })
 
-export function createHealthActions(tools: ActionTools) {
-  const { repository, offerReminders } = tools
-
+export function createHealthActions({ services, repository, offerReminders }: ActionTools) {
   const offerDueReminders = () => {
     if (repository.saved().settings.vaccineReminderOn) offerReminders()
   }
 
   return {
-    ...createPreventiveActions(tools, offerDueReminders),
-
     /** A new dose starts a series, unless it names one or follows the row `afterId`. */
     async saveVaccination({ id, catId }: RecordRef, form: object, options: SaveOptions = {}) {
       const { opened } = options
       const before = repository.saved().vaccinations.find((row) => row.id === options.afterId)
       const schema = vaccinationSchema(todayNow(), { after: before?.givenOn })
       const { name, givenOn, clinic, nextDueOn, notes } = schema.validateSync(form)
-      const links = { ...linksOf(id, catId, opened, before), ...options }
+      const links = { ...vaccines.linksOf(id, catId, opened, before), ...options }
       const { seriesId, replaces } = links
       const fields = { name, givenOn, clinic, nextDueOn, notes }
       const dose = { id, catId, ...fields, seriesId, replacesId: replaces[catId] }
-      const undo = await repository.commit(putVaccination(dose, links))
+      const undo = await repository.commit(vaccines.putVaccination(dose, links))
       if (nextDueOn) offerDueReminders()
       return undo
     },
 
     async bookVaccine(doseId: string, day: Day) {
-      const { nextDueOn } = bookingSchema(todayNow()).validateSync({ nextDueOn: day })
-      return repository.commit(putBooking(doseId, nextDueOn, newId()))
+      if (!isDay(day) || day < todayNow()) throw new Error('Choose today or a later day.')
+      return repository.commit(vaccines.putBooking(doseId, day, newId()))
     },
 
     removeVaccination: ({ id }: RecordRef) =>
@@ -61,7 +60,33 @@ export function createHealthActions(tools: ActionTools) {
         vaccinations: withoutId(records.vaccinations, id),
       })),
 
-    endVaccineDue: (id: string) => repository.commit(dropDueDate(id)),
+    async savePreventive(ref: RecordRef, form: PreventiveChoices, opened?: PreventiveItem) {
+      const fields = preventiveSchema(todayNow(), opened).validateSync(form, { stripUnknown: true })
+      const undo = await repository.commit(
+        doses.putPreventive(ref, fields, { ...form, opened }),
+        ...dosesAround(opened ? undefined : fields.lastGivenOn),
+      )
+      offerDueReminders()
+      return undo
+    },
+
+    async markGiven(id: string, form: { givenOn: string; alsoFor?: string[] }) {
+      const { lastGivenOn } = mustFind(repository.saved().preventiveItems, id, 'treatment')
+      const { givenOn } = givenSchema(todayNow(), lastGivenOn).validateSync(form)
+      return repository.commit(doses.putGiven(id, givenOn, form.alsoFor), ...dosesAround(givenOn))
+    },
+
+    /** Adds a past dose, or corrects the one of the day `from`. */
+    async saveDose({ id, catId }: RecordRef, form: object, from?: Day) {
+      const { givenOn: to } = givenSchema(todayNow()).validateSync(form)
+      return repository.commit(doses.moveDose(id, { from, to }), dosesOf(catId))
+    },
+
+    removeDose: ({ id, catId }: RecordRef, from: Day) =>
+      repository.commit(doses.moveDose(id, { from }), dosesOf(catId)),
+
+    removePreventive: ({ id, catId }: RecordRef) =>
+      repository.commit(doses.dropPreventive(id), dosesOf(catId)),
 
     async planKitten(catId: string, form: object) {
       const plan = kittenPlanSchema().validateSync(form)
@@ -102,6 +127,6 @@ export function createHealthActions(tools: ActionTools) {
       repository.commit((records) => ({ ...records, vets: withoutId(records.vets, id) })),
 
     /** The region whose numbers need no country code. */
-    phoneRegion: tools.services.device.region,
+    phoneRegion: services.device.region,
   }
 }

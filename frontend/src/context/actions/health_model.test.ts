@@ -120,6 +120,17 @@ const STEPS = {
     }
   },
 
+  async correctOrDeleteDose({ app, random, before, item, pastDay }) {
+    const given = givenBetween(before, '2000-01-01', TODAY)
+    const dose = random.pick(given.filter(({ sourceId }) => sourceId === item.id))
+    if (!dose) return {}
+    const line = (day) => [`${item.catId} ${day} ${dose.name}`]
+    const isDeletion = random.chance(0.3)
+    if (isDeletion) await app.health.removeDose(item, dose.givenOn)
+    else await app.health.saveDose(item, { givenOn: pastDay }, dose.givenOn)
+    return { removed: line(dose.givenOn), added: isDeletion ? [] : line(pastDay) }
+  },
+
   async editTreatment({ app, random, before, read, item, laterDay }) {
     const edit = random.pick([
       { label: random.pick(['Deworming', 'Milbemax']) },
@@ -155,7 +166,7 @@ test.each(SEEDS)('seed %i: vaccines, bookings and doses hold rules A to C', asyn
   }
 
   let deletions = 0
-  for (let step = 0; step < 40; step++) {
+  for (let step = 0; step < 50; step++) {
     const before = await read()
     const item = random.pick(before.preventiveItems)
     const { catId } = item

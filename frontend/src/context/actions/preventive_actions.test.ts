@@ -119,6 +119,29 @@ test('past doses keep their name through a rename, unless they are renamed too',
   expect(names()).toEqual(['Deworming', 'Milbemax'])
 })
 
+test('a name is not kept for a dose that was deleted, or once it is taken back', async () => {
+  const { health, item, records } = await withWorms({ lastGivenOn: TODAY, nextDueOn: TODAY })
+  const names = () => givenBetween(records(), TODAY, TODAY).map(({ name }) => name)
+  const rename = (label, more?) =>
+    health.savePreventive(WORMS, { ...item(), label, ...more }, item())
+  await rename('Milbemax')
+  await health.removeDose(WORMS, TODAY)
+  await health.markGiven('worms', { givenOn: TODAY })
+  expect(names()).toEqual(['Milbemax'])
+  await rename('Drontal')
+  await rename('Milbemax')
+  await rename('Milpro', { renamesDoses: true })
+  expect(names()).toEqual(['Milpro'])
+})
+
+test('a dose counts by the interval that another tab has just saved', async () => {
+  const { health, item, dates, services } = await withWorms()
+  const { app: other } = await launchApp(services)
+  await other.health.savePreventive(WORMS, { ...item(), intervalDays: 30 }, item())
+  await health.markGiven('worms', { givenOn: TODAY })
+  expect(dates()).toEqual([TODAY, '2026-04-09'])
+})
+
 test.each([
   ['no dose', {}, {}],
   ['a typed date', { lastGivenOn: '2026-01-05' }, {}],

@@ -11,6 +11,12 @@ export const nameKey = (name: string): string =>
 export const weeksOld = ({ birthday }: Pick<Cat, 'birthday'>, day: Day): number =>
   birthday ? daysBetween(birthday, day) / 7 : Infinity
 
+export const isKitten = (cat: Cat, day: Day): boolean => weeksOld(cat, day) < 52
+
+/** The cats of "Also for", without any that another tab has deleted. */
+export const furtherCats = (cats: Cat[], alsoFor: string[] = []): Cat[] =>
+  alsoFor.flatMap((catId) => cats.filter(({ id }) => id === catId))
+
 export const birthRefusal = (cat?: Cat, givenOn?: string): string | undefined =>
   cat?.birthday && isDay(givenOn) && givenOn < cat.birthday
     ? `${cat.name} was born on ${dateText(cat.birthday)}. Choose that day or a later one.`

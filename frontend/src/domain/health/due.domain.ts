@@ -20,40 +20,21 @@ export interface DueDate {
   isBooked?: boolean
 }
 
+/** What a due date and a dose given have in common. */
+export type Care = Pick<DueDate, 'sourceType' | 'sourceId' | 'kind' | 'cat' | 'name'>
+
+export const careOf = (row: Vaccination | PreventiveItem, cat: Cat): Care =>
+  'kind' in row
+    ? { sourceType: 'preventive', sourceId: row.id, kind: row.kind, cat, name: row.label }
+    : { sourceType: 'vaccine', sourceId: row.id, kind: 'vaccine', cat, name: row.name }
+
 /** The live vaccine and preventive due dates of the cats that are not archived. */
-export function dueDates({ cats, vaccinations, preventiveItems }: HealthRecords): DueDate[] {
-  const active = new Map(cats.filter((cat) => !cat.archived).map((cat) => [cat.id, cat]))
-  const dates: DueDate[] = []
-  for (const { id, catId, name, givenOn, nextDueOn: dueOn } of latestDoses(vaccinations)) {
-    const cat = active.get(catId)
-    if (cat && dueOn) {
-      const isBooked = !givenOn
-      dates.push({
-        sourceType: 'vaccine',
-        sourceId: id,
-        kind: 'vaccine',
-        cat,
-        name,
-        dueOn,
-        isBooked,
-      })
-    }
-  }
-  for (const { id, catId, kind, label: name, nextDueOn: dueOn } of preventiveItems) {
-    const cat = active.get(catId)
-    if (cat)
-      dates.push({
-        sourceType: 'preventive',
-        sourceId: id,
-        kind,
-        cat,
-        name,
-        dueOn,
-        isBooked: false,
-      })
-  }
-  return dates
-}
+export const dueDates = ({ cats, vaccinations, preventiveItems }: HealthRecords): DueDate[] =>
+  [...latestDoses(vaccinations), ...preventiveItems].flatMap((row) => {
+    const cat = cats.find(({ id, archived }) => id === row.catId && !archived)
+    const isBooked = !('kind' in row || row.givenOn)
+    return cat && row.nextDueOn ? { ...careOf(row, cat), dueOn: row.nextDueOn, isBooked } : []
+  })
 
 /** Overdue, due today, or due tomorrow, when the last chance of a reminder passes. */
 export const isDue = (dueOn: Day, today: Day): boolean => dueOn <= addDays(today, 1)

@@ -1,9 +1,10 @@
 import { compareText, type Day } from '../shared/date.domain'
-import type { DueDate, HealthRecords } from './due.domain'
+import { careOf, type Care, type HealthRecords } from './due.domain'
 import { labelOn, type Dose } from './preventive.domain'
+import { isGiven } from './vaccination.domain'
 
 /** A vaccine or a preventive's dose that was given. `sourceId` is the vaccination or the item. */
-interface GivenCare extends Pick<DueDate, 'sourceType' | 'sourceId' | 'kind' | 'cat' | 'name'> {
+interface GivenCare extends Care {
   key: string
   givenOn: Day
 }
@@ -17,28 +18,17 @@ export function givenBetween(
   from: Day,
   to: Day,
 ): GivenCare[] {
-  const found: GivenCare[] = []
-  function add(catId: string, care: Omit<GivenCare, 'cat'>) {
-    const cat = cats.find(({ id }) => id === catId)
-    if (cat && !cat.archived) found.push({ ...care, cat })
-  }
-  const isInRange = (day?: Day): day is Day => !!day && day >= from && day <= to
-  for (const { id, catId, name, givenOn } of vaccinations) {
-    if (!isInRange(givenOn)) continue
-    const key = `${id}:${givenOn}`
-    add(catId, { key, sourceType: 'vaccine', sourceId: id, kind: 'vaccine', name, givenOn })
-  }
-  for (const { id: key, catId, itemId: sourceId, givenOn } of doses) {
-    const item = isInRange(givenOn) && preventiveItems.find(({ id }) => id === sourceId)
-    if (!item) continue
-    add(catId, {
-      key,
-      sourceType: 'preventive',
-      sourceId,
-      kind: item.kind,
-      name: labelOn(item, givenOn),
-      givenOn,
-    })
-  }
-  return found.sort((a, b) => compareText(a.givenOn, b.givenOn))
+  const isInRange = ({ givenOn }: { givenOn: Day }) => givenOn >= from && givenOn <= to
+  const activeCat = (catId: string) => cats.find(({ id, archived }) => id === catId && !archived)
+  const vaccines = vaccinations.filter(isGiven).flatMap((dose) => {
+    const { id, catId, givenOn } = dose
+    const cat = isInRange(dose) && activeCat(catId)
+    return cat ? { ...careOf(dose, cat), key: `${id}:${givenOn}`, givenOn } : []
+  })
+  const preventives = doses.filter(isInRange).flatMap(({ id: key, catId, itemId, givenOn }) => {
+    const cat = activeCat(catId)
+    const item = preventiveItems.find(({ id }) => id === itemId)
+    return cat && item ? { ...careOf(item, cat), name: labelOn(item, givenOn), key, givenOn } : []
+  })
+  return [...vaccines, ...preventives].sort((a, b) => compareText(a.givenOn, b.givenOn))
 }

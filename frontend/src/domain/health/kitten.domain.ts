@@ -4,16 +4,11 @@ import { addDays, type Day } from '../shared/date.domain'
 import { dayInput } from '../shared/input.domain'
 import { PREVENTIVE_KINDS, type PreventiveItem, type PreventiveKind } from './preventive.domain'
 import type { ChangeOf } from '../shared/rows.domain'
-import type { Vaccination } from './vaccination.domain'
-import { weeksOld } from './care.domain'
+import type { HealthRecords } from './due.domain'
+import { isKitten, weeksOld } from './care.domain'
 import { schedulesOf } from './vaccine_schedule.domain'
 
 // docs/health.md gives the source of each age and gap.
-
-interface KittenRecords {
-  vaccinations: Vaccination[]
-  preventiveItems: PreventiveItem[]
-}
 
 export const KITTEN_STEPS = {
   fvrcp: {
@@ -54,7 +49,7 @@ export function usualIntervalDays(kind: PreventiveKind, cat: Cat, day: Day): num
   return weeks < 9 ? 14 : weeks < 24 ? 28 : PREVENTIVE_KINDS[kind].usualIntervalDays
 }
 
-function unrecordedSteps(id: string, { preventiveItems, vaccinations }: KittenRecords) {
+function unrecordedSteps(id: string, { preventiveItems, vaccinations }: HealthRecords) {
   const isOwn = ({ catId }: { catId: string }) => catId === id
   const recorded: string[] = [
     ...preventiveItems.filter(isOwn).map(({ kind }) => PREVENTIVE_KINDS[kind].name),
@@ -64,7 +59,7 @@ function unrecordedSteps(id: string, { preventiveItems, vaccinations }: KittenRe
 }
 
 /** The usual steps that a kitten has no record of, each with its date. Empty for any other cat. */
-export function openKittenSteps(cat: Cat, records: KittenRecords, today: Day) {
+export function openKittenSteps(cat: Cat, records: HealthRecords, today: Day) {
   const { id, birthday } = cat
   if (!birthday || weeksOld(cat, today) >= KITTEN_WEEKS) return []
   return unrecordedSteps(id, records).map((step) => {
@@ -85,7 +80,7 @@ export function kittenPlanSchema() {
 
 /** Adds the wanted steps that are still open, so saving twice adds each once. */
 export const putKittenPlan =
-  (cat: Cat, plan: KittenPlan, newId: () => string): ChangeOf<KittenRecords> =>
+  (cat: Cat, plan: KittenPlan, newId: () => string): ChangeOf<HealthRecords> =>
   (records) => {
     let { vaccinations, preventiveItems } = records
     for (const step of unrecordedSteps(cat.id, records)) {
@@ -106,5 +101,5 @@ export const putKittenPlan =
 /** Whether a deworming still has the short interval of a younger kitten. */
 export const hasOutgrownInterval = (item: PreventiveItem, cat: Cat, today: Day): boolean =>
   item.kind === 'deworm' &&
-  weeksOld(cat, today) < 52 &&
+  isKitten(cat, today) &&
   item.intervalDays < Math.min(usualIntervalDays(item.kind, cat, today), 30)

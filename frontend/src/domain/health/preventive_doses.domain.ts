@@ -2,18 +2,13 @@ import type { Cat } from '../cats/cat.domain'
 import type { Day } from '../shared/date.domain'
 import { mustFind, upsert, withEdits, withoutId, type ChangeOf } from '../shared/rows.domain'
 import { dateText } from '../shared/wording.domain'
-import { assertBorn, nameKey } from './care.domain'
+import { assertBorn, furtherCats, nameKey } from './care.domain'
+import type { HealthRecords } from './due.domain'
 import { usualIntervalDays } from './kitten.domain'
-import { doseOn, dueAfter, followsLastDose } from './preventive.domain'
+import { doseOn, dueAfter, followsLastDose, labelOn } from './preventive.domain'
 import type { Dose, PreventiveFields, PreventiveItem } from './preventive.domain'
 
-interface Treatments {
-  cats: Cat[]
-  preventiveItems: PreventiveItem[]
-  doses: Dose[]
-}
-
-type PreventiveChange = ChangeOf<Treatments>
+type PreventiveChange = ChangeOf<HealthRecords & { doses: Dose[] }>
 
 /** A dose that is added, corrected or deleted. */
 interface DoseMove {
@@ -22,7 +17,7 @@ interface DoseMove {
 }
 
 /** One cat's treatment as a save leaves it. */
-export interface TreatmentPlan {
+export interface PreventivePlan {
   cat: Cat
   item: PreventiveItem
   /** The cat's own treatment before the save, if it had one. */
@@ -35,6 +30,8 @@ export function doseDays(item: PreventiveItem, doses: Dose[]): Day[] {
   if (item.lastGivenOn) days.add(item.lastGivenOn)
   return [...days].sort().reverse()
 }
+
+const unlessEmpty = <Entry>(list?: Entry[]) => (list?.length ? list : undefined)
 
 const rolledOn = (item: PreventiveItem, givenOn: Day): PreventiveItem => ({
   ...item,
@@ -57,27 +54,33 @@ const afterGiving = (item: PreventiveItem, givenOn: Day) => withLastDose(item, g
 /** A past dose leaves a due date set by hand, unless it reaches it. */
 const afterAdding = (item: PreventiveItem, givenOn = '') => withLastDose(item, givenOn, false)
 
+/** The former names that leave each of `days` its name, and give the moved dose the one it had. */
+function labelsAfterMove(item: PreventiveItem, days: Day[], { from, to }: DoseMove) {
+  const former = days
+    .map((until) => ({ until, label: labelOn(item, from && until === to ? from : until) }))
+    .filter(({ label }, index, all) => label !== (all[index + 1] ?? item).label)
+  return unlessEmpty(former)
+}
+
 /** The item after a dose is added, corrected or deleted. Needs all of the cat's doses. */
 export function afterMove(item: PreventiveItem, doses: Dose[], { from, to }: DoseMove) {
   if (!from) return afterAdding(item, to)
   const days = [...doseDays(item, doses).filter((day) => day !== from), ...(to ? [to] : [])].sort()
   const lastGivenOn = days.at(-1)
   // What the dose replaced goes with it, or else to the dose after it.
-  const heir = to ?? days.find((day) => day > from)
+  const nextDay = to ?? days.find((day) => day > from)
   const replacedDues = item.replacedDues?.flatMap((due) =>
-    due.givenOn !== from ? due : heir ? { ...due, givenOn: heir } : [],
+    due.givenOn !== from ? due : nextDay ? { ...due, givenOn: nextDay } : [],
   )
   const moved = {
     ...item,
     lastGivenOn,
-    replacedDues: replacedDues?.length ? replacedDues : undefined,
-    formerLabels: item.formerLabels?.map((former) =>
-      former.until === from && to && to > from ? { ...former, until: to } : former,
-    ),
+    replacedDues: unlessEmpty(replacedDues),
+    formerLabels: labelsAfterMove(item, days, { from, to }),
   }
   if (lastGivenOn === item.lastGivenOn) return moved
   if (!followsLastDose(item)) return to && to >= item.nextDueOn ? rolledOn(moved, to) : moved
-  const replaced = heir ? undefined : item.replacedDues?.find(({ givenOn }) => givenOn === from)
+  const replaced = nextDay ? undefined : item.replacedDues?.find(({ givenOn }) => givenOn === from)
   if (replaced && replaced.dueOn >= (lastGivenOn ?? '')) {
     return { ...moved, nextDueOn: replaced.dueOn }
   }
@@ -123,44 +126,35 @@ export const moveDose =
  * the dose. One that lacks it gains it, at the interval for its age where that differs.
  */
 function sharePlans(
-  { cats, preventiveItems }: Omit<Treatments, 'doses'>,
+  { cats, preventiveItems }: HealthRecords,
   model: PreventiveItem,
   alsoFor: string[],
   addDose: (own: PreventiveItem) => PreventiveItem,
-): TreatmentPlan[] {
-  const { kind, label, lastGivenOn, nextDueOn } = model
-  const usualOf = (catId: string) =>
-    usualIntervalDays(kind, mustFind(cats, catId, 'cat'), lastGivenOn ?? nextDueOn)
-  return alsoFor.map((catId) => {
-    const cat = mustFind(cats, catId, 'cat')
+): PreventivePlan[] {
+  const { kind, label, intervalDays, lastGivenOn, nextDueOn } = model
+  const usualOf = (cat: Cat) => usualIntervalDays(kind, cat, lastGivenOn ?? nextDueOn)
+  return furtherCats(cats, alsoFor).map((cat) => {
+    const catId = cat.id
     const id = `${model.id}-${catId}`
     const own = preventiveItems.filter((row) => row.catId === catId)
     const before =
       own.find((row) => row.kind === kind && nameKey(row.label) === nameKey(label)) ??
       own.find((row) => row.id === id)
     if (before) return { cat, before, item: addDose(before) }
-    const item = {
-      id,
-      catId,
-      kind,
-      label,
-      intervalDays: model.intervalDays,
-      lastGivenOn,
-      nextDueOn,
-    }
-    if (usualOf(catId) === usualOf(model.catId)) return { cat, item }
-    const aged = { ...item, intervalDays: usualOf(catId) }
+    const item = { id, catId, kind, label, intervalDays, lastGivenOn, nextDueOn }
+    if (usualOf(cat) === usualOf(mustFind(cats, model.catId, 'cat'))) return { cat, item }
+    const aged = { ...item, intervalDays: usualOf(cat) }
     return { cat, item: lastGivenOn ? rolledOn(aged, lastGivenOn) : aged }
   })
 }
 
 /** "Mark as given", the treatment's own cat first. */
 export function planGiven(
-  records: Omit<Treatments, 'doses'>,
+  records: HealthRecords,
   id: string,
   givenOn: Day,
   alsoFor: string[] = [],
-): TreatmentPlan[] {
+): PreventivePlan[] {
   const before = mustFind(records.preventiveItems, id, 'treatment')
   const cat = mustFind(records.cats, before.catId, 'cat')
   const give = (item: PreventiveItem) => afterGiving(item, givenOn)
@@ -176,11 +170,8 @@ export const putGiven =
   }
 
 /** What the further cats of a new treatment get. */
-export const planShared = (
-  records: Omit<Treatments, 'doses'>,
-  item: PreventiveItem,
-  alsoFor: string[],
-) => sharePlans(records, item, alsoFor, (own) => afterAdding(own, item.lastGivenOn))
+export const planShared = (records: HealthRecords, item: PreventiveItem, alsoFor: string[]) =>
+  sharePlans(records, item, alsoFor, (own) => afterAdding(own, item.lastGivenOn))
 
 /** The form's changes, laid over an item whose doses may have changed since it was shown. */
 function edited(item: PreventiveItem, opened: PreventiveItem, typed: PreventiveItem) {
@@ -193,11 +184,15 @@ function edited(item: PreventiveItem, opened: PreventiveItem, typed: PreventiveI
   return follows || merged.nextDueOn < lastGivenOn ? rolledOn(merged, lastGivenOn) : merged
 }
 
-/** The doses given so far keep the name that they had. */
-function renamed(item: PreventiveItem, { label, lastGivenOn: until }: PreventiveItem) {
-  const former = item.formerLabels ?? []
-  if (!until || item.label === label || former.some((it) => it.until >= until)) return item
-  return { ...item, formerLabels: [...former, { label, until }] }
+/** The former names once the item is called `label`. A name that it takes back is former no more. */
+function labelsAfterRename(item: PreventiveItem, label: string, renamesDoses?: boolean) {
+  const former = [...(item.formerLabels ?? [])]
+  const until = item.lastGivenOn
+  if (until && labelOn(item, until) === item.label && !renamesDoses) {
+    former.push({ until, label: item.label })
+  }
+  if (former.at(-1)?.label === label) former.pop()
+  return unlessEmpty(former)
 }
 
 export interface PreventiveOptions {
@@ -223,5 +218,6 @@ export const putPreventive =
     }
     const stored = mustFind(records.preventiveItems, id, 'treatment')
     const item = edited(stored, opened, typed)
-    return putItems([renamesDoses ? item : renamed(item, stored)])(records)
+    const formerLabels = labelsAfterRename(stored, item.label, renamesDoses)
+    return putItems([{ ...item, formerLabels }])(records)
   }

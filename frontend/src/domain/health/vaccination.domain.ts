@@ -38,7 +38,6 @@ export interface VaccineSeries {
 }
 
 const USUAL_VACCINES = ['FVRCP', 'Rabies', 'FeLV']
-const NO_BOOKED_DAY = 'Choose the day that it is booked for.'
 
 interface FormContext {
   cat?: Cat
@@ -66,17 +65,10 @@ export const vaccinationSchema = (today: Day, { cat, opened, after }: FormContex
     clinic: lineInput('The clinic', 80),
     nextDueOn: dayInput().when('isBooked', ([isBooked], day) =>
       isBooked
-        ? day.required(NO_BOOKED_DAY)
+        ? day.required('Choose the day that it is booked for.')
         : day.test(notBefore('givenOn', "The next due date can't be before the date given.")),
     ),
     notes: notesInput(),
-  })
-
-export const bookingSchema = (today: Day) =>
-  object({
-    nextDueOn: dayInput()
-      .required(NO_BOOKED_DAY)
-      .test('ahead', 'Choose today or a later day.', (day) => !isDay(day) || day >= today),
   })
 
 export const isGiven = (dose: Vaccination): dose is GivenVaccination => !!dose.givenOn
@@ -90,8 +82,11 @@ export const dayOf = ({ givenOn, nextDueOn }: Vaccination): Day => givenOn ?? ne
 
 const oldestFirst = (a: Vaccination, b: Vaccination) => compareText(dayOf(a), dayOf(b))
 
-const standsInFor = (booking: Vaccination, { id, givenOn, nextDueOn = '' }: GivenVaccination) =>
-  booking.replacesId === id || (dayOf(booking) > givenOn && dayOf(booking) <= nextDueOn)
+/** The owner said so, or the booking falls between the dose and its due date. */
+export const standsInFor = (
+  booking: Vaccination,
+  { id, givenOn, nextDueOn = '' }: GivenVaccination,
+) => booking.replacesId === id || (dayOf(booking) > givenOn && dayOf(booking) <= nextDueOn)
 
 function seriesOf(rows: Vaccination[]): VaccineSeries {
   const given = rows.filter(isGiven)
@@ -108,13 +103,14 @@ export function vaccineSeries(vaccinations: Vaccination[], catId?: string): Vacc
   const found = new Map<string, Vaccination[]>()
   for (const row of vaccinations.filter((it) => !catId || it.catId === catId).sort(oldestFirst)) {
     const key = `${row.catId}/${seriesIdOf(row)}`
-    found.set(key, [...(found.get(key) ?? []), row])
+    if (!found.has(key)) found.set(key, [])
+    found.get(key)?.push(row)
   }
   return [...found.values()].map(seriesOf)
 }
 
 const lastDayOf = ({ given, bookings }: VaccineSeries) =>
-  dayOf([...given, ...bookings].slice(-1)[0])
+  dayOf(bookings.at(-1) ?? given[given.length - 1])
 
 export const seriesNewestFirst = (vaccinations: Vaccination[], catId: string): VaccineSeries[] =>
   vaccineSeries(vaccinations, catId).sort((a, b) => compareText(lastDayOf(b), lastDayOf(a)))
@@ -127,9 +123,15 @@ export const seriesNamed = (all: VaccineSeries[], name: string): VaccineSeries |
   all.find((series) => nameKey(series.name) === nameKey(name)) ??
   all.find((series) => hasName(series, name))
 
+/** By table, since Home and the planner ask on every tick, and a table is never mutated. */
+const knownDue = new WeakMap<Vaccination[], Vaccination[]>()
+
 /** The open bookings, and the doses whose due date is live. */
-export const latestDoses = (vaccinations: Vaccination[]): Vaccination[] =>
-  vaccineSeries(vaccinations).flatMap(({ due }) => due)
+export function latestDoses(vaccinations: Vaccination[]): readonly Vaccination[] {
+  const rows = knownDue.get(vaccinations) ?? vaccineSeries(vaccinations).flatMap(({ due }) => due)
+  knownDue.set(vaccinations, rows)
+  return rows
+}
 
 export const dosesNewestFirst = (vaccinations: Vaccination[], catId: string): GivenVaccination[] =>
   vaccinations

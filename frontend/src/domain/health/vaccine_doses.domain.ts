@@ -2,15 +2,11 @@ import type { Cat } from '../cats/cat.domain'
 import type { Day } from '../shared/date.domain'
 import { mustFind, upsert, withEdits, withoutId, type ChangeOf } from '../shared/rows.domain'
 import { dateText } from '../shared/wording.domain'
-import { assertBorn } from './care.domain'
+import { assertBorn, furtherCats, isKitten } from './care.domain'
+import type { HealthRecords } from './due.domain'
 import { dayOf, isGiven, seriesIdOf, seriesNamed, vaccineSeries } from './vaccination.domain'
 import type { Vaccination, VaccineSeries } from './vaccination.domain'
 import { usualNextDose, type Proposal } from './vaccine_schedule.domain'
-
-interface VaccineRecords {
-  cats: Cat[]
-  vaccinations: Vaccination[]
-}
 
 export interface DoseOptions {
   /** The dose as its editor first showed it. */
@@ -48,24 +44,29 @@ function planOf(cat: Cat, dose: Vaccination, series?: VaccineSeries): DosePlan {
   return { cat, dose, series, isPast, isRepeat, proposal }
 }
 
+/** A cat with no proposal of its own can share the other's, unless only one of them is a kitten. */
+function sharesSchedule({ cat, dose, proposal }: DosePlan, other: DosePlan): boolean {
+  if (proposal) return proposal.dueOn === other.proposal?.dueOn
+  return !other.proposal || isKitten(cat, dayOf(dose)) === isKitten(other.cat, dayOf(dose))
+}
+
 /** The form's own cat first. A further cat on another schedule gets the date of its own. */
-export function planDoses(records: VaccineRecords, dose: Vaccination, options: DoseOptions) {
-  const { alsoFor = [], replaces = {} } = options
-  const catOf = (catId: string) => mustFind(records.cats, catId, 'cat')
+export function planDoses(records: HealthRecords, dose: Vaccination, options: DoseOptions) {
+  const { alsoFor, replaces = {} } = options
   const seriesBeside = (id: string, catId: string) =>
     vaccineSeries(withoutId(records.vaccinations, id), catId)
 
   const own = seriesBeside(dose.id, dose.catId).find(({ id }) => id === seriesIdOf(dose))
-  const first = planOf(catOf(dose.catId), dose, own)
-  const further = alsoFor.map((catId): DosePlan => {
+  const first = planOf(mustFind(records.cats, dose.catId, 'cat'), dose, own)
+  const further = furtherCats(records.cats, alsoFor).map((cat): DosePlan => {
+    const catId = cat.id
     const id = `${dose.id}-${catId}`
     const all = seriesBeside(id, catId)
     const series = seriesNamed(all, dose.name) ?? (own && seriesNamed(all, own.name))
     const copy = { ...dose, id, catId, seriesId: series?.id ?? id, replacesId: replaces[catId] }
-    const plan = planOf(catOf(catId), copy, series)
-    const { proposal } = plan
-    if (!proposal || proposal.dueOn === first.proposal?.dueOn) return plan
-    return { ...plan, dose: { ...copy, nextDueOn: proposal.dueOn } }
+    const plan = planOf(cat, copy, series)
+    if (sharesSchedule(plan, first)) return plan
+    return { ...plan, dose: { ...copy, nextDueOn: plan.proposal?.dueOn } }
   })
   return [first, ...further]
 }
@@ -96,7 +97,7 @@ export function dueChanges(vaccinations: Vaccination[], dose: Vaccination, next?
 
 /** Writes one row for each cat, and never another row. */
 export const putVaccination =
-  (typed: Vaccination, options: DoseOptions): ChangeOf<VaccineRecords> =>
+  (typed: Vaccination, options: DoseOptions): ChangeOf<HealthRecords> =>
   (records) => {
     const { opened } = options
     const stored = opened && mustFind(records.vaccinations, typed.id, 'vaccine')
@@ -116,7 +117,7 @@ export const putVaccination =
 
 /** Books the dose after this one, in place of its due date. A booking is moved to the day. */
 export const putBooking =
-  (doseId: string, nextDueOn: Day, newId: string): ChangeOf<VaccineRecords> =>
+  (doseId: string, nextDueOn: Day, newId: string): ChangeOf<HealthRecords> =>
   (records) => {
     const { vaccinations } = records
     const dose = mustFind(vaccinations, doseId, 'vaccine')
@@ -128,14 +129,4 @@ export const putBooking =
       ? { id: newId, catId, name, clinic, nextDueOn, seriesId, ...sameDay, replacesId: doseId }
       : { ...dose, nextDueOn }
     return { ...records, vaccinations: upsert(vaccinations, booking) }
-  }
-
-/** Ends a vaccine's due date without a dose. */
-export const dropDueDate =
-  (id: string): ChangeOf<VaccineRecords> =>
-  (records) => {
-    const dose = mustFind(records.vaccinations, id, 'vaccine')
-    if (!isGiven(dose)) throw new Error('This dose is only booked. Delete it instead.')
-    const vaccinations = upsert(records.vaccinations, { ...dose, nextDueOn: undefined })
-    return { ...records, vaccinations }
   }

@@ -89,10 +89,20 @@ test.each([
   )
 })
 
-test('an adult’s first record has no proposal', () => {
-  expect(
-    usualNextDose({ name: 'Rabies', givenOn: '2027-01-06' }, [], aCat({ birthday: '2020-01-01' })),
-  ).toBeUndefined()
+test('an adult’s first record has no proposal, unless it was booked under a certain name', () => {
+  const dueOn = (dose) =>
+    usualNextDose({ givenOn: '2027-01-06', ...dose }, [], aCat({ birthday: '2020-01-01' }))?.dueOn
+  expect(dueOn({ name: 'Rabies' })).toBeUndefined()
+  expect(dueOn({ name: 'Rabies', replacesId: 'booking' })).toBe('2028-01-06')
+  expect(dueOn({ name: 'FeLV test', replacesId: 'booking' })).toBeUndefined()
+})
+
+test('FeLV added to an adult’s three-yearly FVRCP is due in a year', () => {
+  const earlier = [aDose({ givenOn: '2024-01-06', nextDueOn: '2027-01-06' })]
+  expect(usualNextDose({ name: 'FVRCP + FeLV', givenOn: '2027-01-06' }, earlier, aCat())).toEqual({
+    dueOn: '2028-01-06',
+    reason: 'FeLV schedule: a booster a year later.',
+  })
 })
 
 test('no step is offered before its age, or to a cat of six months or of unknown age', () => {

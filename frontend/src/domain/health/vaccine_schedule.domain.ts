@@ -1,6 +1,6 @@
 import type { Cat } from '../cats/cat.domain'
 import { addDays, addMonths, compareText, daysBetween, type Day } from '../shared/date.domain'
-import { weeksOld } from './care.domain'
+import { isKitten, weeksOld } from './care.domain'
 import type { GivenVaccination } from './vaccination.domain'
 
 // docs/health.md gives the source of each age and gap.
@@ -31,7 +31,6 @@ const NEUTRAL_WORD =
 const LAST_KITTEN_DOSE_WEEKS = 16
 /** A dose from this age on is the six-month booster, even if it comes a little early. */
 const BOOSTER_WEEKS = 24
-const YEAR_WEEKS = 52
 /** A longer gap is meant as whole years. */
 const NEARLY_A_YEAR_DAYS = 330
 
@@ -63,10 +62,10 @@ function bySchedule(schedule: Schedule, givenOn: Day, earlier: GivenVaccination[
   const yearly = after('1 year', 'a booster a year later')
   const weeks = weeksOld(cat, givenOn)
   const previous = earlier.at(-1)
-  if (!cat.birthday || weeks >= YEAR_WEEKS) {
-    const repeated = sameGap(givenOn, previous)
-    const isOutgrown = !repeated || (cat.birthday && repeated.dueOn < yearly.dueOn)
-    return previous && (isOutgrown ? yearly : repeated)
+  if (!cat.birthday || !isKitten(cat, givenOn)) {
+    const repeated = sameGap(givenOn, previous) ?? yearly
+    // A cat that is known to be grown has left a kitten's short gaps behind.
+    return cat.birthday && repeated.dueOn < yearly.dueOn ? yearly : repeated
   }
   if (schedule === 'FVRCP' && weeks < LAST_KITTEN_DOSE_WEEKS) {
     return after('4 weeks', 'every 3–4 weeks until at least 16 weeks old')
@@ -83,18 +82,19 @@ function bySchedule(schedule: Schedule, givenOn: Day, earlier: GivenVaccination[
 /**
  * The next due date to offer: for a combination, the earliest. `earlier` is the series so far, oldest
  * first. An adult's first record has none, since only the vet knows if it lasts one year or three.
+ * One given at a booking does, so that answering its reminder does not end the reminders.
  */
 export function usualNextDose(
-  { name, givenOn }: Pick<GivenVaccination, 'name' | 'givenOn'>,
+  { name, givenOn, replacesId }: GivenVaccination,
   earlier: GivenVaccination[],
   cat: Cat,
 ): Proposal | undefined {
+  if (earlier.length === 0 && !replacesId && !isKitten(cat, givenOn)) return undefined
   const proposals = schedulesOf(name).map((schedule) => {
     const mayHold = (named: Schedule[]) => named.length === 0 || named.includes(schedule)
     const own = earlier.filter((dose) => mayHold(schedulesOf(dose.name)))
     return bySchedule(schedule, givenOn, own, cat)
   })
-  if (proposals.length === 0) return sameGap(givenOn, earlier.at(-1))
-  if (!proposals.every((proposal) => !!proposal)) return undefined
-  return proposals.sort((a, b) => compareText(a.dueOn, b.dueOn))[0]
+  const earliest = proposals.sort((a, b) => compareText(a.dueOn, b.dueOn)).at(0)
+  return earliest ?? sameGap(givenOn, earlier.at(-1))
 }

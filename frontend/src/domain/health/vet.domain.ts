@@ -1,8 +1,5 @@
-import {
-  findPhoneNumbersInText,
-  isSupportedCountry,
-  type CountryCode,
-} from 'libphonenumber-js/core'
+import { findPhoneNumbersInText, isSupportedCountry, parseDigits } from 'libphonenumber-js/core'
+import type { CountryCode, NumberFound, PhoneNumber } from 'libphonenumber-js/core'
 import metadata from 'libphonenumber-js/min/metadata'
 import { object } from 'yup'
 import { lineInput, notesInput } from '../shared/input.domain'
@@ -19,15 +16,22 @@ export interface Vet {
 
 export type VetForm = Required<Omit<Vet, 'id' | 'catId'>>
 
+/** The library also takes the tail of a number, or a local one with no leading 0, for a whole one. */
+function isWhole({ number, startsAt }: NumberFound, text: string): boolean {
+  if (/\d\s*$/.test(text.slice(0, startsAt))) return false
+  const forms = [number.number, number.formatNational({ nationalPrefix: false })]
+  return forms.some((form) => parseDigits(text).includes(parseDigits(form)))
+}
+
 /** The text's first phone number. One with no country code is read as `region`'s, such as 'GB'. */
-export function phoneNumberIn(text: string, region = '') {
+export function phoneNumberIn(text: string, region = ''): PhoneNumber | undefined {
   const country = region as CountryCode
   const defaultCountry = isSupportedCountry(country, metadata) ? country : undefined
   // Parted at commas, or ", 24 hour line" would be read as an extension.
-  const [found] = text
-    .split(/[,;]/)
-    .flatMap((part) => findPhoneNumbersInText(part, { defaultCountry }, metadata))
-  return found?.number
+  for (const part of text.split(/[,;]/)) {
+    const [found] = findPhoneNumbersInText(part, { defaultCountry }, metadata)
+    if (found && isWhole(found, part)) return found.number
+  }
 }
 
 /** A `tel:` link, or nothing when the number is not certain. A comma pauses before an extension. */

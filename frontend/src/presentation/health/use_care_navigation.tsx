@@ -1,5 +1,5 @@
 import { StackActions, useNavigation } from '@react-navigation/native'
-import { useCallback, useState } from 'react'
+import { useState } from 'react'
 import { useApp } from '@/src/context/app_context'
 import { GivenDialog } from './components/given_dialog'
 
@@ -12,27 +12,21 @@ interface CareRef {
 function useOpenVaccineEditor() {
   const navigation = useNavigation()
   const { appState } = useApp()
-  return useCallback(
-    (id: string, role: 'id' | 'afterId') => {
-      const catId = appState.getState().records.vaccinations.find((row) => row.id === id)?.catId
-      // Pushed, not navigated to: an editor that is already open keeps its own record.
-      navigation.dispatch(StackActions.push('VaccineEditor', { catId, [role]: id }))
-    },
-    [navigation, appState],
-  )
+  return (id: string, role: 'id' | 'afterId') => {
+    const catId = appState.getState().records.vaccinations.find((row) => row.id === id)?.catId
+    // Pushed, not navigated to: an editor that is already open keeps its own record.
+    navigation.dispatch(StackActions.push('VaccineEditor', { catId, [role]: id }))
+  }
 }
 
 /** Opens a vaccination's record, or a preventive's doses. */
 export function useOpenCare(): (care: CareRef) => void {
   const navigation = useNavigation()
   const openVaccine = useOpenVaccineEditor()
-  return useCallback(
-    ({ sourceType, sourceId: id }) => {
-      if (sourceType === 'vaccine') openVaccine(id, 'id')
-      else navigation.dispatch(StackActions.push('PreventiveDoses', { id }))
-    },
-    [navigation, openVaccine],
-  )
+  return ({ sourceType, sourceId: id }) => {
+    if (sourceType === 'vaccine') openVaccine(id, 'id')
+    else navigation.dispatch(StackActions.push('PreventiveDoses', { id }))
+  }
 }
 
 /**
@@ -42,14 +36,11 @@ export function useOpenCare(): (care: CareRef) => void {
 export function useRecordDose(onLeave?: () => void) {
   const openVaccine = useOpenVaccineEditor()
   const [itemId, setItemId] = useState<string>()
-  const recordDose = useCallback(
-    ({ sourceType, sourceId }: CareRef) => {
-      if (sourceType !== 'vaccine') return setItemId(sourceId)
-      onLeave?.()
-      openVaccine(sourceId, 'afterId')
-    },
-    [onLeave, openVaccine],
-  )
+  function recordDose({ sourceType, sourceId }: CareRef) {
+    if (sourceType !== 'vaccine') return setItemId(sourceId)
+    onLeave?.()
+    openVaccine(sourceId, 'afterId')
+  }
   const dialog = itemId ? (
     <GivenDialog itemId={itemId} onClose={() => setItemId(undefined)} onGiven={onLeave} />
   ) : null

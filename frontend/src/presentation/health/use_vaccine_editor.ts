@@ -14,15 +14,14 @@ export function useVaccineEditor(params: StackRoutes['VaccineEditor'], cat: Cat)
   const id = useRecordId(params.id)
   const apartId = useRecordId()
   const today = useAppState((state) => state.today)
-  const cats = useAppState(({ records }) => records.cats)
-  const vaccinations = useAppState(({ records }) => records.vaccinations)
-  const [opened, before] = useOpenedRecord((records) =>
-    [id, afterId].map((wanted) => records.vaccinations.find((row) => row.id === wanted)),
+  const records = useAppState((state) => state.records)
+  const [opened, before] = useOpenedRecord(({ vaccinations }) =>
+    [id, afterId].map((wanted) => vaccinations.find((row) => row.id === wanted)),
   )
-  const vet = useOpenedRecord(({ vets }) => vets.find((row) => row.catId === catId))
+  const vet = records.vets.find((row) => row.catId === catId)
   const model = opened ?? before
   const links = linksOf(apartId, catId, opened, before)
-  const others = vaccines.vaccineSeries(withoutId(vaccinations, id), catId)
+  const others = vaccines.vaccineSeries(withoutId(records.vaccinations, id), catId)
 
   const blank = {
     name: model?.name ?? '',
@@ -60,8 +59,7 @@ export function useVaccineEditor(params: StackRoutes['VaccineEditor'], cat: Cat)
       seriesId: seriesChoice(values).seriesId,
       replacesId: values.replaces[catId],
     }
-    const alsoFor = values.alsoFor.filter((other) => cats.some((it) => it.id === other))
-    return planDoses({ cats, vaccinations }, dose, { ...values, alsoFor })
+    return planDoses(records, dose, values)
   }
 
   const editor = useEditor({

@@ -6,17 +6,9 @@ import { Row } from '../layout'
 import { FieldFrame } from './field_frame'
 import { useFormField } from './form_scope'
 
-interface Props {
-  /** The cat that the form is for. */
-  catId?: string
-  /** The form's list of cat ids. */
-  name?: string
-  label?: string
-}
-
-/** Chooses further cats that can be written to. With none to offer, it shows nothing. */
-export function AlsoForField({ catId, name = 'alsoFor', label = 'Also for' }: Props) {
-  const { value: chosen, setValue, readOnly } = useFormField<string[]>(name)
+/** Chooses writable cats beside `catId`. With none to offer, it shows nothing. */
+export function AlsoForField({ catId, label = 'Also for' }: { catId?: string; label?: string }) {
+  const { value: chosen, setValue, readOnly } = useFormField<string[]>('alsoFor')
   const writable = useWritableCatIds()
   // A chosen cat stays if Premium lapses meanwhile, so that it can be taken off again.
   const others = useActiveCats().filter(

@@ -1,6 +1,7 @@
 import { FormikProvider, useFormik } from 'formik'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { messageOf } from '@/src/context/app_state'
+import { furtherCats } from '@/src/domain/health/care.domain'
 import { hasOutgrownInterval } from '@/src/domain/health/kitten.domain'
 import { givenSchema } from '@/src/domain/health/preventive.domain'
 import { planGiven } from '@/src/domain/health/preventive_doses.domain'
@@ -12,7 +13,7 @@ import { Button } from '../../components/button'
 import { Dialog } from '../../components/dialog'
 import { AlsoForField } from '../../components/form/also_for_field'
 import { PickerField } from '../../components/form/fields'
-import { TreatmentOutcomes } from './treatment_outcomes'
+import { PreventiveOutcomes } from './preventive_outcomes'
 
 interface Props {
   itemId: string
@@ -23,32 +24,30 @@ interface Props {
 export function GivenDialog({ itemId, onClose, onGiven }: Props) {
   const app = useApp()
   const today = useAppState((state) => state.today)
-  const cats = useAppState(({ records }) => records.cats)
-  const items = useAppState(({ records }) => records.preventiveItems)
-  const item = items.find(({ id }) => id === itemId)
+  const records = useAppState((state) => state.records)
+  const item = records.preventiveItems.find(({ id }) => id === itemId)
   const cat = useCat(item?.catId)
   const schema = givenSchema(today, item?.lastGivenOn, cat)
   const form = useFormik({
     initialValues: { givenOn: today, alsoFor: [] as string[] },
     validationSchema: schema,
-    async onSubmit(values, { setFieldError }) {
-      try {
-        const undo = await app.health.markGiven(itemId, values)
-        const count = values.alsoFor.length + 1
-        onClose()
-        app.toast({ text: `Given${count > 1 ? ` to ${count} cats` : ''}: ${item?.label}`, undo })
-        onGiven?.()
-      } catch (error) {
-        app.logFailure(error)
-        setFieldError('givenOn', messageOf(error))
-      }
-    },
+    onSubmit: (values, { setFieldError }) =>
+      app.health.markGiven(itemId, values).then(
+        (undo) => {
+          const count = furtherCats(records.cats, values.alsoFor).length + 1
+          onClose()
+          app.toast({ text: `Given${count > 1 ? ` to ${count} cats` : ''}: ${item?.label}`, undo })
+          onGiven?.()
+        },
+        (error: unknown) => {
+          app.logFailure(error)
+          setFieldError('givenOn', messageOf(error))
+        },
+      ),
   })
   if (!item || !cat) return null
   const { givenOn, alsoFor } = form.values
-  const plans = schema.isValidSync({ givenOn })
-    ? planGiven({ cats, preventiveItems: items }, itemId, givenOn, alsoFor)
-    : []
+  const plans = schema.isValidSync({ givenOn }) ? planGiven(records, itemId, givenOn, alsoFor) : []
   return (
     <Dialog
       icon={KIND_LOOKS[item.kind].icon}
@@ -60,7 +59,7 @@ export function GivenDialog({ itemId, onClose, onGiven }: Props) {
         <PickerField name="givenOn" label="Date given" mode="date" latest={today} />
         <AlsoForField catId={cat.id} />
       </FormikProvider>
-      <TreatmentOutcomes plans={plans} givenOn={givenOn} />
+      <PreventiveOutcomes plans={plans} givenOn={givenOn} />
       {cat.birthday && hasOutgrownInterval(item, cat, today) ? (
         <AppText variant="small">
           {cat.name} is now {ageText(cat.birthday, today)} old. Ask your vet whether every{' '}

@@ -1,44 +1,83 @@
 import { useNavigation } from '@react-navigation/native'
+import { useState } from 'react'
 import { useAppState } from '@/src/context/app_context'
+import type { PreventiveItem } from '@/src/domain/health/preventive.domain'
 import { compareText } from '@/src/domain/shared/date.domain'
+import { counted, dateText } from '@/src/domain/shared/wording.domain'
 import type { CatTabProps } from '../../cats/components/sub_tabs'
-import { useRecordDose } from '../use_care_navigation'
+import { KIND_LOOKS } from '../../components/badge'
+import { Button } from '../../components/button'
+import { CareCard } from './care_card'
+import { GivenDialog } from './given_dialog'
 import { KittenOffer } from './kitten_offer'
-import { PreventiveCard } from './preventive_card'
 import { RecordList } from './record_list'
 
-export function PreventiveTab({ cat, locked }: CatTabProps) {
+export function PreventiveTab(tab: CatTabProps) {
+  const catId = tab.cat.id
   const navigation = useNavigation()
   const all = useAppState(({ records }) => records.preventiveItems)
-  const { recordDose, dialog } = useRecordDose()
-  const openEditor = (id?: string) => navigation.navigate('PreventiveEditor', { catId: cat.id, id })
   return (
-    <>
-      <RecordList
-        cat={cat}
-        locked={locked}
-        tables={['preventiveItems']}
-        items={all
-          .filter(({ catId }) => catId === cat.id)
-          .sort((a, b) => compareText(a.nextDueOn, b.nextDueOn))}
-        add={{ label: 'Add preventive', onPress: () => openEditor() }}
-        above={<KittenOffer cat={cat} whileOpen="deworm" />}
-        empty={{
-          title: 'No preventive care yet',
-          text: 'Add deworming, flea treatment or a check-up, and its due date rolls forward each time.',
-        }}
-        renderCard={(item) => (
-          <PreventiveCard
-            cat={cat}
-            locked={locked}
-            item={item}
-            onOpen={() => navigation.navigate('PreventiveDoses', { id: item.id })}
-            onEdit={() => openEditor(item.id)}
-            onGive={() => recordDose({ sourceType: 'preventive', sourceId: item.id })}
+    <RecordList
+      {...tab}
+      tables={['preventiveItems']}
+      items={all
+        .filter((item) => item.catId === catId)
+        .sort((a, b) => compareText(a.nextDueOn, b.nextDueOn))}
+      add={{
+        label: 'Add preventive',
+        onPress: () => navigation.navigate('PreventiveEditor', { catId }),
+      }}
+      above={<KittenOffer cat={tab.cat} whileOpen="deworm" />}
+      empty={{
+        title: 'No preventive care yet',
+        text: 'Add deworming, flea treatment or a check-up, and its due date rolls forward each time.',
+      }}
+      renderCard={(item) => (
+        <PreventiveCard
+          {...tab}
+          item={item}
+          onOpen={() => navigation.navigate('PreventiveDoses', { id: item.id })}
+        />
+      )}
+    />
+  )
+}
+
+interface CardProps extends CatTabProps {
+  item: PreventiveItem
+  /** Without it, the card opens the editor. */
+  onOpen?(): void
+}
+
+export function PreventiveCard({ cat, locked, item, onOpen }: CardProps) {
+  const { id, catId, kind, label, intervalDays, lastGivenOn, nextDueOn } = item
+  const navigation = useNavigation()
+  const [isGiving, setGiving] = useState(false)
+  const edit = () => navigation.navigate('PreventiveEditor', { catId, id })
+  return (
+    <CareCard
+      look={KIND_LOOKS[kind]}
+      title={label}
+      lines={[
+        `Every ${counted(intervalDays, 'day')}`,
+        lastGivenOn && `Last given ${dateText(lastGivenOn)}`,
+      ]}
+      dueOn={cat.archived ? undefined : nextDueOn}
+      onOpen={onOpen ?? edit}
+    >
+      {locked ? null : (
+        <>
+          <Button label="Edit" aria-label={`Edit ${label}`} look="plain" compact onPress={edit} />
+          <Button
+            label="Mark as given"
+            aria-label={`Mark as given: ${label}`}
+            look="outlined"
+            compact
+            onPress={() => setGiving(true)}
           />
-        )}
-      />
-      {dialog}
-    </>
+          {isGiving ? <GivenDialog itemId={id} onClose={() => setGiving(false)} /> : null}
+        </>
+      )}
+    </CareCard>
   )
 }

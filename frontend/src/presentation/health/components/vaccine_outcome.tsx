@@ -1,6 +1,6 @@
 import { useAppState } from '@/src/context/app_context'
 import { birthRefusal } from '@/src/domain/health/care.domain'
-import { isGiven, type Vaccination } from '@/src/domain/health/vaccination.domain'
+import { isGiven, standsInFor, type Vaccination } from '@/src/domain/health/vaccination.domain'
 import { dueChanges, dueRowText, replaceableBy } from '@/src/domain/health/vaccine_doses.domain'
 import type { DosePlan } from '@/src/domain/health/vaccine_doses.domain'
 import { dateText, listText } from '@/src/domain/shared/wording.domain'
@@ -8,9 +8,7 @@ import { AppText } from '../../components/app_text'
 import { useFormField } from '../../components/form/form_scope'
 import { SwitchRow } from '../../components/switch_row'
 
-/** What happens to the cat's other dates if `dose` becomes `next`, or is deleted. */
-export function dueChangesText(all: Vaccination[], dose: Vaccination, next?: Vaccination): string {
-  const { ended, revived } = dueChanges(all, dose, next)
+export function dueChangesText({ ended, revived }: ReturnType<typeof dueChanges>): string {
   const sentence = (verb: string, rows: Vaccination[]) =>
     rows.length > 0 ? `This ${verb} ${listText(rows.map(dueRowText))}.` : []
   return [sentence('replaces', ended), sentence('brings back', revived)].flat().join(' ')
@@ -26,20 +24,25 @@ function gainText({ dose, series, isPast }: DosePlan): string {
 
 /** One cat's part of the save. The form's own cat has its dates in the fields. */
 export function VaccineOutcome({ plan, isFurther }: { plan: DosePlan; isFurther?: boolean }) {
-  const { cat, dose, isRepeat } = plan
+  const { cat, dose, series, isPast, isRepeat } = plan
   const vaccinations = useAppState(({ records }) => records.vaccinations)
   const field = useFormField<Record<string, string | undefined>>('replaces')
   const obstacle = isRepeat
-    ? `${cat.name} already has it that day, and gets nothing more.`
-    : birthRefusal(cat, dose.givenOn)
-  if (isFurther && obstacle) return <AppText variant="small">{obstacle}</AppText>
+    ? `${cat.name} already has it that day${isFurther ? ', and gets nothing more' : ''}.`
+    : isFurther && birthRefusal(cat, dose.givenOn)
+  if (obstacle) return <AppText variant="small">{obstacle}</AppText>
 
   const replaceable = replaceableBy(plan)
-  // What a switch names needs no sentence too.
   const switched = replaceable.find(({ id }) => id === dose.replacesId)
-  const rest = vaccinations.filter((row) => row !== switched)
-  const gain = isFurther ? `${cat.name}: ${gainText(plan)} ` : ''
-  const text = `${gain}${dose.name ? dueChangesText(rest, dose, dose) : ''}`.trim()
+  const { ended, revived } = dueChanges(vaccinations, dose, dose)
+  const standIn = isGiven(dose) && !isPast && series?.bookings.find((it) => standsInFor(it, dose))
+  const sentences = [
+    isFurther && `${cat.name}: ${gainText(plan)}`,
+    // What a switch names needs no sentence too.
+    dueChangesText({ ended: ended.filter((row) => row !== switched), revived }),
+    standIn && `The next dose is ${dueRowText(standIn)}.`,
+  ]
+  const text = sentences.filter(Boolean).join(' ')
   return (
     <>
       {text ? <AppText variant="small">{text}</AppText> : null}

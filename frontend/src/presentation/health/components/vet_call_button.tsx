@@ -1,4 +1,4 @@
-import { View } from 'react-native'
+import { useDeferredValue } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { dialLink, phoneNumberIn } from '@/src/domain/health/vet.domain'
 import { AppText } from '../../components/app_text'
@@ -6,60 +6,42 @@ import { Button } from '../../components/button'
 import { Fact } from '../../components/fact'
 import { PhoneIcon } from '../../components/icons'
 
-interface Props {
-  catId?: string
-  /** Shows the number as it was typed, even one that cannot be dialled. */
-  showsPhone?: boolean
-}
-
-/** The digits that will be dialled, or what the number lacks. */
-export function DialHint({ phone, centred }: { phone: string; centred?: boolean }) {
+/** The digits that will be dialled, or what the number may lack. */
+export function DialHint({ phone }: { phone: string }) {
   const { health } = useApp()
   if (!phone.trim()) return null
   const number = phoneNumberIn(phone, health.phoneRegion())
   return (
-    <AppText variant="small" centred={centred}>
+    <AppText variant="small">
       {number
         ? `Dials ${number.formatInternational()}`
-        : 'To call it from here, add its area code or country code.'}
+        : 'To call from here, give one number with its area or country code, and a comma before any remark.'}
     </AppText>
   )
 }
 
-function UndialledPhone({ phone }: { phone: string }) {
-  return (
-    <View>
-      <Fact icon={PhoneIcon} label="Phone" value={phone} />
-      <DialHint phone={phone} />
-    </View>
-  )
-}
-
-/** A button only when the cat's vet has a number that is certain. */
-export function CallVetButton({ catId, showsPhone }: Props) {
+/** A button only for a number that is certain. `showsPhone` shows any number as it was typed. */
+export function CallVetButton({ catId, showsPhone }: { catId?: string; showsPhone?: boolean }) {
   const app = useApp()
   const vet = useAppState(({ records }) => records.vets.find((row) => row.catId === catId))
-  const { clinicName, phone = '' } = vet ?? {}
-  const link = phone && dialLink(phone, app.health.phoneRegion())
-  if (!link) return showsPhone && phone ? <UndialledPhone phone={phone} /> : null
+  // The library is slow to load, so a sheet is drawn before its number is checked.
+  const isChecked = useDeferredValue(true, !!showsPhone)
+  if (!vet?.phone) return null
+  const { clinicName, phone } = vet
+  const link = () => dialLink(phone, app.health.phoneRegion()) ?? ''
+  if (isChecked && !link()) {
+    return showsPhone ? <Fact icon={PhoneIcon} label="Phone" value={phone} /> : null
+  }
   const name = `Call ${showsPhone ? phone : clinicName}`
+  const fail = (cause: unknown) => app.report(new Error("This device can't make calls.", { cause }))
   return (
-    <View>
-      <Button
-        role="link"
-        label={showsPhone ? phone : name}
-        aria-label={name}
-        icon={PhoneIcon}
-        look={showsPhone ? 'filled' : 'outlined'}
-        onPress={() =>
-          app
-            .openLink(link)
-            .catch((cause: unknown) =>
-              app.report(new Error("This device can't make calls.", { cause })),
-            )
-        }
-      />
-      {showsPhone ? <DialHint phone={phone} centred /> : null}
-    </View>
+    <Button
+      role="link"
+      label={showsPhone ? phone : name}
+      aria-label={name}
+      icon={PhoneIcon}
+      look={showsPhone ? 'filled' : 'outlined'}
+      onPress={() => app.openLink(link()).catch(fail)}
+    />
   )
 }

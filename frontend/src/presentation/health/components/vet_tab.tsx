@@ -1,15 +1,11 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
 import type { CatTabProps } from '../../cats/components/sub_tabs'
-import { Button } from '../../components/button'
-import { EmptyState } from '../../components/empty_state'
 import { Fact } from '../../components/fact'
 import * as icons from '../../components/icons'
 import { Card } from '../../components/layout'
-import { LockNotice } from '../../components/lock_notice'
-import { MissingRecordsNotice, useMissingRecords } from '../../components/missing_records_notice'
-import { PageScroll } from '../../components/page'
-import { CallVetButton } from './vet_call_button'
+import { RecordList } from './record_list'
+import { CallVetButton, DialHint } from './vet_call_button'
 
 const DETAILS = [
   { name: 'address', label: 'Address', icon: icons.MapPinIcon },
@@ -20,31 +16,28 @@ const DETAILS = [
 export function VetTab({ cat, locked }: CatTabProps) {
   const navigation = useNavigation()
   const vet = useAppState(({ records }) => records.vets.find(({ catId }) => catId === cat.id))
-  const missing = useMissingRecords({ tables: ['vets'], catId: cat.id })
   return (
-    <PageScroll>
-      <MissingRecordsNotice tables={['vets']} catId={cat.id} />
-      {locked ? (
-        <LockNotice cat={cat} />
-      ) : (
-        <Button
-          label={vet ? 'Edit vet' : 'Add vet'}
-          icon={vet ? icons.PencilIcon : icons.PlusIcon}
-          look={vet ? 'outlined' : 'filled'}
-          onPress={() => navigation.navigate('VetEditor', { catId: cat.id })}
-        />
-      )}
-      {vet ? (
+    <RecordList
+      cat={cat}
+      locked={locked}
+      tables={['vets']}
+      items={vet ? [vet] : []}
+      add={{
+        label: 'Add vet',
+        ...(vet && { label: 'Edit vet', icon: icons.PencilIcon, look: 'outlined' }),
+        onPress: () => navigation.navigate('VetEditor', { catId: cat.id }),
+      }}
+      empty={{ title: 'No vet yet', text: "Keep the clinic's number here, one tap from a call." }}
+      renderCard={({ clinicName, phone = '', ...details }) => (
         <Card>
-          <Fact icon={icons.HospitalIcon} label="Clinic" value={vet.clinicName} />
+          <Fact icon={icons.HospitalIcon} label="Clinic" value={clinicName} />
           <CallVetButton catId={cat.id} showsPhone />
+          <DialHint phone={phone} />
           {DETAILS.map(({ name, ...fact }) =>
-            vet[name] ? <Fact key={name} {...fact} value={vet[name]} /> : null,
+            details[name] ? <Fact key={name} {...fact} value={details[name]} /> : null,
           )}
         </Card>
-      ) : missing ? null : (
-        <EmptyState title="No vet yet" text="Keep the clinic's number here, one tap from a call." />
       )}
-    </PageScroll>
+    />
   )
 }

@@ -20,7 +20,7 @@ export function KittenPlanPage({ route }: PageProps<'KittenPlan'>) {
   const mayRemind = useAppState(({ records }) => records.settings.vaccineReminderOn)
   const steps = useOpenedRecord((records) => (cat ? openKittenSteps(cat, records, today) : []))
   const editor = useEditor({
-    schema: () => kittenPlanSchema(),
+    schema: kittenPlanSchema,
     initialValues: Object.fromEntries(
       steps.map(({ step, dueOn }) => [step, { isWanted: true, dueOn }]),
     ),

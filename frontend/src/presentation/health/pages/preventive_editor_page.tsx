@@ -10,7 +10,7 @@ import { AlsoForField } from '../../components/form/also_for_field'
 import { FormPage } from '../../components/form/form_page'
 import { GonePage } from '../../components/gone_page'
 import { PreventiveFields, usualFor, type PreventiveForm } from '../components/preventive_fields'
-import { TreatmentOutcomes } from '../components/treatment_outcomes'
+import { PreventiveOutcomes } from '../components/preventive_outcomes'
 import { CareReminderHint } from '../../reminders/components/form_hints'
 
 type Props = PageProps<'PreventiveEditor'>
@@ -23,11 +23,10 @@ export function PreventiveEditorPage(props: Props) {
 function PreventiveEditor({ route: { params }, cat }: Props & { cat: Cat }) {
   const { catId } = params
   const app = useApp()
-  const cats = useAppState(({ records }) => records.cats)
-  const preventiveItems = useAppState(({ records }) => records.preventiveItems)
+  const records = useAppState((state) => state.records)
   const id = useRecordId(params.id)
   const today = useAppState((state) => state.today)
-  const item = useOpenedRecord((records) => records.preventiveItems.find((row) => row.id === id))
+  const item = useOpenedRecord(() => records.preventiveItems.find((row) => row.id === id))
   const schema = preventiveSchema(today, item, cat)
   const editor = useEditor<PreventiveForm>({
     schema,
@@ -48,9 +47,7 @@ function PreventiveEditor({ route: { params }, cat }: Props & { cat: Cat }) {
   if (params.id && !item) return <GonePage title="Preventive" />
   const { values } = editor.form
   const fields = schema.isValidSync(values) && schema.cast(values, { stripUnknown: true })
-  const further = fields
-    ? planShared({ cats, preventiveItems }, { ...fields, id, catId }, values.alsoFor)
-    : []
+  const further = fields ? planShared(records, { ...fields, id, catId }, values.alsoFor) : []
   return (
     <FormPage
       title={`${item ? 'Edit' : 'New'} preventive · ${cat.name}`}
@@ -69,7 +66,7 @@ function PreventiveEditor({ route: { params }, cat }: Props & { cat: Cat }) {
     >
       <PreventiveFields cat={cat} today={today} opened={item} />
       {item ? null : <AlsoForField catId={catId} />}
-      <TreatmentOutcomes plans={further} givenOn={values.lastGivenOn} />
+      <PreventiveOutcomes plans={further} givenOn={values.lastGivenOn} />
       {fields ? (
         <CareReminderHint
           sourceId={id}

@@ -1,6 +1,6 @@
 import { useApp, useAppState } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { putVaccination } from '@/src/domain/health/vaccine_doses.domain'
+import { dueChanges, putVaccination } from '@/src/domain/health/vaccine_doses.domain'
 import { useCat } from '@/src/hooks/use_cats'
 import type { PageProps } from '@/src/navigation/routes'
 import { Button } from '../../components/button'
@@ -33,6 +33,8 @@ function VaccineEditor({ route: { params }, navigation, cat }: Props & { cat: Ca
 
   if (params.id && !opened) return <GonePage title="Vaccine" />
   const { form } = editor
+  const endDueDate = () =>
+    app.health.saveVaccination({ id, catId }, { ...opened, nextDueOn: '' }, { opened })
   return (
     <FormPage
       title={`${opened ? 'Edit' : 'New'} vaccine · ${cat.name}`}
@@ -54,13 +56,13 @@ function VaccineEditor({ route: { params }, navigation, cat }: Props & { cat: Ca
                 label="End due date"
                 icon={BellOffIcon}
                 look="plain"
-                onPress={() => editor.finish(() => app.health.endVaccineDue(id))}
+                onPress={() => editor.finish(endDueDate)}
               />
             ) : null}
             <DeleteButton
               label={opened.givenOn ? 'Delete vaccine' : 'Delete booking'}
               title={`Delete this ${opened.name} ${opened.givenOn ? 'dose' : 'booking'}?`}
-              text={dueChangesText(vaccinations, opened)}
+              text={dueChangesText(dueChanges(vaccinations, opened))}
               onConfirm={() => editor.remove(() => app.health.removeVaccination(opened))}
             />
           </>

@@ -16,7 +16,7 @@ export function VetEditorPage({ route }: PageProps<'VetEditor'>) {
   const vet = useOpenedRecord(({ vets }) => vets.find((row) => row.catId === catId))
   const otherVet = useAppState(({ records }) => records.vets.find((row) => row.catId !== catId))
   const editor = useEditor({
-    schema: () => vetSchema(),
+    schema: vetSchema,
     initialValues: vetFormOf(vet),
     onSubmit: (values, finish) => finish(() => app.health.saveVet(catId, values, vet)),
   })
