@@ -1,4 +1,4 @@
-import type { APIRequestContext } from '@playwright/test'
+import type { APIRequestContext, Route } from '@playwright/test'
 import { randomUUID } from 'node:crypto'
 import { expect, test, type Owner } from './owner'
 import { MUGI, SORA, withMugi } from './seeds'
@@ -77,7 +77,7 @@ test('a wrong password has its own message', async ({ owner, request, errors }) 
   const email = await paidAccount(request)
   await owner.open(await phoneWithMugi())
   await submitSignIn(owner, email, 'salmon at eight')
-  await expect(owner.alert('Wrong email or password.')).toBeVisible()
+  await expect(owner.alert('Wrong email or password')).toBeVisible()
 
   await owner.fill({ Password: password })
   await owner.field('Password').press('Enter')
@@ -109,6 +109,29 @@ test('an unreachable server offers Retry and takes no Premium away', async ({
   await page.unrouteAll()
   await owner.press('Retry')
   await expect(owner.alert("You're offline")).toBeHidden()
+})
+
+test('a slow server holds up no record, and Premium is not sold to an account that has it', async ({
+  owner,
+  page,
+  request,
+}) => {
+  const email = await paidAccount(request)
+  await owner.open(await phoneWithMugi())
+  const held: Route[] = []
+  await page.route(`${API_URL}/entitlement`, (route) => void held.push(route))
+  await submitSignIn(owner, email)
+  await expect(owner.text('Confirming…')).toBeVisible()
+  await owner.goTo('Home')
+  await owner.addTodo({ Title: 'Brush' })
+  await owner.goTo('Cats')
+  await owner.press('Add cat')
+  // A new check, in case the steps so far outlasted the first.
+  await owner.returnToApp()
+  await expect.poll(() => held.length).toBe(2)
+  await expect(owner.button('Checking your account')).toBeDisabled()
+  await held[1].continue()
+  await expect(owner.field('Name')).toBeVisible()
 })
 
 test('signing out says what will lock, then ends the session', async ({ owner, page, request }) => {
@@ -156,6 +179,9 @@ test('deleting the account keeps the cats and signs out its other phones', async
   await expect(second.text('Your account was deleted')).toBeVisible()
   await expect(second.button('Sign in again')).toHaveCount(0)
   await expect(second.text('Free plan')).toBeVisible()
+  await second.press('Get Premium')
+  await expect(second.button('Subscribe')).toBeVisible()
+  await expect(second.button('Get Premium')).toBeHidden()
 })
 
 test('creating an account says what is wrong with the address', async ({
@@ -174,9 +200,9 @@ test('creating an account says what is wrong with the address', async ({
 
   await owner.fill({ Email: await paidAccount(request) })
   await owner.press('Create account')
-  await expect(owner.alert('This address already has an account.')).toBeVisible()
+  await expect(owner.alert('This address already has an account')).toBeVisible()
   await owner.choose('I have one')
-  await expect(owner.alert('This address already has an account.')).toBeHidden()
+  await expect(owner.alert('This address already has an account')).toBeHidden()
 })
 
 test('Discard cancels a sign-in that is under way', async ({ owner, page, request }) => {

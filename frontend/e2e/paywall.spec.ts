@@ -1,6 +1,6 @@
 import { readFile } from 'node:fs/promises'
 import { audit } from './audit'
-import { setSandbox } from './device'
+import { fillStorage, setSandbox } from './device'
 import { expect, test } from './owner'
 import { MUGI, SUBSCRIBED, todo, withMugi } from './seeds'
 
@@ -21,6 +21,32 @@ test('a double tap on Subscribe buys the chosen package and goes back', async ({
 
   await expect(page.getByRole('status')).toHaveText('Welcome to Premium.')
   await expect(owner.text('Renews on 6 Feb 2027')).toBeVisible()
+})
+
+test('a purchase on a full store unlocks Premium, with no error', async ({ owner, page }) => {
+  await owner.press('Get Premium')
+  await fillStorage(page)
+  await owner.press('Subscribe')
+  await expect(page.getByRole('status')).toHaveText('Welcome to Premium.')
+  await expect(owner.text('Premium is active')).toBeVisible()
+  await owner.openCat('Mugi')
+  await Promise.all([page.waitForEvent('download'), owner.press('Export record')])
+  await expect(page.getByText(/Not saved/)).toHaveCount(0)
+})
+
+test("Away's days reach the sitter's sheet through the Paywall, and stay in their form", async ({
+  owner,
+}) => {
+  await owner.press('Add days away')
+  await owner.fill({ 'First day': '2027-01-09', 'Last day': '2027-01-18' })
+  await owner.press("Sitter's sheet (Premium)")
+  await expect(owner.text('Sat 9 Jan to Mon 18 Jan')).toBeVisible()
+  await owner.press('Subscribe')
+  await expect(owner.button('Share')).toBeEnabled()
+  await expect(owner.text('Sat 9 Jan to Mon 18 Jan')).toBeVisible()
+  await owner.press('Back')
+  await expect(owner.field('Last day')).toHaveValue('2027-01-18')
+  await owner.save()
 })
 
 test('a cancelled purchase shows no error, and nothing is left to restore', async ({
@@ -123,6 +149,8 @@ test("a purchase goes on to the sitter's sheet, which is shared for the chosen d
   await owner.press('Subscribe')
 
   await owner.fill({ 'First day': '2027-01-20' })
+  await expect(owner.text('Wed 20 Jan to Tue 26 Jan')).toBeVisible()
+  await owner.fill({ 'Last day': '2027-01-19' })
   await expect(owner.alert('The last day is before the first.')).toBeVisible()
   await expect(owner.button('Share')).toBeDisabled()
   await owner.fill({ 'Last day': '2027-01-22' })

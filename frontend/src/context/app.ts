@@ -39,7 +39,7 @@ export function createApp(services: Services) {
     todos: createTodoActions(tools),
     settings: createSettingsActions(tools),
     premium,
-    account: account && createAccountActions(account, services, appState, premium),
+    account: account && createAccountActions(account, appState, premium),
     reminders: {
       ...reminders,
       caveat: notifier.caveat,

@@ -1,6 +1,5 @@
 import { healthRecord } from '@/src/domain/export/export.domain'
 import { letterText, openingOf, type Letter } from '@/src/domain/export/letter.domain'
-import { sheetErrors, sitterSheet, type SheetDays } from '@/src/domain/export/sitter_sheet.domain'
 import { PremiumNeeded, validGrant } from '@/src/domain/premium/premium.domain'
 import { mustFind } from '@/src/domain/shared/rows.domain'
 import { todayNow, type ActionTools } from './action_tools'
@@ -38,11 +37,9 @@ export function createExportActions({ services, appState, repository, gate }: Ac
       await share(await readRecord(id))
     },
 
-    async shareSitterSheet(days: SheetDays): Promise<void> {
+    async shareSitterSheet(sheet: Letter): Promise<void> {
       await requirePremium("The sitter's sheet")
-      const errors = sheetErrors(days, todayNow())
-      if (errors) throw new Error(errors.from ?? errors.to)
-      await share(sitterSheet(repository.saved(), days, todayNow(), appState.getState().clock))
+      await share(sheet)
     },
   }
 }

@@ -1,30 +1,22 @@
 import { credentialsSchema } from '@/src/domain/premium/account.domain'
 import { withoutAccount } from '@/src/domain/premium/premium_lapse.domain'
-import {
-  ACCOUNT_DELETED,
-  endsSession,
-  isFailure,
-  type Account,
-  type Credentials,
-} from '@/src/services/account/account'
-import type { Services } from '@/src/services/services'
+import { ACCOUNT_DELETED, endsSession, isFailure } from '@/src/services/account/account'
+import type { Account, Credentials } from '@/src/services/account/account'
 import type { AppStateApi } from '../app_state'
 import type { PremiumStatus } from './premium_status'
-import { requireNetwork } from './premium_trouble'
 
 export function createAccountActions(
   account: Account,
-  { device }: Services,
   appState: AppStateApi,
   { sources, check }: PremiumStatus,
 ) {
   return {
     isStandIn: account.isStandIn,
 
-    /** Waits for one request only. The plan is checked behind the owner's next screen. */
+    /** Does not wait for the check of the plan that follows. */
     async signIn(credentials: Credentials, signal?: AbortSignal): Promise<void> {
       const tidy = credentialsSchema.validateSync(credentials)
-      await requireNetwork(device, appState)
+      await sources.requireNetwork()
       const user = await account.signIn(tidy, signal)
       await sources.forgetAccount((grants) => ({
         ...withoutAccount(grants),
@@ -47,7 +39,7 @@ export function createAccountActions(
     },
 
     async remove(): Promise<void> {
-      await requireNetwork(device, appState)
+      await sources.requireNetwork()
       try {
         await account.deleteAccount()
       } catch (error) {

@@ -106,8 +106,8 @@ test('a lapse keeps every record and reminder, and gates only the export and the
   await idle()
   expect(await held()).toEqual(before)
   await expect(app.cats.exportRecord('mugi')).rejects.toThrow(PremiumNeeded)
-  const days = { from: localDay(NOW), to: localDay(NOW) }
-  await expect(app.cats.shareSitterSheet(days)).rejects.toThrow(PremiumNeeded)
+  const sheet = { title: 'Looking after mugi', subtitle: 'Tue 10 Mar', sections: [] }
+  await expect(app.cats.shareSitterSheet(sheet)).rejects.toThrow(PremiumNeeded)
   await CAT_ACTIONS['todos.add'](app, '')
 })
 

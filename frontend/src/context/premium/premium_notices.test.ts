@@ -83,11 +83,13 @@ describe('a purchase that another phone moved', () => {
   const answerWith = (entitlement) => (account.setEntitlement(entitlement), app.premium.check())
   const HELD = { premium: true, purchaseCount: 2 }
 
-  test('is told to the phone that bought it, which keeps Premium', async () => {
+  test('is told to the phone that bought it, which keeps Premium, until it is back', async () => {
     await signIn()
     await answerWith(HELD)
     await answerWith({ premium: false, purchaseCount: 1 })
     expect([showsPremium(state()), planNews(state())]).toEqual([true, 'elsewhere'])
+    await answerWith(HELD)
+    expect(planNews(state())).toBeUndefined()
   })
 
   test.each([

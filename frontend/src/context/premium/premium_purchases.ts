@@ -1,7 +1,7 @@
 import { validGrant, type PackageId } from '@/src/domain/premium/premium.domain'
 import type { Services } from '@/src/services/services'
 import type { PremiumSources } from './premium_sources'
-import type { Repository } from '../repository'
+import type { AppStateApi } from '../app_state'
 
 export type BillingResult =
   'bought' | 'restored' | 'cancelled' | 'pending' | 'suspended' | 'nothing-to-restore'
@@ -9,14 +9,14 @@ export type BillingResult =
 /** Each action rejects with `NoNetwork`, a `BillingError` or an `AccountError` that says why. */
 export function createPurchaseActions(
   { billing, account }: Services,
-  repository: Repository,
+  appState: AppStateApi,
   sources: PremiumSources,
 ) {
   let underWay: Promise<BillingResult> | undefined
 
   async function restore(): Promise<BillingResult> {
     const question = sources.storeQuestion()
-    const asked = sources.online().then(() => billing.restore())
+    const asked = sources.requireNetwork().then(() => billing.restore())
     // The account may still have Premium, so the store's failure is thrown only further down.
     const answer = await asked.catch(sources.log)
     if (answer) {
@@ -27,28 +27,29 @@ export function createPurchaseActions(
     const accountAsked = sources.askAccount()
     if (answer?.premium) return 'restored'
     const accountFailure = await accountAsked
-    const { grants } = repository.saved()
+    const { grants } = appState.getState().records
     const isConfirmed = !accountFailure && (answer || grants.account?.premium)
     if (isConfirmed && validGrant(grants, new Date())) return 'restored'
-    const { suspended } = await asked
+    if ((await asked).suspended) return 'suspended'
     if (accountFailure) throw accountFailure
-    return suspended ? 'suspended' : 'nothing-to-restore'
+    return 'nothing-to-restore'
   }
 
   async function buy(packageId: PackageId): Promise<BillingResult> {
-    await sources.online()
+    await sources.requireNetwork()
     const outcome = await billing.purchase(packageId)
-    if (outcome.status === 'already-owned') return restore()
-    if (outcome.status === 'cancelled' || outcome.status === 'suspended') return outcome.status
+    if (outcome.status === 'already-owned' || outcome.status === 'suspended') return restore()
+    if (outcome.status === 'cancelled') return outcome.status
     if (outcome.status === 'bought') {
       await sources.takeStoreAnswer(outcome.entitlement)
       void sources.askAccount()
     }
-    if (account)
+    if (account && !appState.getState().user) {
       await sources.saveGrants((grants) => ({
         ...grants,
         signInOffer: grants.signInOffer ?? 'due',
       }))
+    }
     return outcome.status
   }
 
@@ -63,7 +64,7 @@ export function createPurchaseActions(
     (underWay ??= logged(task()).finally(() => (underWay = undefined)))
 
   return {
-    getPackages: () => logged(sources.online().then(() => billing.getPackages())),
+    getPackages: () => logged(sources.requireNetwork().then(() => billing.getPackages())),
     buy: (packageId: PackageId) => oneAtATime(() => buy(packageId)),
     restore: () => oneAtATime(restore),
   }

@@ -10,11 +10,11 @@ import type { StoreEntitlement } from '@/src/services/billing/billing'
 import type { Services } from '@/src/services/services'
 import { messageOf, type AppStateApi } from '../app_state'
 import type { Repository } from '../repository'
-import { NoNetwork, requireNetwork } from './premium_trouble'
+import { NoNetwork } from './premium_trouble'
 
 export type PremiumSources = ReturnType<typeof createPremiumSources>
 
-/** Questions to one source overlap. An answer counts unless a later question has had its own. */
+/** Numbers the questions to one source, so that a slow answer never replaces a newer one. */
 function createAnswerOrder() {
   let asked = 0
   let answered = 0
@@ -42,9 +42,14 @@ export function createPremiumSources(
   repository: Repository,
 ) {
   const [storeAnswers, accountAnswers] = [createAnswerOrder(), createAnswerOrder()]
-  let purchase: StoreEntitlement['purchase']
+  let lastPurchase: StoreEntitlement['purchase']
 
-  const online = () => requireNetwork(device, appState)
+  /** Also notes the answer, so that a notice of being offline knows when it no longer holds. */
+  async function requireNetwork(): Promise<void> {
+    const isOffline = !(await device.isOnline())
+    appState.setState({ isOffline })
+    if (isOffline) throw new NoNetwork()
+  }
 
   const saveGrants = (update: (grants: Grants) => Grants) =>
     repository.commit((records) => ({ ...records, grants: update(records.grants) }))
@@ -53,9 +58,10 @@ export function createPremiumSources(
     if (!(error instanceof NoNetwork)) logFailure(error)
   }
 
-  async function takeStoreAnswer(answer: StoreEntitlement, question = storeAnswers.ask()) {
+  async function takeStoreAnswer(found: StoreEntitlement, question = storeAnswers.ask()) {
     if (!question.takeAnswer()) return
-    purchase = answer.purchase
+    const { purchase, ...answer } = found
+    lastPurchase = purchase
     await saveGrants((grants) => withAnswer(grants, 'store', answer, question.askedAt, new Date()))
     appState.setState({ storeFailure: undefined })
   }
@@ -65,7 +71,7 @@ export function createPremiumSources(
     const question = storeAnswers.ask()
     try {
       // Offline, a store answers from its own cache and would call a renewed subscription expired.
-      await online()
+      await requireNetwork()
       await takeStoreAnswer(await billing.getEntitlement(), question)
     } catch (storeFailure) {
       log(storeFailure)
@@ -89,10 +95,11 @@ export function createPremiumSources(
     return forgetAccount(withAccountDeleted, question)
   }
 
-  /** Resolves to what the cache is to remember of the proof. One that fails goes with a later check. */
+  /** Resolves to what to cache. A proof that did not arrive is sent again with the next check. */
   async function sendProof(server: Account, move: boolean): Promise<Grants> {
-    if (!purchase || (!move && purchase.key === repository.saved().grants.sentProof)) return {}
-    const { key, ...proof } = purchase
+    if (!lastPurchase) return {}
+    const { key, ...proof } = lastPurchase
+    if (!move && key === repository.saved().grants.sentProof) return {}
     try {
       await server.submitProof(proof, move)
       return { sentProof: key, isProofElsewhere: undefined }
@@ -117,13 +124,13 @@ export function createPremiumSources(
       appState.setState({ user })
       await storeAsked
       if (question.isOvertaken() && !move) return
-      await online()
+      await requireNetwork()
       const sent = await sendProof(account, move)
       const answer = await account.getEntitlement()
       // The session may have ended meanwhile, in another tab too.
       if ((await account.currentUser())?.userId !== user.userId)
         return await endSession(undefined, question)
-      // A check that began later may have answered first, but knew nothing of the move.
+      // A check that overtook a move saw the account without the purchase, so this answer wins.
       if (!question.takeAnswer() && !move) return
       await saveGrants((grants) =>
         withAnswer({ ...grants, ...sent }, 'account', answer, question.askedAt, new Date()),
@@ -138,7 +145,7 @@ export function createPremiumSources(
   }
 
   return {
-    online,
+    requireNetwork,
     log,
     saveGrants,
     storeQuestion: storeAnswers.ask,

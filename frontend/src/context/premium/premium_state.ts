@@ -1,12 +1,11 @@
-import {
-  catsBeyondFree,
-  isPremium,
-  isUnconfirmed,
-  validGrant,
-  type DismissibleNews,
-} from '@/src/domain/premium/premium.domain'
+import { activeCats } from '@/src/domain/cats/cat.domain'
+import { FREE_CAT_LIMIT, isUnconfirmed, validGrant } from '@/src/domain/premium/premium.domain'
 import { isChoiceSpent } from '@/src/domain/premium/plan_limit.domain'
-import { isEndNear, plannedEnd } from '@/src/domain/premium/premium_lapse.domain'
+import {
+  isEndNear,
+  isPurchaseElsewhere,
+  plannedEnd,
+} from '@/src/domain/premium/premium_lapse.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
 import type { AccountUser } from '@/src/services/account/account'
 
@@ -37,13 +36,10 @@ export const awaitsAccount = ({ user, records }: PlanState): boolean =>
 
 /** While Premium renews there is nothing to choose, and after it ends there is one choice. */
 export const mayChooseFreeCat = (state: PlanState): boolean =>
-  catsBeyondFree(state.records.cats).length > 0 &&
+  activeCats(state.records.cats).length > FREE_CAT_LIMIT &&
   (showsPremium(state)
     ? !!plannedEnd(state.records.grants, state.now)
     : !isChoiceSpent(state.records))
-
-export const isPurchaseElsewhere = ({ records: { grants }, now }: PlanState): boolean =>
-  !!grants.isProofElsewhere && isPremium(grants.store, now)
 
 /** Why an owner who had Premium, or has the cats for it, is without it. */
 export function lapseCause(state: PlanState) {
@@ -51,7 +47,7 @@ export function lapseCause(state: PlanState) {
   if (showsPremium(state)) return undefined
   if (isUnconfirmed(grants, state.now)) return 'unconfirmed'
   if (grants.store?.suspended) return 'suspended'
-  if (!grants.lapse && catsBeyondFree(cats).length === 0) return undefined
+  if (!grants.lapse && activeCats(cats).length <= FREE_CAT_LIMIT) return undefined
   if (awaitsAccount(state)) return 'unconfirmed'
   return !grants.lapse || grants.lapse === 'answer' ? 'ended' : grants.lapse
 }
@@ -59,12 +55,10 @@ export function lapseCause(state: PlanState) {
 /** The one thing that Home has to say about the plan. */
 export function planNews(state: PlanState) {
   const { grants } = state.records
-  const isNew = (news: DismissibleNews) => !grants.dismissed?.includes(news)
+  const { dismissed = [], signInOffer } = grants
   const cause = lapseCause(state)
-  if (cause) return cause === 'unconfirmed' || isNew('ended') ? cause : undefined
-  if (isEndNear(grants, state.now) && isNew('ending')) return 'ending'
-  if (isPurchaseElsewhere(state) && isNew('elsewhere')) return 'elsewhere'
-  return grants.signInOffer === 'due' && !state.user && showsPremium(state)
-    ? 'sign-in-offer'
-    : undefined
+  if (cause) return cause === 'unconfirmed' || !dismissed.includes('ended') ? cause : undefined
+  if (isEndNear(grants, state.now) && !dismissed.includes('ending')) return 'ending'
+  if (isPurchaseElsewhere(grants) && !dismissed.includes('elsewhere')) return 'elsewhere'
+  return signInOffer === 'due' && !state.user && showsPremium(state) ? 'sign-in-offer' : undefined
 }

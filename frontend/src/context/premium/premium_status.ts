@@ -75,7 +75,7 @@ export function createPremiumStatus(
   })
 
   return {
-    ...createPurchaseActions(services, repository, sources),
+    ...createPurchaseActions(services, appState, sources),
     sources,
     check,
     gate,

@@ -1,19 +1,11 @@
 import { AccountError, type AccountFailure } from '@/src/services/account/account'
 import { BillingError, type BillingFailure } from '@/src/services/billing/billing'
-import type { Device } from '@/src/services/device/device'
-import { messageOf, type AppStateApi } from '../app_state'
+import { messageOf } from '../app_state'
 
 export class NoNetwork extends Error {
   constructor() {
     super("You're offline")
   }
-}
-
-/** Also notes the answer, so that a notice of being offline knows when it no longer holds. */
-export async function requireNetwork(device: Device, appState: AppStateApi): Promise<void> {
-  const isOffline = !(await device.isOnline())
-  appState.setState({ isOffline })
-  if (isOffline) throw new NoNetwork()
 }
 
 /** Why a call to the store or the account failed. */

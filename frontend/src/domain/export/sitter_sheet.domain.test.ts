@@ -64,18 +64,50 @@ Mugi's day
 - 20:00 Half antibiotic
   Only Sun 14 Mar
 
-Mugi's vet
-- Paws
-- Phone: 020 7946 0000
-
-Due for Sora
-- Wormer: was due Mon 1 Mar
-- Spot-on: Fri 12 Mar, then every 3 days
+Sora's treatments
+- Wormer: due Mon 1 Mar
+  That is before these days: ask whether it was given
+- Spot-on: due Fri 12 Mar, then every 3 days
 
 Around the home
 - Any time: Litter
   Only Sat 13 Mar
+
+Mugi's vet
+- Paws
+- Phone: 020 7946 0000
 `)
+})
+
+test('a dose that is moved on to a day that has one is listed as well', () => {
+  const moved = { ...exceptionFor(course, '2027-03-11', 'override'), overrideDate: '2027-03-12' }
+  expect(
+    sheetOf({ cats: [aCat()], todos: [course], exceptions: [moved] }).sections[0].lines,
+  ).toEqual([
+    '20:00 Antibiotic\nOnly Wed 10 Mar and Fri 12 Mar to Sun 14 Mar',
+    '20:00 Antibiotic\nOnly Fri 12 Mar',
+  ])
+})
+
+test('a treatment that the owner may give before leaving is not simply asked for, and a booking says so', () => {
+  const records = recordsWith({
+    cats: [aCat()],
+    preventiveItems: [aTreatment({ nextDueOn: '2027-03-12' })],
+    vaccinations: [aDose({ givenOn: undefined, nextDueOn: '2027-03-15' })],
+  })
+  expect(
+    sitterSheet(records, { ...WEEK, from: '2027-03-14' }, TODAY, 24).sections[0].lines,
+  ).toEqual([
+    'Spot-on: due Fri 12 Mar\nThat is before these days: ask whether it was given',
+    'FVRCP: planned for Mon 15 Mar',
+  ])
+})
+
+test('a vet that cats share is given once', () => {
+  const vets = ['mugi', 'sora'].map((catId) => ({ catId, clinicName: 'Paws' }))
+  expect(sheetOf({ cats: HOUSEHOLD.cats, vets }).sections).toEqual([
+    { heading: "Mugi and Sora's vet", lines: ['Paws'] },
+  ])
 })
 
 test("the owner's text stays as typed, and cannot pass for a heading or an entry", () => {

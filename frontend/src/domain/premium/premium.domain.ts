@@ -4,19 +4,23 @@ import { DAY_MS } from '../shared/date.domain'
 export const PACKAGE_IDS = ['monthly', 'annual'] as const
 export type PackageId = (typeof PACKAGE_IDS)[number]
 
-export interface Entitlement {
+/** What the store or the account says about Premium. */
+export interface PlanAnswer {
   premium: boolean
+  /** Play does not tell the device. */
   expiresAt?: string
   /** Missing when the source does not say. */
   willRenew?: boolean
-  /** Paused or on hold at Play. */
+  /** Paused or on hold at Play: no Premium, but it will be charged again. */
   suspended?: boolean
-  /** The store's: the package last held, which Renew preselects. */
+  /** From the store: the package last held, which Renew preselects. */
   packageId?: PackageId
-  /** The account's: how many purchases it holds, running or not. One fewer means a move. */
+  /** From the account: its purchases, ended ones too, so only a move makes them fewer. */
   purchaseCount?: number
-  checkedAt: string
 }
+
+/** An answer as it is cached. */
+export type Entitlement = PlanAnswer & { checkedAt: string }
 
 export const DISMISSIBLE_NEWS = ['ending', 'ended', 'elsewhere'] as const
 export type DismissibleNews = (typeof DISMISSIBLE_NEWS)[number]
@@ -87,12 +91,6 @@ export const freeCat = (cats: Cat[]): Cat | undefined =>
 export function writableOnPlan(cats: Cat[], premium: boolean): string[] {
   const free = freeCat(cats)
   return (premium || !free ? activeCats(cats) : [free]).map(({ id }) => id)
-}
-
-/** The active cats that are read-only without Premium. */
-export function catsBeyondFree(cats: Cat[]): Cat[] {
-  const free = freeCat(cats)
-  return activeCats(cats).filter((cat) => cat !== free)
 }
 
 export const writableCatIds = (

@@ -1,14 +1,7 @@
-import type { Cat } from '../cats/cat.domain'
+import { activeCats, type Cat } from '../cats/cat.domain'
 import { DAY_MS } from '../shared/date.domain'
-import {
-  catsBeyondFree,
-  freeCat,
-  isPremium,
-  validGrant,
-  wasGranted,
-  type Entitlement,
-  type Grants,
-} from './premium.domain'
+import { freeCat, isPremium, validGrant, wasGranted } from './premium.domain'
+import type { Grants, PlanAnswer } from './premium.domain'
 import { listText } from '../shared/wording.domain'
 
 const WARNING_MS = 14 * DAY_MS
@@ -31,11 +24,15 @@ export function isEndNear(grants: Grants, now: Date): boolean {
   return !!end && (!end.at || Date.parse(end.at) - +now <= WARNING_MS)
 }
 
+/** This phone's purchase is on another account, which leaves the signed-in one without Premium. */
+export const isPurchaseElsewhere = ({ isProofElsewhere, store, account }: Grants): boolean =>
+  !!isProofElsewhere && !!store?.premium && !account?.premium
+
 /** Caches an answer as of when it was asked for, unless another tab has since cached a newer one. */
 export function withAnswer(
   grants: Grants,
   source: 'store' | 'account',
-  answer: Omit<Entitlement, 'checkedAt'>,
+  answer: PlanAnswer,
   askedAt: Date,
   now: Date,
 ): Grants {
@@ -43,15 +40,11 @@ export function withAnswer(
   const cachedAt = Date.parse(cached?.checkedAt ?? '')
   if (cachedAt > +askedAt && cachedAt <= +now) return grants
   // Play forgets a subscription once it has ended, and with it the package.
-  const { premium, expiresAt, willRenew, suspended, packageId = cached?.packageId } = answer
-  const { purchaseCount } = answer
-  const checkedAt = askedAt.toISOString()
-  const next: Grants = {
-    ...grants,
-    [source]: { premium, expiresAt, willRenew, suspended, packageId, purchaseCount, checkedAt },
-  }
-  const wasMoved =
-    !!cached?.premium && !premium && (purchaseCount ?? Infinity) < (cached.purchaseCount ?? 1)
+  const packageId = answer.packageId ?? cached?.packageId
+  const next = { ...grants, [source]: { ...answer, packageId, checkedAt: askedAt.toISOString() } }
+  // A cache from before there were counts held at least the purchase that gave it Premium.
+  const hasFewer = (answer.purchaseCount ?? Infinity) < (cached?.purchaseCount ?? 1)
+  const wasMoved = cached?.premium && !answer.premium && hasFewer
   if (wasMoved && next.sentProof) next.isProofElsewhere = true
   if (!wasGranted(next)) {
     if (wasMoved) return { ...next, lapse: 'moved' }
@@ -59,7 +52,7 @@ export function withAnswer(
     return hasEnded ? { ...next, lapse: 'answer' } : next
   }
   if (!validGrant(next, now)) return next
-  const holds = { ending: isEndNear(next, now), ended: false, elsewhere: next.isProofElsewhere }
+  const holds = { ending: isEndNear(next, now), ended: false, elsewhere: isPurchaseElsewhere(next) }
   const dismissed = next.dismissed?.filter((news) => holds[news])
   return { ...next, dismissed, lapse: undefined, isFirstChosen: undefined }
 }
@@ -96,9 +89,10 @@ const MAX_NAMED = 3
 
 /** "Sora and Pixel are read-only.", or nothing when the free plan covers every cat. */
 export function lockText(cats: Cat[], tense: 'now' | 'ahead'): string | undefined {
-  const names = catsBeyondFree(cats).map(({ name }) => name)
+  const free = freeCat(cats)
+  const names = activeCats(cats).flatMap((cat) => (cat === free ? [] : cat.name))
   if (names.length === 0) return undefined
   const verb = tense === 'ahead' ? 'will be' : names.length > 1 ? 'are' : 'is'
-  const subject = names.length > MAX_NAMED ? `All cats but ${freeCat(cats)?.name}` : listText(names)
+  const subject = names.length > MAX_NAMED ? `All cats but ${free?.name}` : listText(names)
   return `${subject} ${verb} read-only.`
 }

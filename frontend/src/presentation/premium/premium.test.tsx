@@ -89,11 +89,11 @@ test("the sitter's sheet is previewed on the Paywall, and shared once Premium is
   await openTab('Profile')
   await tap("Sitter's sheet (Premium)")
   expect(text('Leave Mugi in good hands')).toBeVisible()
-  expect(text('FVRCP: Sun 10 Jan')).toBeVisible()
+  expect(text('FVRCP: due Sun 10 Jan')).toBeVisible()
   await tap('Subscribe')
   expect(device.asked.shares).toEqual([])
   await tap('Share')
-  expect(device.asked.shares[0].text).toMatch(/^Looking after Mugi\n[^]*- FVRCP: Sun 10 Jan/)
+  expect(device.asked.shares[0].text).toMatch(/^Looking after Mugi\n[^]*- FVRCP: due Sun 10 Jan/)
 })
 
 test('sign-in is offered on one visit to Home, and Renew has the package that was held', async () => {
@@ -111,4 +111,36 @@ test('sign-in is offered on one visit to Home, and Renew has the package that wa
   await tap('Try a lapse')
   await tap('Renew Premium')
   expect(control('Monthly', 'radio')).toBeChecked()
+})
+
+test("the export's Paywall shows the cat's own record, which is shared once Premium is bought", async () => {
+  const { device } = await openWithMugi()
+  await openTab('Cats')
+  await tap('Mugi')
+  await tap('Export record (Premium)')
+  expect(text('Mugi: health record')).toBeVisible()
+  await tap('Subscribe')
+  expect(device.asked.shares).toMatchObject([
+    { text: expect.stringMatching(/^Mugi: health record/) },
+  ])
+})
+
+test("the free plan's cat is asked about only after the lapse, and can be switched once", async () => {
+  await openWithMugi()
+  await openTab('Settings')
+  await tap('Get Premium')
+  await tap('Subscribe')
+  await openTab('Cats')
+  await addCat('Sora')
+  await tap('Back')
+  await openTab('Settings')
+  expect(controls("Choose the free plan's cat")).toHaveLength(0)
+  await tap('Try a lapse')
+  await tap("Choose the free plan's cat")
+  await tap('Keep Mugi')
+  await tap("Choose the free plan's cat")
+  await tap('Sora', 'radio')
+  await tap('Switch to Sora')
+  expect(text('Mugi is read-only.')).toBeVisible()
+  expect(controls("Choose the free plan's cat")).toHaveLength(0)
 })

@@ -1,3 +1,4 @@
+import type { PlanAnswer } from '@/src/domain/premium/premium.domain'
 import type { PurchaseProof } from '../billing/billing'
 
 export interface AccountUser {
@@ -9,13 +10,6 @@ export interface Credentials {
   email: string
   password: string
   create?: boolean
-}
-
-export interface AccountEntitlement {
-  premium: boolean
-  expiresAt?: string
-  willRenew?: boolean
-  purchaseCount?: number
 }
 
 export type AccountFailure =
@@ -75,9 +69,9 @@ export interface Account {
   /** Forgets the session on this device even when the server is unreachable. */
   signOut(): Promise<void>
   deleteAccount(): Promise<void>
-  getEntitlement(): Promise<AccountEntitlement>
+  getEntitlement(): Promise<PlanAnswer>
   /** Only `move` takes the purchase from another account. */
-  submitProof(proof: PurchaseProof, move?: boolean): Promise<AccountEntitlement>
+  submitProof(proof: PurchaseProof, move?: boolean): Promise<PlanAnswer>
 }
 
 export const SESSION_KEY = 'catcare.session'

@@ -163,6 +163,16 @@ describe('signed in', () => {
   })
 
   test.each([
+    [500, error('server_error'), 'server-failed'],
+    [200, '<html>Hotel Wi-Fi</html>', 'unreachable'],
+  ])('an ended session is asked about again after %i %j', async (status, body, failure) => {
+    answer(401, error('session_expired'))
+    answer(status, body)
+    await expect(account.getEntitlement()).rejects.toMatchObject({ failure })
+    expect(await account.currentUser()).toEqual(USER)
+  })
+
+  test.each([
     ['getEntitlement', 401, error('session_expired'), 'unreachable'],
     ['deleteAccount', 204, undefined, undefined],
     ['signOut', 204, undefined, undefined],

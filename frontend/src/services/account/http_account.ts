@@ -1,15 +1,8 @@
 import { Mutex } from 'async-mutex'
-import type { AxiosRequestConfig, AxiosStatic } from 'axios'
+import type { AxiosRequestConfig, AxiosResponse, AxiosStatic } from 'axios'
 
 import { AccountError, type Account, type SessionStore } from './account'
-import {
-  failureOf,
-  readEntitlement,
-  readNoContent,
-  readSignIn,
-  saysAccountIsGone,
-  type Reply,
-} from './server_replies'
+import { failureOf, readAccountExists, readEntitlement, readSignIn } from './server_replies'
 
 const TIMEOUT_MS = 10_000
 
@@ -32,7 +25,7 @@ export function createHttpAccount(
       return true
     })
 
-  async function send(request: AxiosRequestConfig, token?: string): Promise<Reply> {
+  async function send(request: AxiosRequestConfig, token?: string): Promise<AxiosResponse> {
     const headers = token ? { Authorization: `Bearer ${token}` } : {}
     // Evaluated by the first call, which most owners never make. `require` gets the one-file build.
     // eslint-disable-next-line @typescript-eslint/no-require-imports
@@ -51,11 +44,11 @@ export function createHttpAccount(
     const reply = await send(request, session.token)
     if (failureOf(reply).failure !== 'session-expired') return { reply, token: session.token }
     // Signing in again helps only if the account is still there.
-    const account = await send({ method: 'GET', url: `/account/${session.user.userId}` })
+    const exists = readAccountExists(await send({ url: `/account/${session.user.userId}` }))
     if (!(await forget(session.token))) {
       throw new AccountError('unreachable', 'The answer was for an earlier session.')
     }
-    throw new AccountError(saysAccountIsGone(account) ? 'account-deleted' : 'session-expired')
+    throw new AccountError(exists ? 'session-expired' : 'account-deleted')
   }
 
   return {
@@ -83,7 +76,7 @@ export function createHttpAccount(
 
     async deleteAccount() {
       const { reply, token } = await sendSignedIn({ method: 'DELETE', url: '/account' })
-      readNoContent(reply)
+      if (reply.status !== 204) throw failureOf(reply)
       await forget(token)
     },
 

@@ -1,17 +1,12 @@
+import type { PlanAnswer } from '@/src/domain/premium/premium.domain'
 import type { SandboxPurchase } from '../billing/local_billing'
-import {
-  AccountError,
-  endsSession,
-  type Account,
-  type AccountEntitlement,
-  type AccountFailure,
-  type AccountUser,
-} from './account'
+import { AccountError, endsSession } from './account'
+import type { Account, AccountFailure, AccountUser } from './account'
 
 export const LOCAL_USER_ID = 'local-owner'
 
 export interface LocalAccount extends Account {
-  setEntitlement(entitlement: AccountEntitlement): void
+  setEntitlement(entitlement: PlanAnswer): void
   /** Every call that would reach the server fails this way until it is set to undefined. */
   setFailure(failure: AccountFailure | undefined): void
 }
@@ -19,7 +14,7 @@ export interface LocalAccount extends Account {
 /** Lives in memory and accepts any password. */
 export function createLocalAccount(): LocalAccount {
   let user: AccountUser | undefined
-  let entitlement: AccountEntitlement = { premium: false }
+  let entitlement: PlanAnswer = { premium: false }
   let failure: AccountFailure | undefined
 
   function reachServer() {
@@ -34,7 +29,7 @@ export function createLocalAccount(): LocalAccount {
     reachServer()
   }
 
-  function currentEntitlement(): AccountEntitlement {
+  function currentEntitlement(): PlanAnswer {
     const { premium, expiresAt } = entitlement
     const expired = expiresAt !== undefined && Date.parse(expiresAt) <= Date.now()
     return { ...entitlement, premium: premium && !expired }

@@ -1,6 +1,7 @@
 import { boolean, number, object, string, type Schema } from 'yup'
 
-import { AccountError, type AccountEntitlement, type AccountFailure } from './account'
+import type { PlanAnswer } from '@/src/domain/premium/premium.domain'
+import { AccountError, type AccountFailure } from './account'
 
 export interface Reply {
   status: number
@@ -16,7 +17,7 @@ const entitlementSchema = object({
   purchaseCount: number().integer().min(0),
 }).required()
 
-const goneSchema = object({ exists: boolean().isFalse().required() }).required()
+const existsSchema = object({ exists: boolean().required() }).required()
 
 const errorSchema = object({
   error: object({ code: string().required(), message: string().defined() }).required(),
@@ -47,7 +48,7 @@ function bodyOf<Body>(reply: Reply, schema: Schema<Body>): Body {
 
 export const readSignIn = (reply: Reply) => bodyOf(reply, signInSchema)
 
-export function readEntitlement(reply: Reply): AccountEntitlement {
+export function readEntitlement(reply: Reply): PlanAnswer {
   const { premium, expiresAt, willRenew, purchaseCount } = bodyOf(reply, entitlementSchema)
   return {
     premium,
@@ -57,9 +58,6 @@ export function readEntitlement(reply: Reply): AccountEntitlement {
   }
 }
 
-export const saysAccountIsGone = ({ status, data }: Reply): boolean =>
-  status === 200 && goneSchema.isValidSync(data, { strict: true })
-
-export function readNoContent(reply: Reply): void {
-  if (reply.status !== 204) throw failureOf(reply)
-}
+/** A server that is older than this route cannot say that an account is gone. */
+export const readAccountExists = (reply: Reply): boolean =>
+  reply.status === 404 || bodyOf(reply, existsSchema).exists

@@ -1,4 +1,4 @@
-import type { PackageId } from '@/src/domain/premium/premium.domain'
+import type { PackageId, PlanAnswer } from '@/src/domain/premium/premium.domain'
 
 export interface BillingPackage {
   id: PackageId
@@ -14,14 +14,7 @@ export interface PurchaseProof {
   proof: string
 }
 
-export interface StoreEntitlement {
-  premium: boolean
-  /** ISO instant. Play does not tell the device. */
-  expiresAt?: string
-  willRenew?: boolean
-  /** Paused or on hold at Play: no Premium, but it will be charged again. */
-  suspended?: boolean
-  packageId?: PackageId
+export interface StoreEntitlement extends PlanAnswer {
   /** `key` stays the same until the purchase changes, so each proof is sent to the backend once. */
   purchase?: PurchaseProof & { key: string }
 }

@@ -4,35 +4,28 @@ import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { CheckIcon, ClockIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
-import { SuspendedNotice } from './lapse_notice'
+import { LapseNotice } from './lapse_notice'
 import { TroubleNotice } from './trouble_notice'
+
+const RESULTS = {
+  pending: {
+    icon: ClockIcon,
+    title: 'Waiting for approval',
+    text: 'Premium starts by itself once the purchase is approved.',
+  },
+  'nothing-to-restore': {
+    title: 'Nothing to restore',
+    text: 'No active subscription was found for this store account.',
+  },
+  restored: { icon: CheckIcon, title: 'Premium restored' },
+}
 
 /** How the last purchase or restore ended. */
 export function BillingNotice({ outcome, onRetry }: { outcome: BillingAttempt; onRetry(): void }) {
-  if (outcome.failure) return <TroubleNotice error={outcome.failure} onRetry={onRetry} />
-  switch (outcome.result) {
-    case 'pending':
-      return (
-        <Notice
-          icon={ClockIcon}
-          title="Waiting for approval"
-          text="Premium starts by itself once the purchase is approved."
-        />
-      )
-    case 'suspended':
-      return <SuspendedNotice />
-    case 'nothing-to-restore':
-      return (
-        <Notice
-          title="Nothing to restore"
-          text="No active subscription was found for this store account."
-        />
-      )
-    case 'restored':
-      return <Notice icon={CheckIcon} title="Premium restored" />
-    default:
-      return null
-  }
+  const { result, failure } = outcome
+  if (!result) return <TroubleNotice error={failure} onRetry={onRetry} />
+  if (result === 'bought' || result === 'cancelled') return null
+  return result === 'suspended' ? <LapseNotice /> : <Notice {...RESULTS[result]} />
 }
 
 export function SandboxNotice() {

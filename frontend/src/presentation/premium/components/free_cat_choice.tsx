@@ -18,8 +18,10 @@ export function FreeCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void }) 
   const app = useApp()
   const cats = useActiveCats()
   const premium = useAppState(showsPremium)
-  const [chosenId, setChosenId] = useState((cat ?? freeCat(cats))?.id)
+  const current = freeCat(cats)
+  const [chosenId, setChosenId] = useState((cat ?? current)?.id)
   const { id, name } = cats.find((each) => each.id === chosenId) ?? cats[0]
+  const rule = premium ? 'This starts when Premium ends.' : 'You can switch only once.'
 
   function choose() {
     onClose()
@@ -32,11 +34,7 @@ export function FreeCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void }) 
     <Dialog
       icon={StarIcon}
       title="Which cat stays on the free plan?"
-      text={
-        premium
-          ? 'When Premium ends, you can go on logging for this cat. The others keep their records and reminders.'
-          : 'You can log for this cat only; the others keep their records and reminders. The cat can be changed once.'
-      }
+      text={`You can log for one cat. The others keep their records and reminders. ${rule}`}
       onCancel={onClose}
     >
       <Row wrap role="radiogroup" aria-label="Cat on the free plan" style={styles.cats}>
@@ -50,18 +48,13 @@ export function FreeCatDialog({ cat, onClose }: { cat?: Cat; onClose(): void }) 
           />
         ))}
       </Row>
-      <Button label={`Choose ${name}`} onPress={choose} />
+      <Button label={id === current?.id ? `Keep ${name}` : `Switch to ${name}`} onPress={choose} />
     </Dialog>
   )
 }
 
-interface Props {
-  /** Without it, the button offers every cat. */
-  cat?: Cat
-  compact?: boolean
-}
-
-export function FreeCatButton({ cat, compact }: Props) {
+/** Without `cat`, the button offers every cat. */
+export function FreeCatButton({ cat, compact }: { cat?: Cat; compact?: boolean }) {
   const [isAsking, setAsking] = useState(false)
   const applies = useAppState(
     (state) =>

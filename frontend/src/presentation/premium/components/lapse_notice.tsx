@@ -1,4 +1,3 @@
-import { useNavigation } from '@react-navigation/native'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { checkFailure, lapseCause } from '@/src/context/premium/premium_state'
 import { localDay } from '@/src/domain/shared/date.domain'
@@ -6,6 +5,7 @@ import { hasLapsed, lockText, plannedEnd } from '@/src/domain/premium/premium_la
 import { dateText } from '@/src/domain/shared/wording.domain'
 import { useSignInAction } from '@/src/hooks/use_sign_in'
 import { ClockIcon, CrownIcon } from '../../components/icons'
+import { useUnlockAction } from '../../components/lock_notice'
 import { Notice } from '../../components/notice'
 import { FreeCatButton } from './free_cat_choice'
 import { troubleTitle } from './trouble_notice'
@@ -45,31 +45,17 @@ export function EndingNotice({ onDismiss }: Props) {
   )
 }
 
-export function SuspendedNotice({ onDismiss }: Props) {
-  return (
-    <Notice
-      icon={ClockIcon}
-      title="Premium is paused or on hold"
-      text={`Resume it, or fix its payment, in the store. ${useLockText('now')}`}
-      action={useManageAction('Open the store')}
-      onDismiss={onDismiss}
-    >
-      <FreeCatButton compact />
-    </Notice>
-  )
-}
-
 /** Why the owner is without Premium, and the ways on. */
 export function LapseNotice({ onDismiss }: Props) {
   const { premium, account } = useApp()
-  const navigation = useNavigation()
   const cause = useAppState(lapseCause)
   const failure = useAppState(checkFailure)
   const hadPremium = useAppState(({ records }) => hasLapsed(records.grants))
   const locked = useLockText('now')
   const signIn = useSignInAction()
+  const unlock = useUnlockAction()
+  const openStore = useManageAction('Open the store')
   if (!cause) return null
-  if (cause === 'suspended') return <SuspendedNotice onDismiss={onDismiss} />
   if (cause === 'unconfirmed') {
     return failure ? (
       <Notice
@@ -80,29 +66,29 @@ export function LapseNotice({ onDismiss }: Props) {
       />
     ) : null
   }
-  const buy = {
-    label: hadPremium ? 'Renew' : 'Upgrade',
-    onPress: () => navigation.navigate('Paywall'),
-  }
   const throughAccount = `Premium came through your account. ${locked}`
   const notice = {
     session: { title: 'Your sign-in has ended', text: throughAccount, action: signIn },
     deleted: {
       title: 'Your account was deleted',
       text: `${throughAccount} If the subscription still runs, Restore purchases finds it on the phone that bought it.`,
-      action: { ...buy, label: 'Get Premium' },
     },
     moved: {
       title: 'Premium moved to another account',
       text: `Sign in to that account to have it here. ${locked}`,
       action: signIn,
     },
+    suspended: {
+      title: 'Premium is paused or on hold',
+      text: `Resume it, or fix its payment, in the store. ${locked}`,
+      action: openStore,
+    },
     ended: {
       title: hadPremium ? 'Premium has ended' : "Premium isn't active on this phone",
       text: locked,
-      action: buy,
+      action: unlock,
     },
-  }[account ? cause : 'ended']
+  }[account || cause === 'suspended' ? cause : 'ended']
   return (
     <Notice icon={CrownIcon} {...notice} onDismiss={onDismiss}>
       <FreeCatButton compact />

@@ -1,11 +1,22 @@
 import { StyleSheet, View } from 'react-native'
 import { color, space } from '@/constants/tokens'
+import { useAppState } from '@/src/context/app_context'
 import type { Letter } from '@/src/domain/export/letter.domain'
+import { sheetDays, sitterSheet } from '@/src/domain/export/sitter_sheet.domain'
+import type { StackRoutes } from '@/src/navigation/routes'
 import { AppText } from '../../components/app_text'
 import { Card } from '../../components/layout'
 
+export function useSitterSheet(days: StackRoutes['SitterSheet']): Letter {
+  const { records, today, clock } = useAppState((state) => state)
+  return sitterSheet(records, sheetDays(today, days), today, clock)
+}
+
+const WHEN_EMPTY = 'Meal times, to-dos and the vet show here once you add them.'
+
 /** A text as it will be shared. `note` closes one that is cut short. */
 export function LetterCard({ letter, note }: { letter: Letter; note?: string }) {
+  const closing = letter.sections.length > 0 ? note : WHEN_EMPTY
   return (
     <Card style={styles.card}>
       <View>
@@ -14,15 +25,13 @@ export function LetterCard({ letter, note }: { letter: Letter; note?: string }) 
       </View>
       {letter.sections.map(({ heading, lines }, place) => (
         <View key={place} style={styles.section}>
-          <AppText variant="caption" tint={color.primary}>
-            {heading}
-          </AppText>
+          <AppText variant="label">{heading}</AppText>
           {lines.map((line, index) => (
             <Entry key={index} text={line} />
           ))}
         </View>
       ))}
-      {note ? <AppText variant="caption">{note}</AppText> : null}
+      {closing ? <AppText variant="caption">{closing}</AppText> : null}
     </Card>
   )
 }

@@ -1,67 +1,42 @@
 import { useEffect, useState, type PropsWithChildren } from 'react'
 import { StyleSheet, View } from 'react-native'
 import { color, size } from '@/constants/tokens'
-import { useApp, useAppState } from '@/src/context/app_context'
+import { useApp } from '@/src/context/app_context'
 import { openingOf, type Letter } from '@/src/domain/export/letter.domain'
-import { sheetDays, sitterSheet, type SheetDays } from '@/src/domain/export/sitter_sheet.domain'
 import { useActiveCats, useCat } from '@/src/hooks/use_cats'
-import type { Intention } from '@/src/navigation/routes'
+import type { Intention, StackRoutes } from '@/src/navigation/routes'
 import { AppText, Heading } from '../../components/app_text'
 import { IconCircle } from '../../components/badge'
 import { CatArt } from '../../components/cat_art'
 import { CatAvatar } from '../../components/cat_avatar'
-import { PlusIcon } from '../../components/icons'
-import { Fill, Row } from '../../components/layout'
-import { BENEFITS, Benefits, type Benefit } from './benefits'
-import { LetterCard } from './letter_card'
+import * as icons from '../../components/icons'
+import { Card, Fill, Row } from '../../components/layout'
+import { LetterCard, useSitterSheet } from './letter_card'
 
-const MAX_PLACES = 4
-
-/** The owner's own cats, with a place kept for the next. */
-function Household() {
-  const cats = useActiveCats()
-  const shown = cats.slice(0, cats.length > MAX_PLACES ? MAX_PLACES - 1 : MAX_PLACES)
-  const rest = cats.length - shown.length
-  return (
-    <Row wrap>
-      {shown.map((cat) => (
-        <View key={cat.id} style={styles.place}>
-          <CatAvatar cat={cat} side={size.target} />
-          <AppText variant="caption" numberOfLines={1}>
-            {cat.name}
-          </AppText>
-        </View>
-      ))}
-      {shown.length < MAX_PLACES ? (
-        <View style={styles.place}>
-          <IconCircle icon={PlusIcon} tint={color.premium} ground={color.premiumTint} />
-          <AppText variant="caption">{rest ? `${rest} more` : 'Next'}</AppText>
-        </View>
-      ) : null}
-    </Row>
-  )
+const BENEFITS = {
+  sheet: {
+    icon: icons.NotebookPenIcon,
+    title: "A sitter's sheet",
+    text: 'Meals, medicines and the vet in one text, for the days you are away.',
+  },
+  export: {
+    icon: icons.StethoscopeIcon,
+    title: 'A record for the vet',
+    text: 'Export doses given and missed, vaccines and weights as one text.',
+  },
+  chart: {
+    icon: icons.ChartLineIcon,
+    title: 'Full weight history',
+    text: 'Chart beyond the last 12 months, where a slow change shows.',
+  },
+  cats: {
+    icon: icons.CatIcon,
+    title: 'Unlimited cats',
+    text: 'The free plan covers one cat. With Premium, log for them all in one tap.',
+  },
 }
 
-function RecordOpening({ catId }: { catId: string }) {
-  const app = useApp()
-  const [opening, setOpening] = useState<Letter>()
-  useEffect(() => void app.cats.previewRecord(catId).then(setOpening, app.report), [app, catId])
-  return opening ? <LetterCard letter={opening} note="Premium shares the whole record." /> : null
-}
-
-function SheetOpening({ from, to }: Partial<SheetDays>) {
-  const records = useAppState((state) => state.records)
-  const today = useAppState((state) => state.today)
-  const clock = useAppState((state) => state.clock)
-  const sheet = openingOf(sitterSheet(records, sheetDays(today, { from, to }), today, clock))
-  const note =
-    sheet.sections.length > 0
-      ? 'Premium shares the whole sheet.'
-      : 'Meal times, to-dos and the vet show here once you add them.'
-  return <LetterCard letter={sheet} note={note} />
-}
-
-const LEADS: Record<Intention['next'], [Benefit, (name: string) => string]> = {
+const LEADS: Record<Intention['next'], [keyof typeof BENEFITS, (name: string) => string]> = {
   'sitter-sheet': ['sheet', (name) => `Leave ${name} in good hands`],
   export: ['export', (name) => `Show the vet how ${name} has been`],
   'weight-chart': ['chart', (name) => `See ${name}'s weight over the years`],
@@ -71,14 +46,29 @@ const LEADS: Record<Intention['next'], [Benefit, (name: string) => string]> = {
   unlock: ['cats', (name) => `Keep caring for ${name}`],
 }
 
+const PREMIUM_TINTS = { tint: color.premium, ground: color.premiumTint }
+
+function RecordOpening({ catId }: { catId: string }) {
+  const app = useApp()
+  const [opening, setOpening] = useState<Letter>()
+  useEffect(() => void app.cats.previewRecord(catId).then(setOpening, app.report), [app, catId])
+  return opening ? <LetterCard letter={opening} note="Premium shares the whole record." /> : null
+}
+
+function SheetOpening({ days }: { days: StackRoutes['SitterSheet'] }) {
+  const opening = openingOf(useSitterSheet(days))
+  return <LetterCard letter={opening} note="Premium shares the whole sheet." />
+}
+
 /** What the owner came for, shown with their own cats. `children` come before the other benefits. */
 export function PaywallLead({ intention, children }: PropsWithChildren<{ intention?: Intention }>) {
   const cats = useActiveCats()
   // With no errand, a one-cat owner is shown what one cat can use.
   const errand: Intention = intention ?? { next: cats.length === 1 ? 'sitter-sheet' : 'add-cat' }
-  const cat = useCat('catId' in errand ? errand.catId : undefined)
+  const named = useCat('catId' in errand ? errand.catId : undefined)
   const [benefit, titleFor] = LEADS[errand.next]
-  const name = cat?.name ?? (cats.length === 1 ? cats[0].name : 'your cats')
+  const others = Object.values(BENEFITS).filter((each) => each !== BENEFITS[benefit])
+  const name = named?.name ?? (cats.length === 1 ? cats[0].name : 'your cats')
   return (
     <>
       <Row>
@@ -92,12 +82,34 @@ export function PaywallLead({ intention, children }: PropsWithChildren<{ intenti
         <CatArt side={size.avatarLarge} />
       </Row>
       {errand.next === 'export' ? <RecordOpening catId={errand.catId} /> : null}
-      {errand.next === 'sitter-sheet' ? <SheetOpening from={errand.from} to={errand.to} /> : null}
-      {benefit === 'cats' ? <Household /> : null}
+      {errand.next === 'sitter-sheet' ? <SheetOpening days={errand} /> : null}
+      {benefit === 'cats' && cats.length > 0 ? (
+        <Row wrap>
+          {cats.map((cat) => (
+            <View key={cat.id} style={styles.cat}>
+              <CatAvatar cat={cat} side={size.target} />
+              <AppText variant="caption" numberOfLines={1}>
+                {cat.name}
+              </AppText>
+            </View>
+          ))}
+        </Row>
+      ) : null}
       {children}
-      <Benefits without={benefit} />
+      <Card>
+        <Heading variant="strong">Also in Premium</Heading>
+        {others.map(({ icon, title, text }) => (
+          <Row key={title}>
+            <IconCircle {...PREMIUM_TINTS} icon={icon} side={size.day} />
+            <Fill>
+              <AppText variant="label">{title}</AppText>
+              <AppText variant="small">{text}</AppText>
+            </Fill>
+          </Row>
+        ))}
+      </Card>
     </>
   )
 }
 
-const styles = StyleSheet.create({ place: { width: size.avatar, alignItems: 'center' } })
+const styles = StyleSheet.create({ cat: { width: size.avatar, alignItems: 'center' } })

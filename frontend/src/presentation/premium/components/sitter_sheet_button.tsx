@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native'
 import { useAppState } from '@/src/context/app_context'
 import { showsPremium } from '@/src/context/premium/premium_state'
-import type { SheetDays } from '@/src/domain/export/sitter_sheet.domain'
+import type { StackRoutes } from '@/src/navigation/routes'
 import { Button } from '../../components/button'
 import { LockIcon, NotebookPenIcon } from '../../components/icons'
 
 /** Without days, the sheet opens on the week from today. */
-export function SitterSheetButton({ from, to }: Partial<SheetDays>) {
+export function SitterSheetButton({ from, to }: StackRoutes['SitterSheet']) {
   const navigation = useNavigation()
   const premium = useAppState(showsPremium)
   return (

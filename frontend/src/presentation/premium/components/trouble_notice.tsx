@@ -21,9 +21,17 @@ const WORDS: { [Kind in Trouble['kind']]?: [title: string, advice?: string] } = 
     "The restore didn't finish",
     'Check your connection, and sign in when the store asks.',
   ],
+  'wrong-credentials': ['Wrong email or password', 'With no account yet, choose Create one.'],
+  'address-taken': [
+    'This address already has an account',
+    'Choose I have one, or another address.',
+  ],
   bug: ['Something went wrong in the app', 'Update the app if this goes on.'],
   other: ['Something went wrong in the app'],
 }
+
+/** Sending the same again would not help. */
+const REFUSALS = ['wrong-credentials', 'address-taken', 'rejected', 'too-many-attempts']
 
 export const troubleTitle = (error: unknown): string => {
   const { kind, message } = troubleOf(error)
@@ -44,6 +52,7 @@ export function TroubleNotice({ error, effect, onRetry }: Props) {
   const action = { label: 'Retry', onPress: () => onRetry() }
   if (kind === 'offline' && !isOffline) return <Notice title="You're back online" action={action} />
   const [title, advice = message] = WORDS[kind] ?? []
+  if (REFUSALS.includes(kind)) return <Notice tone="error" title={title} text={advice} />
   return (
     <Notice
       tone="warning"

@@ -2,11 +2,9 @@ import { useState } from 'react'
 import { View } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { showsPremium } from '@/src/context/premium/premium_state'
-import { openingOf } from '@/src/domain/export/letter.domain'
-import { sheetDays, sheetErrors, sitterSheet } from '@/src/domain/export/sitter_sheet.domain'
-import type { Table } from '@/src/domain/shared/records.domain'
+import { sheetDays, sheetErrors } from '@/src/domain/export/sitter_sheet.domain'
+import { CAT_TABLES } from '@/src/domain/shared/records.domain'
 import type { PageProps } from '@/src/navigation/routes'
-import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { FieldFrame } from '../../components/form/field_frame'
 import { PickerBox } from '../../components/form/picker_box'
@@ -15,37 +13,30 @@ import { Card } from '../../components/layout'
 import { UpgradeNotice } from '../../components/lock_notice'
 import { MissingRecordsNotice } from '../../components/missing_records_notice'
 import { Page, PageScroll, pageStyles } from '../../components/page'
-import { LetterCard } from '../components/letter_card'
+import { LetterCard, useSitterSheet } from '../components/letter_card'
 
 const FIELDS = [
   ['from', 'First day'],
   ['to', 'Last day'],
 ] as const
 
-const TABLES_READ: Table[] = [
-  'cats',
-  'mealSlots',
-  'todos',
-  'exceptions',
-  'vaccinations',
-  'preventiveItems',
-  'vets',
-]
+const TABLES_READ = CAT_TABLES.filter((table) => table !== 'weights' && table !== 'doses')
 
 export function SitterSheetPage({ route }: PageProps<'SitterSheet'>) {
   const app = useApp()
-  const records = useAppState((state) => state.records)
   const today = useAppState((state) => state.today)
-  const clock = useAppState((state) => state.clock)
   const premium = useAppState(showsPremium)
-  const [days, setDays] = useState(() => sheetDays(today, route.params))
+  const [picked, setPicked] = useState<typeof route.params>({})
   const [isSharing, setSharing] = useState(false)
+  // Until the owner picks the last day, it keeps ahead of the first.
+  const days = { ...sheetDays(today, { ...route.params, ...picked }), ...picked }
   const errors = sheetErrors(days, today)
-  const sheet = errors ? undefined : sitterSheet(records, days, today, clock)
+  const sheet = useSitterSheet(days)
+  const isReady = premium && !errors
 
   async function share() {
     setSharing(true)
-    await app.cats.shareSitterSheet(days).catch(app.report)
+    await app.cats.shareSitterSheet(sheet).catch(app.report)
     setSharing(false)
   }
 
@@ -61,23 +52,20 @@ export function SitterSheetPage({ route }: PageProps<'SitterSheet'>) {
                 label={label}
                 value={days[name]}
                 invalid={!!errors?.[name]}
-                onChange={(day) => setDays({ ...days, [name]: day })}
+                onChange={(day) => setPicked({ ...picked, [name]: day })}
               />
             </FieldFrame>
           ))}
         </Card>
-        <MissingRecordsNotice tables={TABLES_READ} />
-        {sheet ? <LetterCard letter={premium ? sheet : openingOf(sheet)} /> : null}
-        <AppText variant="small" centred>
-          It is made from your meal times, to-dos and their notes, due dates and vet.
-        </AppText>
+        <MissingRecordsNotice tables={['cats', ...TABLES_READ]} />
+        {isReady ? <LetterCard letter={sheet} /> : null}
       </PageScroll>
       <View style={pageStyles.footer}>
         <Button
           label="Share"
           icon={Share2Icon}
           busy={isSharing}
-          disabled={!premium || !sheet?.sections.length}
+          disabled={!isReady || sheet.sections.length === 0}
           onPress={share}
         />
       </View>

@@ -1,8 +1,7 @@
 import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { isPurchaseElsewhere } from '@/src/context/premium/premium_state'
 import { troubleOf } from '@/src/context/premium/premium_trouble'
-import { dependsOnAccount } from '@/src/domain/premium/premium_lapse.domain'
+import { dependsOnAccount, isPurchaseElsewhere } from '@/src/domain/premium/premium_lapse.domain'
 import { useSignInAction } from '@/src/hooks/use_sign_in'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
@@ -19,8 +18,8 @@ export const ACCOUNT_PURPOSE =
 
 function SignedIn({ email }: { email: string }) {
   const { account, report, logFailure } = useApp()
-  const losesPremium = useAppState(({ records }) => dependsOnAccount(records.grants))
-  const isElsewhere = useAppState(isPurchaseElsewhere)
+  const grants = useAppState(({ records }) => records.grants)
+  const losesPremium = dependsOnAccount(grants)
   const loss = `Premium comes through this account, so it ends on this phone. ${useLockText('ahead')}`
   const [deletion, setDeletion] = useState<{ isRunning?: boolean; failure?: unknown }>({})
   const signOut = { label: 'Sign out', icon: LogOutIcon, look: 'outlined' } as const
@@ -38,7 +37,7 @@ function SignedIn({ email }: { email: string }) {
   return (
     <>
       <Fact icon={UserRoundIcon} label="Signed in as" value={email} />
-      {isElsewhere && !deletion.failure ? <MovePurchaseNotice /> : null}
+      {isPurchaseElsewhere(grants) && !deletion.failure ? <MovePurchaseNotice /> : null}
       {losesPremium ? (
         <ConfirmedButton
           {...signOut}

@@ -1,8 +1,8 @@
 import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { troubleOf } from '@/src/context/premium/premium_trouble'
 import { credentialsSchema } from '@/src/domain/premium/account.domain'
-import { useEditor, type Editor } from '@/src/hooks/use_editor'
+import { useEditor } from '@/src/hooks/use_editor'
+import type { Credentials } from '@/src/services/account/account'
 import { AppText } from '../../components/app_text'
 import { ChoiceField, TextField } from '../../components/form/fields'
 import { FormPage } from '../../components/form/form_page'
@@ -10,52 +10,17 @@ import { Notice } from '../../components/notice'
 import { TroubleNotice } from '../../premium/components/trouble_notice'
 import { ACCOUNT_PURPOSE } from '../components/account_card'
 
-interface Values {
-  create: boolean
-  email: string
-  password: string
-}
-
 const MODES = [
   { value: false, label: 'I have one' },
   { value: true, label: 'Create one' },
 ]
 const VERBATIM = { autoCapitalize: 'none', autoCorrect: false } as const
 
-/** Says what to do next, until the owner changes what was sent. */
-function Refusal({ editor: { failure, form }, sent }: { editor: Editor<Values>; sent?: Values }) {
-  if (form.values !== sent) return null
-  const { kind, message } = troubleOf(failure)
-  switch (kind) {
-    case 'wrong-credentials':
-      return (
-        <Notice
-          tone="error"
-          title="Wrong email or password."
-          text="Check both. If you have no account yet, choose Create one."
-        />
-      )
-    case 'address-taken':
-      return (
-        <Notice
-          tone="error"
-          title="This address already has an account."
-          text="Choose I have one and enter its password, or use another address."
-        />
-      )
-    case 'rejected':
-    case 'too-many-attempts':
-      return <Notice tone="error" text={message} />
-    default:
-      return <TroubleNotice error={failure} onRetry={form.submitForm} />
-  }
-}
-
 export function SignInPage() {
   const { account } = useApp()
   const email = useAppState(({ records }) => records.grants.endedSession ?? '')
-  const [sent, setSent] = useState<Values>()
-  const editor = useEditor<Values>({
+  const [sent, setSent] = useState<Credentials>()
+  const editor = useEditor<Credentials>({
     schema: credentialsSchema,
     initialValues: { create: false, email, password: '' },
     onSubmit(credentials, finish) {
@@ -64,12 +29,14 @@ export function SignInPage() {
     },
   })
   const { values, submitForm } = editor.form
+  // A failure is shown until the owner changes what was sent.
+  const failure = values === sent && <TroubleNotice error={editor.failure} onRetry={submitForm} />
   return (
     <FormPage
       title="Account"
       editor={editor}
       saveLabel={values.create ? 'Create account' : 'Sign in'}
-      failureNotice={<Refusal editor={editor} sent={sent} />}
+      failureNotice={failure}
     >
       <AppText variant="small">{ACCOUNT_PURPOSE}</AppText>
       {account?.isStandIn ? (
