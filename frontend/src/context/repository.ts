@@ -6,7 +6,7 @@ import type { Change, Records } from '@/src/domain/shared/records.domain'
 import { rowChanges, takeBack, type RowChange } from '@/src/domain/shared/undo.domain'
 import type { Services } from '@/src/services/services'
 import { describeDamage } from '@/src/services/storage/damage'
-import { isAlwaysLoaded, type HistoryNeed } from '@/src/services/storage/history_needs'
+import { historiesOf, isAlwaysLoaded, type HistoryNeed } from '@/src/services/storage/history_needs'
 import { belongsToCat, originalOfKeptText } from '@/src/services/storage/keys'
 import { RecordStorage } from '@/src/services/storage/record_storage'
 import * as wholeCopy from '@/src/services/storage/whole_copy'
@@ -110,7 +110,10 @@ export function createRepository(services: Services, appState: AppStateApi, gate
     // A read-only cat that was just deleted or archived may return to the household that it left.
     const isReturn = ({ cats }: Records) => JSON.stringify(cats) === JSON.stringify(catsLeft)
     const change = withinPlan(goBack, (records) => hasGrant(records) || isReturn(records))
-    await gate(() => inTurn(() => write(change, needs)))
+    // Taking a new cat back would delete all its keys, so it has to see them.
+    const added = changes.filter(({ table, before }) => table === 'cats' && !before)
+    const histories = added.flatMap(({ after }) => historiesOf(after?.id))
+    await gate(() => inTurn(() => write(change, [...needs, ...histories])))
     if (!isWhole) throw new Error("What has been changed since can't be undone.")
   }
 

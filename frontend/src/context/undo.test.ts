@@ -1,6 +1,8 @@
-import fc from 'fast-check'
-import { storedHousehold } from '@/test/stored_household'
-import { brushForm, brushing, CAT_ACTIONS, idle, storedLines, TODAY } from '@/test/two_cats'
+import * as fc from 'fast-check'
+import { STOP } from '@/src/domain/reminders/reminder_answer.domain'
+import { careItems } from '@/src/domain/reminders/reminder_item.domain'
+import { ACTIONS, storedHousehold } from '@/test/stored_household'
+import { brushForm, brushing, idle, NOW, storedLines, storedRecords, TODAY } from '@/test/two_cats'
 
 const { original, launch } = storedHousehold()
 
@@ -8,10 +10,29 @@ const CHANGED_SINCE = "What has been changed since can't be undone."
 
 async function launched() {
   const stored = new Map(original)
-  return { ...(await launch(stored)), lines: () => idle().then(() => storedLines(stored)) }
+  async function lines() {
+    await idle()
+    return [await storedLines(stored), (await storedRecords(stored)).reminderAnswers]
+  }
+  return { ...(await launch(stored)), lines }
 }
 
-test.each(Object.entries(CAT_ACTIONS))('Undo takes back %s', async (_, act) => {
+const rabiesOf = (app, cat) =>
+  careItems(app.appState.getState().records).find(({ sourceId }) => sourceId === `${cat}-rabies`)
+
+/** cat_limit.test.ts fails when an action on a cat is missing from ACTIONS. */
+const UNDOABLE = {
+  ...Object.fromEntries(ACTIONS),
+  'settings.change': (app) => app.settings.change(() => ({ away: [{ from: TODAY, to: TODAY }] })),
+  'reminders.answer': (app, cat) => app.reminders.answer(rabiesOf(app, cat), STOP),
+  'reminders.book': (app, cat) => app.reminders.book(rabiesOf(app, cat), '2026-04-03'),
+  'reminders.setMuted': (app, cat) => app.reminders.setMuted(cat, true),
+}
+
+// Storage keeps a meal's second and a tick's minute, and Undo has to know a row that was read again.
+beforeEach(() => jest.setSystemTime(+NOW + 12_345))
+
+test.each(Object.entries(UNDOABLE))('Undo takes back %s', async (_, act) => {
   const { app, lines } = await launched()
   const before = await lines()
   const undo = await act(app, 'sora')
@@ -20,17 +41,41 @@ test.each(Object.entries(CAT_ACTIONS))('Undo takes back %s', async (_, act) => {
   expect(await lines()).toEqual(before)
 })
 
+test('Undo takes back a meal and a tick in months that have left memory since', async () => {
+  const { app, lines } = await launched()
+  const before = await lines()
+  const undoMeal = await app.cats.feedAll([{ mealSlotId: 'sora-meal', date: '2025-07-01' }])
+  const undoTick = await app.todos.setDone(brushing('sora', '2025-07-01'), true)
+  await Promise.all([undoMeal(), undoTick()])
+  expect(await lines()).toEqual(before)
+})
+
+test('a new cat stays once it has a weight, though weights are not in memory', async () => {
+  const { app, lines } = await launched()
+  const undo = await UNDOABLE['cats.save new'](app)
+  await UNDOABLE['health.saveWeight'](app, 'yuzu')
+  const weighed = await lines()
+  await expect(undo()).rejects.toThrow(CHANGED_SINCE)
+  expect(await lines()).toEqual(weighed)
+})
+
+test("rows that share an id, as release 1.1.0's restore allowed, outlast another's Undo", async () => {
+  const key = 'catcare:v1:vaccinations:sora'
+  const stored = new Map(original).set(key, original.get(key).replace('sora-rabies', 'mugi-rabies'))
+  const [{ app }, before] = [await launch(stored), await storedLines(stored)]
+  const undo = await UNDOABLE['health.saveVaccination'](app, 'sora')
+  await undo()
+  expect(await storedLines(stored)).toEqual(before)
+})
+
 test('any run of actions, undone from its end, passes back through equal records', async () => {
-  const step = fc.tuple(
-    fc.constantFrom(...Object.keys(CAT_ACTIONS)),
-    fc.constantFrom('mugi', 'sora'),
-  )
+  const step = fc.tuple(fc.constantFrom(...Object.keys(UNDOABLE)), fc.constantFrom('mugi', 'sora'))
   const holds = fc.asyncProperty(fc.array(step, { minLength: 2, maxLength: 6 }), async (steps) => {
     const { app, lines } = await launched()
     const done = []
     for (const [name, cat] of steps) {
       const before = await lines()
-      const [outcome] = await Promise.allSettled([(async () => CAT_ACTIONS[name](app, cat))()])
+      const [outcome] = await Promise.allSettled([(async () => UNDOABLE[name](app, cat))()])
       if (outcome.status === 'fulfilled') done.unshift({ before, undo: outcome.value })
       else expect(await lines()).toEqual(before)
     }

@@ -201,6 +201,10 @@ describe("March's backup, restored in May", () => {
     expect(await beyond(fresh)).toEqual({ hasOthers: false })
     await phone.app.todos.add('new', { title: 'Buy litter', startDate: '2026-06-01' })
     expect(await beyond(fresh)).toEqual({ hasOthers: true })
+    await restore(phone, fresh)
+    expect(await beyond(fresh)).toEqual({ hasOthers: false })
+    await phone.app.health.saveVet('mugi', { clinicName: 'Hillside' })
+    expect(await beyond(fresh)).toEqual({ hasOthers: true })
   })
 
   test('can be taken back, photos included, after a second restore and the tidying', async () => {
@@ -220,12 +224,21 @@ describe("March's backup, restored in May", () => {
     daysLater(365)
     const { app } = await launchApp(phone.services)
     await removeLeftovers(app)
+    await app.backup.save()
     expect(await app.backup.listReplaced()).toEqual([])
     daysLater(30)
     expect(await app.backup.listReplaced()).toEqual([+MAY])
     daysLater(31)
-    await app.backup.save()
-    expect(phone.services.files.replaced.texts.size).toBe(0)
+    expect(await app.backup.listReplaced()).toEqual([])
+  })
+
+  test('loses its copy after 30 days and two further restores', async () => {
+    await restore(phone, march)
+    daysLater(31)
+    for (const isKept of [true, false]) {
+      await restore(phone, march)
+      expect(phone.services.files.replaced.texts.has(String(+MAY))).toBe(isKept)
+    }
   })
 
   test("is refused if May's records cannot be kept", async () => {
@@ -299,6 +312,13 @@ describe('a file', () => {
         text.replace('{"mugi-fleas":1', (start) =>
           [start, ...Array.from({ length: 2e5 }, (_, id) => `"${id}":2147483647`)].join(),
         ),
+      /more records than/,
+    ],
+    [
+      'given 2,001 skipped to-dos in a month',
+      edited({
+        records: { 'catcare:v1:edits:mugi:2026-03': [{ skips: { ...Array(2001).fill(1) } }] },
+      }),
       /more records than/,
     ],
     [
@@ -396,13 +416,15 @@ describe('a restore is whole or absent', () => {
   })
 })
 
-test('soon after launch, photos that no cat names are removed', async () => {
+test('soon after launch, photos that no cat names are removed, but none that Undo needs', async () => {
   const { app, services } = await twoCats()
   await services.photos.keepBase64('bGVmdA==')
   app.startRemovingLeftovers()
   await jest.advanceTimersByTimeAsync(6000)
+  const undo = await app.cats.remove('sora')
   const justKept = await services.photos.keepBase64('bmV3')
   await jest.advanceTimersByTimeAsync(6000)
+  await undo()
   expect([...services.photos.files]).toEqual(['photo-1.jpg', 'photo-2.jpg', justKept])
   expect(services.files.removeLeftovers).toHaveBeenCalledTimes(1)
 })

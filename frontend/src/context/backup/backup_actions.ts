@@ -43,12 +43,6 @@ export function createBackupActions({ services, repository }: ActionTools) {
   const copies = async () => (await files.replaced.list()).map(Number).sort((a, b) => b - a)
   const removeCopy = (at: number) => files.replaced.remove(String(at)).catch(logFailure)
 
-  /** Only after the owner has saved or restored a backup, so that a wrong clock alone removes none. */
-  const removeOldCopies = () =>
-    copies()
-      .then((all) => Promise.all(all.filter((at) => !isOffered(at)).map(removeCopy)))
-      .catch(logFailure)
-
   /** Each photo gets a new name: a name from a file never becomes a path. */
   async function withPhotosKept(backup: ChosenBackup): Promise<Cat[]> {
     const pictures = new Map(Object.entries(backup.photos))
@@ -72,11 +66,10 @@ export function createBackupActions({ services, repository }: ActionTools) {
         )
       }
       await onProgress?.(1)
-      if (!(await files.saveJson(`Cat Care backup ${todayNow()}.json`, text).catch(failWrite)))
-        return
+      const name = `Cat Care backup ${todayNow()}.json`
+      if (!(await files.saveJson(name, text).catch(failWrite))) return undefined
       const lastBackup = { savedAt: backup.savedAt }
       await repository.commit((records) => ({ ...records, lastBackup })).catch(logFailure)
-      await removeOldCopies()
       return { gaps: content.gapsIn(backup) }
     },
 
@@ -96,7 +89,8 @@ export function createBackupActions({ services, repository }: ActionTools) {
 
     async restore(backup: ChosenBackup, onProgress?: Progress): Promise<void> {
       const cats = withChoiceKept(await withPhotosKept(backup), repository.saved().cats)
-      const copyAt = Math.max(Date.now(), ((await copies())[0] ?? 0) + 1)
+      const [latest = 0, ...older] = await copies()
+      const copyAt = Math.max(Date.now(), latest + 1)
       async function keepCopy(old: Texts) {
         if (Object.keys(old).length === 0) return
         const text = file.backupText(await backupOf(old))
@@ -108,7 +102,8 @@ export function createBackupActions({ services, repository }: ActionTools) {
         throw error
       })
       if (backup.replacedAt) await removeCopy(backup.replacedAt)
-      await removeOldCopies()
+      // The latest stays whatever its age, since the clock may be wrong.
+      await Promise.all(older.filter((at) => !isOffered(at)).map(removeCopy))
     },
   }
 }

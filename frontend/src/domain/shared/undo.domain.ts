@@ -47,12 +47,12 @@ function groupsOf(changes: RowChange[]): RowChange[][] {
 
 function reversed(records: Records, changes: RowChange[]): Records {
   const tables = [...new Set(changes.map(({ table }) => table))].map((table) => {
-    const rows = byId(rowsOf(records, table))
-    for (const change of changes.filter((it) => it.table === table)) {
-      if (change.before) rows.set(change.before.id, change.before)
-      else rows.delete(rowOf(change).id)
-    }
-    return [table, Array.isArray(records[table]) ? [...rows.values()] : rows.get(undefined)]
+    const own = changes.filter((change) => change.table === table)
+    const earlier = new Map(own.map((change) => [rowOf(change).id, change.before ?? []]))
+    const rows = rowsOf(records, table)
+      .flatMap((row: Row) => earlier.get(row.id) ?? row)
+      .concat(own.filter(({ after }) => !after).map(rowOf))
+    return [table, Array.isArray(records[table]) ? rows : rows[0]]
   })
   return { ...records, ...Object.fromEntries(tables) }
 }

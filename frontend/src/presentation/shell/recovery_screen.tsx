@@ -24,7 +24,7 @@ export function RecoveryScreen({ title, text, onRetry }: Props) {
         </Heading>
         <AppText centred>{text}</AppText>
         <AppText variant="small" centred>
-          Nothing that you saved has been changed.
+          Nothing that you saved is lost.
         </AppText>
         <Button label="Try again" onPress={onRetry} />
       </PageScroll>

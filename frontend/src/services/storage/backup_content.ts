@@ -1,9 +1,10 @@
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { compareText, localDay, type Day } from '@/src/domain/shared/date.domain'
+import { localDay, type Day } from '@/src/domain/shared/date.domain'
+import { changedFields } from '@/src/domain/shared/rows.domain'
 import { counted } from '@/src/domain/shared/wording.domain'
 import { describeDamage } from './damage'
 import { HOUSEHOLD, originalOfKeptText, setAsideKey } from './keys'
-import { decode, encode, keyAt, placeOfKey, type Shard } from './shards'
+import { collectionAt, decode, encode, keyAt, placeOfKey, type TakenIds } from './shards'
 import { inBatches, type Progress, type Texts } from './whole_copy'
 
 export const CATS_KEY = keyAt({ collection: 'cats' })
@@ -34,19 +35,13 @@ export function withCats(texts: Texts, cats: Cat[]): Texts {
   return text ? { ...texts, [CATS_KEY]: text } : texts
 }
 
-/** Saving and restoring judge keys alike, so whatever the app saved restores. Ids span keys. */
-export function createKeyJudge(): (key: string, text: string) => Shard {
-  const ids = new Map<string, Set<unknown>>()
-  return (key, text) => decode(key, text, ids)
-}
-
-/** Parts what is stored into sound rows and the texts that held something else. */
+/** Separates sound rows from damaged texts as a restore judges them, so every backup restores. */
 export async function sortOut(stored: Texts, now: Date, onProgress?: Progress) {
   const [texts, setAside]: Texts[] = [{}, {}]
-  const judge = createKeyJudge()
+  const ids: TakenIds = new Map()
   function sortKey(key: string) {
     if (originalOfKeptText(key)) return void (setAside[key] = stored[key])
-    const { rows, isDamaged, fault } = judge(key, stored[key])
+    const { rows, isDamaged, fault } = decode(key, stored[key], ids)
     if (isDamaged) setAside[setAsideKey(key, now)] = stored[key]
     const text = fault ? encode(key, rows) : stored[key]
     if (text && rows.length > 0) texts[key] = text
@@ -75,20 +70,25 @@ export function gapsIn({ texts, setAside, photos }: BackupContent): string[] {
 const dayOf = ({ date, givenOn, kind, occurrenceDate }: Row): Day =>
   date ?? givenOn ?? ((kind === 'done' && occurrenceDate) || '')
 
-/** Whether the device has rows that a backup lacks, and the last day of those that came after it. */
+/** A restore sets these anew, so they differ where the owner has changed nothing. */
+const RESET_FIELDS = ['photoUri', 'chosenFirstAt']
+
+/** Whether the device has rows that a backup lacks or has otherwise, and the last day of the newer. */
 export async function beyondBackup(stored: Texts, backup: BackupContent, onProgress?: Progress) {
   const rowsAt = (key: string, texts: Texts): Row[] => decode(key, texts[key] ?? null).rows
   const days = new Set<Day>()
   function compare(key: string) {
-    const ids = new Set(rowsAt(key, backup.texts).map(({ id }) => id))
-    for (const row of rowsAt(key, stored)) if (row.id && !ids.has(row.id)) days.add(dayOf(row))
+    const place = placeOfKey(key)
+    if (!place || !collectionAt(place).noun || stored[key] === backup.texts[key]) return
+    const saved = new Map(rowsAt(key, backup.texts).map((row) => [row.id, row]))
+    for (const row of rowsAt(key, stored)) {
+      const twin = saved.get(row.id)
+      const isSame = twin && changedFields(row, twin).every((name) => RESET_FIELDS.includes(name))
+      if (row.id && !isSame) days.add(dayOf(row))
+    }
   }
-  const differing = Object.keys(stored).filter(
-    (key) =>
-      placeOfKey(key) && !key.includes(':reminderMark:') && stored[key] !== backup.texts[key],
-  )
-  await inBatches(differing, (batch) => batch.forEach(compare), onProgress)
+  await inBatches(Object.keys(stored), (batch) => batch.forEach(compare), onProgress)
   const savedOn = localDay(new Date(backup.savedAt))
-  const newer = [...days].filter((day) => day >= savedOn).sort(compareText)
+  const newer = [...days].filter((day) => day >= savedOn).sort()
   return { hasOthers: days.size > 0, newerUpTo: newer.at(-1) }
 }

@@ -1,10 +1,10 @@
 import type { Table } from '@/src/domain/shared/records.domain'
 import type { PickedFile } from '../files/files'
-import { CATS_KEY, catsIn, createKeyJudge, type BackupContent } from './backup_content'
+import { CATS_KEY, catsIn, type BackupContent } from './backup_content'
 import { describeDamage } from './damage'
 import { instant, isObject } from './fields/checks'
 import { FORMAT_VERSION, originalOfKeptText } from './keys'
-import { parseJson } from './shards'
+import { decode, parseJson, type TakenIds } from './shards'
 import { inBatches, isOwnersKey, type Progress, type Texts } from './whole_copy'
 
 export const MAX_BACKUP_MB = 64
@@ -53,6 +53,12 @@ function checkShape(text: string): void {
     if (depth > LIMITS.depth) refuseDamaged('it is nested too deeply')
   }
 }
+
+/** One entry of a compact month stands for up to 31 rows. */
+const hasTooManyEntries = (value: unknown): boolean =>
+  isObject(value)
+    ? Object.keys(value).length > LIMITS.entries || hasTooManyEntries(Object.values(value))
+    : Array.isArray(value) && value.some(hasTooManyEntries)
 
 const isTexts = (value: unknown, isSound: (key: string, text: string) => unknown): value is Texts =>
   isObject(value) &&
@@ -104,16 +110,13 @@ export async function readBackup(fileText: string, onProgress?: Progress): Promi
   const { records, ...rest } = envelopeOf(fileText.trim())
   const texts: Texts = {}
   const rowCounts: Backup['rowCounts'] = {}
-  const judge = createKeyJudge()
+  const ids: TakenIds = new Map()
   let rowCount = 0
   function checkKey(key: string) {
-    const value = records[key]
     if (!isOwnersKey(key)) refuseDamaged('it holds an unknown kind of record')
-    // One entry of a compact month stands for up to 31 rows.
-    if (isObject(value) && Object.keys(value).length > LIMITS.entries) refuse(TOO_MANY)
-    const text = JSON.stringify(value)
-    if (text.length > MAX_VALUE_LENGTH) refuse(TOO_MANY)
-    const { table, rows, isDamaged, fault } = judge(key, text)
+    const text = JSON.stringify(records[key])
+    if (text.length > MAX_VALUE_LENGTH || hasTooManyEntries(records[key])) refuse(TOO_MANY)
+    const { table, rows, isDamaged, fault } = decode(key, text, ids)
     if (isDamaged) refuseDamaged(`${describeDamage(key, catsIn(texts)).text}: ${fault}`)
     if ((rowCount += rows.length) > LIMITS.rows) refuse(TOO_MANY)
     if (rows.length > 0) texts[key] = text

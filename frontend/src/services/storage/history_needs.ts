@@ -15,6 +15,9 @@ export interface HistoryNeed {
   to?: Month
 }
 
+export const historiesOf = (owner?: string): HistoryNeed[] =>
+  HISTORIES.map((history) => ({ history, owner }))
+
 export interface View {
   today: Day
   needs: HistoryNeed[]

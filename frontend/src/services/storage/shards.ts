@@ -55,12 +55,10 @@ export function parseJson(text: string): unknown {
 /** An id can be the last part of a key. */
 const SOUND_ID = /^.{1,500}$/
 
-/** `taken` gathers each table's ids, for a caller that wants none doubled across keys. */
-export function decode(
-  key: string,
-  text: string | null,
-  taken = new Map<string, Set<unknown>>(),
-): Shard {
+/** Each table's ids so far, for a caller that wants none doubled across keys. */
+export type TakenIds = Map<Table, Set<string>>
+
+export function decode(key: string, text: string | null, taken: TakenIds = new Map()): Shard {
   const place = parseKey(key) as Place
   const { table, codec, noun } = collectionAt(place)
   if (text === null) return { table, text, rows: [], isDamaged: false }
