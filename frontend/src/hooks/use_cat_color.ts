@@ -3,5 +3,7 @@ import { useAppState } from '@/src/context/app_context'
 import { colorIndexOf } from '@/src/domain/cats/cat.domain'
 
 /** For a cat that is not saved yet, the colour that it will get. */
-export const useCatColor = (catId?: string) =>
-  useAppState(({ records }) => catColors[colorIndexOf(records.cats, catId) % catColors.length])
+export function useCatColor(catId?: string) {
+  const cats = useAppState(({ records }) => records.cats)
+  return catColors[colorIndexOf(cats, catId) % catColors.length]
+}

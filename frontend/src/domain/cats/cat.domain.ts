@@ -113,15 +113,12 @@ export const activeCats = (cats: Cat[]): Cat[] =>
 
 /** A cat that has none, or is not among `cats` yet, takes the first that is free. */
 export function colorIndexOf(cats: Cat[], catId?: string): number {
+  const own = cats.find(({ id }) => id === catId)?.colorIndex
+  if (own !== undefined) return own
   const taken = cats.map(({ colorIndex }) => colorIndex)
-  let free = 0
-  for (const { id, colorIndex } of cats) {
-    while (taken.includes(free)) free++
-    if (id === catId) return colorIndex ?? free
-    if (colorIndex === undefined) taken.push(free)
-  }
-  while (taken.includes(free)) free++
-  return free
+  const free = [...cats.keys(), cats.length].filter((index) => !taken.includes(index))
+  const uncolored = cats.filter(({ colorIndex }) => colorIndex === undefined).map(({ id }) => id)
+  return free[[...uncolored, catId].indexOf(catId)]
 }
 
 /** A cat's meals as last edited. For those of one day, see `slotsOn`. */

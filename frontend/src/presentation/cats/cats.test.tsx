@@ -48,6 +48,20 @@ test('a profile opens on age and weight, names the cat once, and leads to the we
   expect(control('Add weight')).toBeVisible()
 })
 
+test('a read-only cat that is archived by mistake comes back with Undo', async () => {
+  const { records } = await openWithMugi(async ({ premium, cats }) => {
+    await premium.buy('annual')
+    await cats.save('sora', { name: 'Sora' })
+    await premium.lapseSandbox()
+  })
+  await openCat('Sora')
+  await tap('Archive cat')
+  await tap('Archive')
+  expect(text('Sora archived')).toBeVisible()
+  await tap('Undo')
+  expect(records().cats.map(({ archived }) => archived)).toEqual([false, false])
+})
+
 test('a cancelled, failed or discarded pick keeps nothing', async () => {
   const { photos } = await openWithMugi()
   jest

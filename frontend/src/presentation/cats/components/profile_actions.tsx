@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { showsPremium } from '@/src/context/premium/premium_state'
+import type { Undo } from '@/src/context/repository'
 import type { Cat } from '@/src/domain/cats/cat.domain'
 import { useHasRoomForCat } from '@/src/hooks/use_cats'
 import { Button } from '../../components/button'
@@ -21,6 +22,11 @@ export function ProfileActions({ cat }: { cat: Cat }) {
   const [isExporting, setExporting] = useState(false)
   const upgradeTo = (next: 'export' | 'bring-back') => () =>
     navigation.navigate('Paywall', { next, catId: id })
+
+  const offerUndo = (change: Promise<Undo>, verb: string) =>
+    change.then((undo) => app.toast({ text: `${name} ${verb}`, undo }), app.report)
+  const toggleArchived = () =>
+    offerUndo(app.cats.setArchived(id, !archived), archived ? 'brought back' : 'archived')
 
   async function exportRecord() {
     setExporting(true)
@@ -44,11 +50,7 @@ export function ProfileActions({ cat }: { cat: Cat }) {
           label="Bring back"
           icon={icons.ArchiveRestoreIcon}
           look="outlined"
-          onPress={
-            hasRoom
-              ? () => app.cats.setArchived(id, false).catch(app.report)
-              : upgradeTo('bring-back')
-          }
+          onPress={hasRoom ? toggleArchived : upgradeTo('bring-back')}
         />
       ) : (
         <ConfirmedButton
@@ -60,18 +62,14 @@ export function ProfileActions({ cat }: { cat: Cat }) {
             text: 'The history is kept, read-only. Reminders stop and the cat leaves Home. On the free plan, a cat can come back only while no other is active.',
             confirmLabel: 'Archive',
           }}
-          onConfirm={() => app.cats.setArchived(id, true).catch(app.report)}
+          onConfirm={toggleArchived}
         />
       )}
       <DeleteButton
         label="Delete cat"
         title={`Delete ${name}?`}
         text="Every meal, weight, vaccine, treatment, to-do and reminder of this cat goes too."
-        onConfirm={() =>
-          app.cats
-            .remove(id)
-            .then((undo) => app.toast({ text: `${name} deleted`, undo }), app.report)
-        }
+        onConfirm={() => offerUndo(app.cats.remove(id), 'deleted')}
       />
     </View>
   )

@@ -1,6 +1,7 @@
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { color, space, stroke } from '@/constants/tokens'
 import type { Cat } from '@/src/domain/cats/cat.domain'
+import type { CatTab } from '@/src/navigation/routes'
 import { TAB_ROLE, Tappable } from '../../components/tappable'
 import { AppText } from '../../components/app_text'
 
@@ -9,13 +10,9 @@ export interface CatTabProps {
   locked: boolean
 }
 
-interface Props<Name> {
-  names: Name[]
-  chosen: Name
-  onChoose(name: NoInfer<Name>): void
-}
+const NAMES: CatTab[] = ['Profile', 'Weight', 'Vaccines', 'Preventive', 'Vet']
 
-export function SubTabs<Name extends string>({ names, chosen, onChoose }: Props<Name>) {
+export function SubTabs({ chosen, onChoose }: { chosen: CatTab; onChoose(tab: CatTab): void }) {
   return (
     <ScrollView
       horizontal
@@ -24,7 +21,7 @@ export function SubTabs<Name extends string>({ names, chosen, onChoose }: Props<
       contentContainerStyle={styles.grow}
     >
       <View role="tablist" style={[styles.tabs, styles.grow]}>
-        {names.map((name) => (
+        {NAMES.map((name) => (
           <Tappable
             key={name}
             role={TAB_ROLE}

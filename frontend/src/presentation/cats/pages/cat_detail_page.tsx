@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useEffect, useState } from 'react'
 import { useCat, useLockedCat } from '@/src/hooks/use_cats'
-import type { PageProps, CatTab } from '@/src/navigation/routes'
+import type { PageProps } from '@/src/navigation/routes'
 import { Page } from '../../components/page'
 import { PreventiveTab } from '../../health/components/preventive_tab'
 import { VaccinesTab } from '../../health/components/vaccines_tab'
@@ -10,13 +10,13 @@ import { WeightTab } from '../../health/components/weight_tab'
 import { ProfileTab } from '../components/profile_tab'
 import { SubTabs } from '../components/sub_tabs'
 
-const RECORD_TABS = {
+const TABS = {
+  Profile: ProfileTab,
   Weight: WeightTab,
   Vaccines: VaccinesTab,
   Preventive: PreventiveTab,
   Vet: VetTab,
 }
-const TAB_NAMES = ['Profile', ...Object.keys(RECORD_TABS)] as CatTab[]
 
 export function CatDetailPage({ route, navigation }: PageProps<'CatDetail'>) {
   const cat = useCat(route.params.catId)
@@ -27,19 +27,12 @@ export function CatDetailPage({ route, navigation }: PageProps<'CatDetail'>) {
     if (shouldLeave) navigation.goBack()
   }, [navigation, shouldLeave])
 
-  const Tab = tab !== 'Profile' && RECORD_TABS[tab]
+  if (!cat) return <Page title="Cat">{null}</Page>
+  const Tab = TABS[tab]
   return (
-    <Page title={cat?.name ?? 'Cat'}>
-      {cat ? (
-        <>
-          <SubTabs names={TAB_NAMES} chosen={tab} onChoose={setTab} />
-          {Tab ? (
-            <Tab cat={cat} locked={locked} />
-          ) : (
-            <ProfileTab cat={cat} locked={locked} onOpen={setTab} />
-          )}
-        </>
-      ) : null}
+    <Page title={cat.name}>
+      <SubTabs chosen={tab} onChoose={setTab} />
+      <Tab cat={cat} locked={locked} onOpen={setTab} />
     </Page>
   )
 }

@@ -1,8 +1,9 @@
 import { StyleSheet, View } from 'react-native'
-import { color, radius, space, stroke } from '@/constants/tokens'
+import { color, radius, size, space, stroke } from '@/constants/tokens'
 import { Reward } from '../../components/motion'
 
 export const BOWL_WIDTH = 30
+const HEAP = ['-9px 0', '-4.5px 0', '4.5px 0', '9px 0', '-3px -2.5px', '3px -2.5px']
 
 interface Props {
   tint: string
@@ -27,18 +28,20 @@ const styles = StyleSheet.create({
   bowl: {
     width: BOWL_WIDTH,
     height: space.md,
-    marginTop: space.sm,
+    marginTop: space.sm + stroke.ring,
     borderWidth: stroke.ring,
     borderRadius: stroke.ring,
     borderBottomLeftRadius: radius.card,
     borderBottomRightRadius: radius.card,
   },
+  // One pellet, heaped up by its shadows. Before Android 9 it lies alone on the filled bowl.
   food: {
-    top: -space.sm - stroke.ring,
-    height: space.sm,
-    marginHorizontal: stroke.ring,
-    borderTopLeftRadius: radius.card,
-    borderTopRightRadius: radius.card,
+    alignSelf: 'center',
+    top: -size.dot - stroke.ring,
+    width: size.dot,
+    height: size.dot,
+    borderRadius: radius.pill,
     backgroundColor: color.furStripe,
+    boxShadow: HEAP.map((offset) => `${offset} 0 ${color.furStripe}`).join(', '),
   },
 })

@@ -69,6 +69,7 @@ export function FeedingCard({ cats }: { cats: Cat[] }) {
           label={showsAll ? 'Show fewer cats' : counted(hidden.length, 'more cat')}
           look="plain"
           compact
+          style={styles.more}
           onPress={() => setShowsAll(!showsAll)}
         />
       ) : null}
@@ -83,5 +84,6 @@ export function FeedingCard({ cats }: { cats: Cat[] }) {
 const styles = StyleSheet.create({
   card: { padding: space.md, paddingTop: space.sm, gap: 0 },
   top: { minHeight: size.target, columnGap: space.lg, marginBottom: space.xs },
+  more: { marginBottom: -space.md },
   title: { marginBottom: -space.xs },
 })

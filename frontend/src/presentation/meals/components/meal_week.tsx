@@ -26,11 +26,10 @@ export function MealWeek({ cat }: { cat: Cat }) {
   const [picked, setPicked] = useState<Day>()
   const chosen = picked && picked < today ? picked : today
   const sunday = sundayEnding(chosen)
+  const records = useMealHistory(monthOf(addDays(sunday, -6)), monthOf(sunday), cat.id)
   const days = DAYS_BEFORE_SUNDAY.map((before) => addDays(sunday, -before))
-  const records = useMealHistory(monthOf(days[0]), monthOf(sunday), cat.id)
   const week = days.map((day) => (records ? mealsOfDay(cat, records, day, now) : []))
   const meals = week[days.indexOf(chosen)]
-  const barText = { centred: true, maxFontSizeMultiplier: MAX_BAR_TEXT_SCALE }
 
   return (
     <Card style={styles.card}>
@@ -38,7 +37,7 @@ export function MealWeek({ cat }: { cat: Cat }) {
         <Fill>
           <Heading>Meals</Heading>
           <AppText variant="caption">
-            {dayText(days[0], today)} to {dayText(sunday, today)}
+            {`${dayText(days[0], today)} to ${dayText(sunday, today)}\n${mealCountsText(week.flat(), today)}`}
           </AppText>
         </Fill>
         <IconButton
@@ -54,7 +53,6 @@ export function MealWeek({ cat }: { cat: Cat }) {
         />
       </Row>
       <MissingRecordsNotice tables={['mealSlots', 'feedings']} catId={cat.id} />
-      <AppText variant="caption">{mealCountsText(week.flat(), today)}</AppText>
       <View role="radiogroup" aria-label="Day of the week" style={styles.week}>
         {days.map((day, index) => (
           <Tappable
@@ -66,11 +64,12 @@ export function MealWeek({ cat }: { cat: Cat }) {
             onPress={() => setPicked(day)}
             style={[styles.day, day === chosen && styles.chosen]}
           >
-            <AppText variant="caption" tint={color.textOnTint} {...barText}>
-              {dayText(day, today)[0]}
-            </AppText>
-            <AppText variant={day > today ? 'small' : 'label'} {...barText}>
-              {dayOfMonth(day)}
+            <AppText
+              variant={day > today ? 'small' : 'label'}
+              centred
+              maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
+            >
+              {`${dayText(day, today)[0]}\n${dayOfMonth(day)}`}
             </AppText>
             {week[index]
               .filter(({ log, late }) => log || late || day === today)

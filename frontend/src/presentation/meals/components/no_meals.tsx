@@ -103,7 +103,7 @@ export function CatWithoutMeals({ cat, locked }: { cat: Cat; locked: boolean }) 
 
 const styles = StyleSheet.create({
   cat: { paddingVertical: space.xs },
-  offer: { gap: space.sm },
+  offer: { gap: space.sm, marginTop: space.xs },
   choices: { alignItems: 'stretch' },
   choice: {
     flexGrow: 1,
