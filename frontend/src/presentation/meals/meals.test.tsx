@@ -84,11 +84,11 @@ test('a meal of an earlier month is marked as not eaten, removed, and put back',
   await tap('Previous week')
   await tap(/Dinner 18:00 · ✓ 18:20/)
   await tap("Didn't eat")
-  expect(text("1 didn't eat · 13 missed")).toBeVisible()
+  expect(text(/27 Dec 2026 1 didn't eat · 13 missed$/)).toBeVisible()
 
   await tap(/Dinner 18:00 · didn't eat/)
   await tap('Remove log')
-  expect(text('14 missed')).toBeVisible()
+  expect(text(/27 Dec 2026 14 missed$/)).toBeVisible()
   await tap('Undo')
   expect(control("Mugi · Dinner 18:00 · didn't eat · 18:20")).toBeVisible()
 })
