@@ -7,6 +7,7 @@ const todos = [todo('Pill', '2027-01-08', { time: '23:00', reminder: true })]
 const PILL = '2027-01-08 23:00 Pill'
 const FVRCP = "2027-01-13 09:00 Mugi's FVRCP"
 const ON_THE_DAY = "2027-01-16 09:00 Mugi's FVRCP"
+const WEEKLY = ['01-23', '01-30', '02-06', '02-13'].map((day) => `2027-${day} 09:00 Mugi's FVRCP`)
 
 test('a time is read as people type it, and a bad one changes nothing', async ({ owner, page }) => {
   await owner.open({ stored: await withMugi({ vaccinations }) })
@@ -45,7 +46,7 @@ test('the arrow keys step both controls, and the preview follows', async ({ owne
   const preview = owner.text(/^Next: /)
   await expect(preview).toHaveText('Next: Wed 13 Jan at 09:00')
   await expect(page.getByTestId('notification-preview')).toContainText(
-    "Mugi's FVRCP is due on Sat 16 Jan.Remind me on the day",
+    "Mugi's FVRCPDue on Sat 16 Jan.Remind me on the day",
   )
 
   await owner.role('slider', 'Lead time').press('ArrowUp')
@@ -103,13 +104,13 @@ test('the upcoming list shows what is scheduled and opens its items', async ({ o
   await owner.press('Upcoming reminders (2)')
   await expect(owner.screen.getByRole('button')).toHaveText([
     /^Fri 8 Jan at 23:00Pill/,
-    /^Wed 13 Jan at 09:00.*Mugi's FVRCP is due on Sat 16 Jan/,
+    /^Wed 13 Jan at 09:00Mugi's FVRCPDue on Sat 16 Jan/,
   ])
 
   await owner.press(/FVRCP/)
   await expect(owner.dialog).toContainText('Due Sat 16 Jan · in 10 days')
   await owner.answer('Or sooner: Tomorrow')
-  await expectScheduled(page, ["2027-01-07 09:00 Mugi's FVRCP", PILL, FVRCP, ON_THE_DAY])
+  await expectScheduled(page, ["2027-01-07 09:00 Mugi's FVRCP", PILL, FVRCP, ON_THE_DAY, ...WEEKLY])
 })
 
 test('each switch silences only its own reminders', async ({ owner, page }) => {
@@ -140,15 +141,15 @@ test('a reminder appears at its time, and a click on it sets the next', async ({
   expect(await shown()).toBeUndefined()
 
   await page.clock.fastForward('10:00')
-  await expect.poll(shown).toBe("Mugi's FVRCP is due on Sat 16 Jan.")
+  await expect.poll(shown).toBe('Due on Sat 16 Jan.')
   await expectScheduled(page, ["2027-01-14 09:00 Mugi's FVRCP", '2027-01-20 23:00 Pill'])
   await page.evaluate(() => window['lastShown'].dispatchEvent(new Event('click')))
   await expect(owner.dialog).toContainText('Next reminder: Sat 16 Jan at 09:00')
   await owner.reload()
   await owner.goTo('Settings')
   await expect(owner.text('Next: Sat 16 Jan at 09:00')).toBeVisible()
-  await expect(owner.button('Upcoming reminders (2)')).toBeVisible()
-  await expectScheduled(page, [ON_THE_DAY, '2027-01-20 23:00 Pill'])
+  await expect(owner.button('Upcoming reminders (6)')).toBeVisible()
+  await expectScheduled(page, [ON_THE_DAY, '2027-01-20 23:00 Pill', ...WEEKLY])
 })
 
 test('permission granted later fills the schedule on return', async ({ owner, page, context }) => {
@@ -186,5 +187,9 @@ test('an overdue vaccine is booked in three taps, and a double tap picks no day'
   await owner.doubleTap(owner.button("I've booked it"))
   await owner.doubleTap(owner.button('Thursday 7 January 2027'))
   await expect(owner.dialog).toHaveCount(0)
-  await expectScheduled(page, ["2027-01-07 09:00 Mugi's FVRCP"])
+  const days = ['01-07', '01-14', '01-21', '01-28', '02-04']
+  await expectScheduled(
+    page,
+    days.map((day) => `2027-${day} 09:00 Mugi's FVRCP`),
+  )
 })

@@ -1,77 +1,82 @@
 import {
-  logRowOf,
-  scheduleChanges,
   checksumOf,
+  logRowOf,
+  notificationId,
+  staysInLog,
   targetOf,
+  type Outgoing,
+  type ScheduledNotification,
 } from '@/src/domain/reminders/reminder_log.domain'
-import type { Outgoing, ScheduledNotification } from '@/src/domain/reminders/reminder_log.domain'
-import type { Plan, PlanInput } from '@/src/domain/reminders/schedule.domain'
+import type { Records } from '@/src/domain/shared/records.domain'
 import type { Services } from '@/src/services/services'
 import { SCHEDULING_KEY } from '@/src/services/storage/keys'
-
-const textOf = ({ title, body }: Outgoing) => `${title}\n${body}`
+import type { Repository } from '../repository'
 
 /**
  * Brings the OS from the log to a plan. The log's checksum is stored only while the two agree, so a
  * crash, a failure or a lost row ends in a fresh start, and never in an orphan.
  */
-export function createOsSchedule({ notifier, keyValue, logFailure }: Services) {
-  /** By id, the texts that the OS was given since the app last came to the front. */
-  const sent = new Map<string, string>()
-  // An empty log has no checksum, and may be a lost one.
-  let hasFinished = false
+export function createOsSchedule(services: Services, repository: Repository) {
+  const { notifier, keyValue, logFailure } = services
+  /** By id, what the OS was given since the app last came to the front. */
+  const sent = new Map<string, Outgoing>()
+  /** Whether the last run stored its log. Before the first, an empty log may be a lost one. */
+  let wasLogged: boolean | undefined
 
-  async function send(id: string, outgoing: Outgoing) {
-    const { fireAt, title, body } = outgoing
-    // A slow OS can let the moment pass, and iOS would then fire at once on every refresh.
-    if (+fireAt <= Date.now()) return []
-    const osId = await notifier.schedule(id, fireAt, title, body, targetOf(outgoing))
-    sent.set(id, textOf(outgoing))
-    return [logRowOf(id, osId, outgoing)]
+  async function saveLog(kept: ScheduledNotification[], added: ScheduledNotification[]) {
+    const log = [...kept, ...added]
+    // In two steps, since a write to one key needs no journal.
+    for (const scheduled of [kept, log]) {
+      if (scheduled.length === repository.saved().scheduled.length) continue
+      await repository.commit((records) => ({ ...records, scheduled }))
+    }
+    const checksum = checksumOf(log)
+    if (checksum) await keyValue.setItem(SCHEDULING_KEY, checksum)
+    wasLogged = true
   }
 
-  /** `saveLog` is given the new log, with unchanged rows identical. Gives what the OS refused. */
-  async function bringTo(
-    plan: Plan,
-    records: PlanInput & { scheduled: ScheduledNotification[] },
-    now: Date,
-    saveLog: (log: ScheduledNotification[]) => Promise<void>,
-  ): Promise<unknown[]> {
-    const { wanted, kept, toCancel } = scheduleChanges(plan, records, now)
-    const checksum = checksumOf(records.scheduled)
+  /** Sends the OS what differs from the log. Gives what it refused. */
+  async function bringTo(plan: Outgoing[], records: Records, now: Date): Promise<Outgoing[]> {
+    const { scheduled } = records
+    const wanted = new Map(plan.map((entry) => [notificationId(entry), entry]))
+    const kept = scheduled.filter((row) => staysInLog(row, wanted.has(row.id), records, now))
+    const keptIds = new Set(kept.map(({ id }) => id))
+    const toCancel = scheduled.filter(({ id }) => !keptIds.has(id))
+    const checksum = checksumOf(scheduled)
     const isTrusted =
-      checksum === (await keyValue.getItem(SCHEDULING_KEY)) && (!!checksum || hasFinished)
-    for (const id of sent.keys()) if (!isTrusted || !wanted.has(id)) sent.delete(id)
-    const logged = new Set(kept.map(({ id }) => id))
-    const missing = [...wanted].filter(
-      ([id, entry]) => sent.get(id) !== textOf(entry) || !logged.has(id),
+      (wasLogged ?? !!checksum) && checksum === (await keyValue.getItem(SCHEDULING_KEY))
+    for (const id of sent.keys()) if (!isTrusted || !keptIds.has(id)) sent.delete(id)
+    const toSend = [...wanted].filter(
+      ([id, { title, body }]) => sent.get(id)?.title !== title || sent.get(id)?.body !== body,
     )
-    const isChanging = !isTrusted || toCancel.length > 0 || missing.some(([id]) => !logged.has(id))
 
-    hasFinished = false
-    // A full iPhone refuses even a removal, and must still remind.
+    const isChanging = !isTrusted || toCancel.length > 0 || toSend.some(([id]) => !keptIds.has(id))
+    wasLogged = !isChanging
+    // A full disk refuses even a removal. The phone must still remind, so that is no failure.
     if (isChanging) await keyValue.removeItem(SCHEDULING_KEY).catch(logFailure)
     if (isTrusted) for (const { osId } of toCancel) await notifier.cancel(osId)
     else await notifier.cancelAll()
-    const outcomes = await Promise.allSettled(missing.map((entry) => send(...entry)))
 
-    if (isChanging) {
-      const given = outcomes.flatMap((it) => (it.status === 'fulfilled' ? it.value : []))
-      const log = [...kept, ...given.filter(({ id }) => !logged.has(id))]
-      // Saved in two steps, since a write to one key needs no journal.
-      if (toCancel.length > 0) await saveLog(kept)
-      if (log.length > kept.length) await saveLog(log)
-      const nextChecksum = checksumOf(log)
-      if (nextChecksum) await keyValue.setItem(SCHEDULING_KEY, nextChecksum)
-    }
-    hasFinished = true
-    return outcomes.flatMap((it) => (it.status === 'rejected' ? [it.reason] : []))
+    const added: ScheduledNotification[] = []
+    const refused: Outgoing[] = []
+    const sending = toSend.map(async ([id, entry]) => {
+      const { fireAt, title, body } = entry
+      // A slow OS can let the moment pass, and iOS would then fire at once on every refresh.
+      if (+fireAt <= Date.now()) return
+      try {
+        const osId = await notifier.schedule(id, fireAt, title, body, targetOf(entry))
+        sent.set(id, entry)
+        if (!keptIds.has(id)) added.push(logRowOf(id, osId, entry))
+      } catch (error) {
+        logFailure(error)
+        refused.push(entry)
+      }
+    })
+    await Promise.all(sending)
+    if (isChanging) await saveLog(kept, added).catch(logFailure)
+    return refused
   }
 
-  return {
-    bringTo,
-    holds: (id: string) => sent.has(id),
-    /** Makes the next run send everything again, under the same ids. */
-    resendAll: () => sent.clear(),
-  }
+  /** After `resendAll`, the next run sends everything again, under the same ids. */
+  return { bringTo, resendAll: () => sent.clear() }
 }

@@ -4,9 +4,9 @@ import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
 import { careItems } from '@/src/domain/reminders/reminder_item.domain'
 import type * as items from '@/src/domain/reminders/reminder_item.domain'
 import { findItem, findOwed } from '@/src/domain/reminders/reminder_kinds.domain'
-import { localDay, type Day } from '@/src/domain/shared/date.domain'
+import { addDays, instantAt, localDay, type Day } from '@/src/domain/shared/date.domain'
 import { dayText } from '@/src/domain/shared/wording.domain'
-import type { NotificationPress } from '@/src/services/notifier/notifier'
+import type { NotificationAction, NotificationPress } from '@/src/services/notifier/notifier'
 import type { ActionTools } from '../actions/action_tools'
 import { createFeedingActions } from '../actions/feeding_actions'
 import { createHealthActions } from '../actions/health_actions'
@@ -14,11 +14,20 @@ import { createTodoActions } from '../actions/todo_actions'
 import { reporter } from '../app_state'
 import type { Undo } from '../repository'
 import { removeFromTray } from './reminder_scheduler'
-import { planInput } from './reminder_state'
+import { planInput, type TappedReminder } from './reminder_state'
 
 export type ReminderActions = ReturnType<typeof createReminderActions>
 
 const PRESSED_SNOOZE_MINUTES = 15
+const END_OF_NIGHT = '04:00'
+
+/** The buttons that only put a reminder off. */
+const ANSWERS: { [Action in NotificationAction]?: (at: Date) => answers.Answer } = {
+  'on-the-day': () => answers.ON_THE_DAY,
+  tomorrow: (at) => answers.inDays(1, at),
+  'in-a-week': (at) => answers.inDays(7, at),
+  snooze: (at) => answers.inMinutes(PRESSED_SNOOZE_MINUTES, at, new Date()),
+}
 
 /** What the owner can do about a reminder, on its sheet or on the notification itself. */
 export function createReminderActions(tools: ActionTools) {
@@ -29,6 +38,7 @@ export function createReminderActions(tools: ActionTools) {
   const todos = createTodoActions(tools)
   const pressQueue = new Mutex()
   const saved = () => planInput(repository.saved(), appState.getState(), new Date())
+  const showSheet = (tappedReminder: TappedReminder) => appState.setState({ tappedReminder })
 
   function confirm(text: string, undo: Undo): Undo {
     appState.setState({ toast: { text, undo } })
@@ -61,49 +71,43 @@ export function createReminderActions(tools: ActionTools) {
     return confirm(`Done: ${item.title}`, await todos.setDone(ref, true, at))
   }
 
-  async function feed({ meals, title }: items.MealItem, at = new Date()) {
+  /** Last night's meal is logged at its own time, so that it does not pass for this morning's. */
+  async function feed({ meals, title, dueDay, time }: items.MealItem, at = new Date()) {
     const refs = meals.map(({ slot, date }) => ({ mealSlotId: slot.id, date }))
-    return confirm(`Fed: ${title}`, await feeding.feedAll(refs, at))
+    const fedAt = at < instantAt(addDays(dueDay, 1), END_OF_NIGHT) ? at : instantAt(dueDay, time)
+    return confirm(`Fed: ${title}`, await feeding.feedAll(refs, fedAt))
   }
 
   /** The appointment also reminds on its day, since it may be too near for the lead time. */
   async function book(item: items.CareItem, day: Day) {
     const known = new Set(repository.saved().vaccinations.map(({ id }) => id))
-    const undo = await health.bookVaccine(item.sourceId, day)
+    const undoBooking = await health.bookVaccine(item.sourceId, day)
     const booking = careItems(saved()).find(
       ({ sourceId }) => sourceId === item.sourceId || !known.has(sourceId),
     )
-    if (booking) await store(booking, answers.ON_THE_DAY)
+    const undoAnswer = booking && (await store(booking, answers.ON_THE_DAY))
+    const undo = () => undoBooking().then(undoAnswer)
     return confirm(`${item.title} is booked for ${dayText(day, localDay(new Date()))}.`, undo)
   }
 
   async function handle({ action, target, pressedAt }: NotificationPress): Promise<unknown> {
-    const showSheet = (startsDose?: boolean) =>
-      appState.setState({ tappedReminder: { ...target, startsDose } })
-    const now = new Date()
+    const [records, now] = [saved(), new Date()]
     const at = new Date(Math.min(pressedAt, +now))
-    const records = saved()
     const item = findOwed(records, target)
     // The sheet says what has become of it.
-    if (!item) return showSheet()
-    const isLocked = records.lockedCatIds.includes(item.catId ?? '')
+    if (!item) return showSheet(target)
     const isReplayed = Date.parse(answers.answerTo(item, records, now)?.at ?? '') >= +at
-    const reply = (given: answers.Answer) => isReplayed || answer(item, given, at)
+    const putOff = ANSWERS[action]?.(at)
+    if (putOff) return isReplayed || answer(item, putOff, at)
 
-    if (item.sourceType === 'meal') return action === 'fed' ? feed(item, at) : showSheet()
-    if (item.sourceType === 'todo') {
-      if (action === 'snooze') return reply(answers.inMinutes(PRESSED_SNOOZE_MINUTES, at, now))
-      return action === 'done' && !isLocked ? tick(item, at) : showSheet()
-    }
-    if (action === 'on-the-day') return reply(answers.ON_THE_DAY)
-    if (action === 'tomorrow') return reply(answers.inDays(1, at))
-    if (action === 'in-a-week') return reply(answers.inDays(7, at))
-
-    const isGiven = action === 'given' && !isLocked
+    const isDone = action !== 'open' && !records.lockedCatIds.includes(item.catId ?? '')
     // A vaccine's dose needs its form, for the next due date.
-    if (!isGiven || item.sourceType === 'vaccine') showSheet(isGiven)
+    if (!isDone || item.sourceType === 'vaccine') showSheet({ ...target, startsDose: isDone })
+    if (item.sourceType === 'meal') return isDone && feed(item, at)
+    if (item.sourceType === 'todo') return isDone && tick(item, at)
+    // Stored for "Given" too, so that a form left unsaved or an Undo leaves a reminder.
     if (!isReplayed) await store(item, answers.defaultAnswer(item, at), at)
-    if (!isGiven || item.sourceType === 'vaccine') return
+    if (!isDone || item.sourceType === 'vaccine') return
     return health
       .markGiven(item.sourceId, { givenOn: localDay(at) })
       .then((undo) => confirm(`Given: ${item.title}`, undo), report)

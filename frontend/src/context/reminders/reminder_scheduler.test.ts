@@ -6,6 +6,7 @@ import {
   phoneWithCat,
   resetClock,
   settle,
+  weeklyFrom,
 } from './test/reminder_phone.test.helper'
 
 const heldBack = ({ app }) => app.appState.getState().remindersHeldBack
@@ -232,6 +233,19 @@ describe('recovery', () => {
     expect(phone.moments()).toEqual(['2027-03-01 16:00', '2027-03-08 09:00', '2027-03-09 09:00'])
   })
 
+  test('a disk that refuses every write fails no refresh, and leaves no orphan', async () => {
+    const phone = await phoneWithReminders()
+    for (const write of ['setItem', 'removeItem']) {
+      jest.spyOn(phone.services.keyValue, write).mockRejectedValue(new Error('disk is full'))
+    }
+    for (const zone of ['Europe/Paris', 'Europe/Athens']) {
+      setTimeZone(zone)
+      await phone.open()
+      expect(phone.moments()).toEqual(['2027-03-01 16:00', '2027-03-08 09:00', '2027-03-09 09:00'])
+      expect(heldBack(phone)).toBeUndefined()
+    }
+  })
+
   test('a deletion on a full store still cancels its reminders', async () => {
     const phone = await phoneWithReminders()
     jest
@@ -271,7 +285,7 @@ describe('travel', () => {
     expect(came).toHaveLength(2)
     phone.notifier.press(came.find(({ target }) => !target.date).id)
     await land(phone, 'Pacific/Honolulu')
-    expect(phone.moments()).toEqual(['2027-03-02 09:00'])
+    expect(phone.moments()).toEqual(weeklyFrom('03-02'))
   })
 
   test.each([

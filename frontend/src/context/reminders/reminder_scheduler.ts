@@ -2,7 +2,6 @@ import { Mutex } from 'async-mutex'
 import { localDay, type Day } from '@/src/domain/shared/date.domain'
 import {
   isDealtWith,
-  notificationId,
   TEST_REMINDER_ID,
   wakeUpDay,
 } from '@/src/domain/reminders/reminder_log.domain'
@@ -14,7 +13,7 @@ import type { Services } from '@/src/services/services'
 import type { Notifier } from '@/src/services/notifier/notifier'
 import type { AppStateApi } from '../app_state'
 import { createOsSchedule } from './os_schedule'
-import { planInput } from './reminder_state'
+import { planInput, type ReminderState } from './reminder_state'
 import type { Repository } from '../repository'
 
 export type ReminderScheduler = ReturnType<typeof createReminderScheduler>
@@ -35,54 +34,47 @@ export function createReminderScheduler(
 ) {
   const { notifier, device } = services
   const queue = new Mutex()
-  const os = createOsSchedule(services)
+  const os = createOsSchedule(services, repository)
   let plannedFrom: ReturnType<typeof planInput> | undefined
-  let waiting: Promise<boolean> | undefined
+  let waiting: Promise<void> | undefined
   let usedOn: Day | undefined
   let resendAfter = Infinity
 
-  async function reconcile() {
+  async function reconcile(): Promise<ReminderState> {
     const permission = await notifier.getPermission()
     const now = new Date()
     const records = (plannedFrom = planInput(repository.saved(), appState.getState(), now))
     const openBy = notifier.mayHibernate ? wakeUpDay(records.scheduled, usedOn, now) : undefined
-    const plan = planReminders({ ...records, openBy }, now)
-    const isPermitted = permission === 'granted'
-    appState.setState({ permission })
+    const { notifications, leftOutFrom, wakeUpCall } = planReminders({ ...records, openBy }, now)
+    if (permission !== records.permission) appState.setState({ permission })
     if (+now > resendAfter) {
       resendAfter = Infinity
       os.resendAll()
     }
 
-    const refusals = await os.bringTo(
-      isPermitted ? plan : { notifications: [] },
-      records,
-      now,
-      async (scheduled) => void (await repository.commit((current) => ({ ...current, scheduled }))),
-    )
-    const isHeld = plan.notifications.map((entry) => os.holds(notificationId(entry)))
-    const refusedFrom = plan.notifications[isHeld.indexOf(false)]?.fireAt
-    const { leftOutFrom = refusedFrom } = plan
-    appState.setState({
-      upcoming: plan.notifications.filter((_, index) => isHeld[index]),
-      leftOutFrom: refusedFrom < leftOutFrom ? refusedFrom : leftOutFrom,
-    })
+    const isPermitted = permission === 'granted'
+    const plan = wakeUpCall ? [...notifications, wakeUpCall] : notifications
+    const refused = await os.bringTo(isPermitted ? plan : [], records, now)
     await removeFromTray(notifier, (target) => isDealtWith(records, target, now))
-    if (refusals.length > 0) throw refusals[0]
-    return !isPermitted && isHeld.length > 0 ? 'no-permission' : undefined
+    const isBlocked = !isPermitted && notifications.length > 0
+    return {
+      upcoming: isPermitted ? notifications.filter((entry) => !refused.includes(entry)) : [],
+      leftOutFrom: isPermitted ? leftOutFrom : undefined,
+      remindersHeldBack: isBlocked ? 'no-permission' : refused.length > 0 ? 'failed' : undefined,
+    }
   }
 
-  /** Says whether it worked; a failure also shows as a notice. Calls that wait share one run. */
-  const refresh = (): Promise<boolean> =>
+  /** A failure shows as a notice. Calls that wait share one run. */
+  const refresh = (): Promise<void> =>
     (waiting ??= queue.runExclusive(async () => {
       await device.afterPaint()
       waiting = undefined
-      const remindersHeldBack = await reconcile().catch((error: unknown) => {
+      try {
+        appState.setState(await reconcile())
+      } catch (error) {
         services.logFailure(error)
-        return 'failed' as const
-      })
-      appState.setState({ remindersHeldBack })
-      return remindersHeldBack !== 'failed'
+        appState.setState({ remindersHeldBack: 'failed' })
+      }
     }))
 
   repository.onSaved(() => {
@@ -104,16 +96,15 @@ export function createReminderScheduler(
     await refresh()
   }
 
-  /** The OS cannot be asked what it holds, and a clock that ran ahead may have emptied it. */
-  function rescheduleAll(): Promise<boolean> {
-    resendAfter = -Infinity
-    return refresh()
-  }
-
   return {
     refresh,
-    rescheduleAll,
     askPermission,
+
+    /** The OS cannot be asked what it holds, and a clock that ran ahead may have emptied it. */
+    rescheduleAll(): Promise<void> {
+      resendAfter = -Infinity
+      return refresh()
+    },
 
     /** Holds refreshes back, as until the first screen can be drawn. Returns the release. */
     pause(): () => void {

@@ -11,7 +11,7 @@ export interface ReminderState {
   permission?: NotificationPermission
   /** What the OS holds, nearest first. */
   upcoming: PlannedNotification[]
-  /** When the first reminder that the OS does not hold should come. */
+  /** When the first reminder that has no place yet should come. */
   leftOutFrom?: Date
   /** Some reminder is owed but not with the OS. */
   remindersHeldBack?: 'no-permission' | 'failed'

@@ -50,7 +50,7 @@ function owedItems({ todos, exceptions, vaccinations, settings }, given, fired) 
     const moments = [
       ...(answer?.day ? [onDay(answer.day)].filter(isNew) : []),
       ...ahead.slice(0, 1),
-      ...after.slice(0, settings.keepReminding ? 5 : answer ? 1 : 0),
+      ...(settings.keepReminding || answer ? after : []),
     ]
     items.set(`${id} ${day}`, { sourceId: id, day, moments })
   }
@@ -268,7 +268,10 @@ test.each([1, 2, 3])(
         const time = localTime(entry.fireAt)
         if (!entry.target.date && time !== reminderTime) faults.push(`${today} at ${time}`)
         lastHeard.set(entry.target.sourceId, today)
-        await answer(entry, today).then(settle)
+        // In the last run, half of those that come from the due date on are swiped away.
+        const isIgnored =
+          seed === 3 && entry.target.dueOn.slice(0, 10) <= today && random.chance(0.5)
+        if (!isIgnored) await answer(entry, today).then(settle)
       }
       for (const { sourceId, dueOn } of dueDates(phone.records())) {
         const since = [dueOn, lastHeard.get(sourceId) ?? dueOn].sort()[1]

@@ -1,8 +1,8 @@
 import { addDays, compareText, localDay, MINUTE_MS, type Day } from '../shared/date.domain'
 import type { Change, Records } from '../shared/records.domain'
 import { withoutId } from '../shared/rows.domain'
-import { findTodoItem, refOf, UNTIMED_TODO_REMINDER } from './reminder_item.domain'
-import type { ReminderItem, ReminderRecords, TodoItem } from './reminder_item.domain'
+import { findTodoItem, refOf } from './reminder_item.domain'
+import type { CareItem, ReminderItem, ReminderRecords, TodoItem } from './reminder_item.domain'
 import { findOwed, snoozeEnd } from './reminder_kinds.domain'
 
 /** As stored: `settled` is "Remind me on the day", and `dismissed` stops an item's reminders. */
@@ -39,15 +39,15 @@ export const inDays = (days: number, askedAt: Date): Answer => ({
 })
 
 /** What a tap on a vaccine's or preventive's notification means until something is chosen. */
-export const defaultAnswer = ({ dueDay }: ReminderItem, askedAt: Date): Answer =>
+export const defaultAnswer = ({ dueDay }: CareItem, askedAt: Date): Answer =>
   localDay(askedAt) < dueDay ? ON_THE_DAY : inDays(7, askedAt)
 
 /** A phone corrects its clock by seconds all the time. */
 const CLOCK_DRIFT_MS = 5 * MINUTE_MS
-/** So many answers are kept whatever has become of their items, which an Undo can bring back. */
+/** The latest answers outlive their items, since an Undo can bring an item back. */
 const LATEST_KEPT = 12
 
-/** One dated in the future waits: either it or today's clock is wrong, and nothing says which. */
+/** An answer dated in the future is passed over but kept, since today's clock may be the wrong one. */
 export function answerTo(
   item: ReminderItem,
   { reminderAnswers = [] }: Pick<ReminderRecords, 'reminderAnswers'>,
@@ -57,17 +57,6 @@ export function answerTo(
     ({ sourceId, dueOn }) => sourceId === item.seriesId && dueOn === item.dueKey,
   )
   return answer && Date.parse(answer.at) <= +now + CLOCK_DRIFT_MS ? answer : undefined
-}
-
-/** When the item's snooze ends, if that is still to come. */
-export function snoozedUntil(item: ReminderItem, records: ReminderRecords, now: Date) {
-  const until = answerTo(item, records, now)?.until
-  const usualTime =
-    item.sourceType === 'todo'
-      ? (item.time ?? UNTIMED_TODO_REMINDER)
-      : records.settings.reminderTime
-  const end = until ? snoozeEnd(until, usualTime) : undefined
-  return end && end > now ? end : undefined
 }
 
 /** The undone to-dos that are snoozed to today or later. */

@@ -29,11 +29,6 @@ test.each([
   [{ rule: 'none', time: '20:30' }, { clock: 12 }, 'Next reminder: Mon 1 Mar at 8:30 PM'],
   [{}, {}, 'Next reminder: Tue 2 Mar at 09:00'],
   [{ rule: 'weekly', weekdays: [5] }, {}, 'Next reminder: Fri 5 Mar at 09:00'],
-  [
-    { time: '20:00' },
-    { exceptions: [exceptionFor(aTodo(), TODAY, 'done')] },
-    'Next reminder: Tue 2 Mar at 20:00',
-  ],
   [{}, { permission: 'denied' }, 'No reminder: notifications are blocked for this app.'],
   [
     {},
@@ -60,6 +55,41 @@ test.each([
 test('a form that leaves no due date has no hint', () => {
   expect(careHint(undefined)).toBeUndefined()
   expect(careHint('2027-04-02', { cats: [aCat({ archived: true })] })).toBeUndefined()
+})
+
+test.each([
+  [TODAY, 'Tue 2 Mar'],
+  ['2027-09-01', 'Wed 1 Sep'],
+])("with today's done, a daily to-do's form for %s names %s", (day, named) => {
+  const exceptions = [exceptionFor(aTodo(), TODAY, 'done')]
+  const records = recordsWith({ todos: [aTodo({ time: '20:00' })], exceptions })
+  expect(todoFormHint([adding({})], { seriesId: 'todo', day }, records, NOW).text).toBe(
+    `Next reminder: ${named} at 20:00`,
+  )
+})
+
+test('a hint that finds no place yet is set once the owner opens the app when asked', () => {
+  const random = seededRandom(3)
+  let openings = 0
+  for (let run = 0; run < 20; run++) {
+    const todos = Array.from({ length: random.between(1, 12) }, (_, i) =>
+      aTodo({ id: `pill${i}`, time: fromMinutes(400 + 61 * i) }),
+    )
+    const day = addDays(TODAY, random.between(5, 90))
+    const records = recordsWith({ todos, vaccinations: [aDose({ nextDueOn: day })] })
+    const item = random.pick([
+      careItems(records)[0],
+      findTodoItem(records, { sourceId: 'pill0', date: day }),
+    ])
+    const isItems = ({ sourceId, dueOn }) => sourceId === item.sourceId && dueOn === item.dueKey
+    let plan = planNotifications(records, NOW)
+    for (; !plan.some(isItems); openings++) {
+      const asking = plan.find(({ body }) => body.includes('Open the app'))
+      plan = planNotifications(records, asking.fireAt)
+    }
+    expect(reminderHint(item, records, NOW).text).toEqual(promised(plan.find(isItems)))
+  }
+  expect(openings).toBeGreaterThan(20)
 })
 
 test("a daily to-do whose time has passed names tomorrow's, and offers no snooze to it", () => {

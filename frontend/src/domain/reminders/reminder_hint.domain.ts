@@ -2,11 +2,12 @@ import { isAway } from '../settings/away.domain'
 import { localDay, type Day } from '../shared/date.domain'
 import type { Change, Records } from '../shared/records.domain'
 import { momentText } from '../shared/wording.domain'
-import { amended, occurrencesBetween, seriesKey, type Todo } from '../todos/todo.domain'
-import { answerTo, type Answer } from './reminder_answer.domain'
+import { amended, occurrencesBetween, seriesKey } from '../todos/todo.domain'
+import type { Answer } from './reminder_answer.domain'
 import { careItems, todoItem, type ReminderItem, type TodoItem } from './reminder_item.domain'
-import { isMuted, kindOf, snoozeEnd } from './reminder_kinds.domain'
-import { comingReminders, type PlanInput } from './schedule.domain'
+import { kindOf, snoozeEnd } from './reminder_kinds.domain'
+import { remindersOf, whySilent } from './reminder_times.domain'
+import { remindersOfKind, type PlanInput } from './schedule.domain'
 
 interface HintInput extends PlanInput {
   permission?: string
@@ -19,44 +20,29 @@ export interface Hint {
   fireAt?: Date
 }
 
-const rowsOf = (todos: Todo[], seriesId?: string) =>
-  todos.filter((todo) => seriesKey(todo) === seriesId)
-
-function whyNone(item: ReminderItem, input: HintInput, now: Date): string {
-  if (input.permission === 'denied') return 'notifications are blocked for this app'
-  if (!input.settings[kindOf(item).switch]) return 'these reminders are off in Settings'
-  if (isMuted(input, item.catId)) return 'this cat is muted'
-  if (answerTo(item, input, now)?.kind === 'dismissed') return 'you have stopped it'
-  if (item.sourceType !== 'todo') {
-    return item.dueDay < localDay(now)
-      ? 'the date has passed'
-      : 'the date is too near, so Home shows it as Due'
-  }
-  if (item.done) return 'it is done'
-  if (!item.hasReminder) return 'it is off for this to-do'
-  if (isAway(input.settings, item.dueDay)) return 'you are away then'
-  const mayGetOne = !item.time && item.dueDay === localDay(now)
-  return `its time has passed${mayGetOne ? '. Set a later time to get one' : ''}`
+/** The records with only one series' to-dos, so that a hint costs the same in any household. */
+function onlySeries<Input extends PlanInput>(input: Input, seriesId?: string): Input {
+  const todos = input.todos.filter((todo) => seriesKey(todo) === seriesId)
+  const exceptions = todos.flatMap(({ id }) => input.exceptions.filter((row) => row.todoId === id))
+  return { ...input, todos, exceptions }
 }
 
-/** The planner's own first reminder for the item or, among `todos`, for one on its day or later. */
-export function reminderHint(
-  item: ReminderItem,
-  input: HintInput,
-  now: Date,
-  todos = rowsOf(input.todos, item.seriesId),
-): Hint {
-  const next = comingReminders({ ...input, todos }, now).find(({ item: other }) =>
-    item.sourceType === 'todo'
-      ? other.sourceType === 'todo' && other.dueDay >= item.dueDay
-      : other.sourceId === item.sourceId,
-  )
-  if (!next || input.permission === 'denied') {
-    return { text: `No reminder: ${whyNone(item, input, now)}.` }
-  }
-  const { fireAt } = next
-  return { fireAt, text: `Next reminder: ${momentText(fireAt, localDay(now), input.clock)}` }
+/** The planner's first reminder for the item or, for a to-do, for any in `input` from its day on. */
+function hintFrom(item: ReminderItem, input: HintInput, now: Date): Hint {
+  const [kind, today] = [kindOf(item), localDay(now)]
+  const none = (why: string) => ({ text: `No reminder: ${why}.` })
+  if (input.permission === 'denied') return none('notifications are blocked for this app')
+  const search = { from: item.dueDay, isEnough: (found: unknown[]) => found.length > 0 }
+  const repeats = kind.reachDays && input.settings[kind.switch]
+  const coming = repeats ? remindersOfKind(kind, input, now, search) : remindersOf(item, input, now)
+  const fireAt = coming.at(0)?.fireAt
+  if (fireAt) return { fireAt, text: `Next reminder: ${momentText(fireAt, today, input.clock)}` }
+  const away = kind.isDailyCare && isAway(input.settings, item.dueDay) && 'you are away then'
+  return none(whySilent(item, input, now) || away || kind.whyNone(item, today))
 }
+
+export const reminderHint = (item: ReminderItem, input: HintInput, now: Date): Hint =>
+  hintFrom(item, onlySeries(input, item.seriesId), now)
 
 /** Nothing when the save would be refused, which its form explains. */
 function afterSaving<Input extends Records>(input: Input, save: Change): Input | undefined {
@@ -71,7 +57,7 @@ function afterSaving<Input extends Records>(input: Input, save: Change): Input |
 export function careFormHint(save: Change, id: string, input: HintInput & Records, now: Date) {
   const after = afterSaving(input, save)
   const item = after && careItems(after).find(({ sourceId }) => sourceId === id)
-  return item && reminderHint(item, after, now)
+  return item && hintFrom(item, after, now)
 }
 
 /** For a to-do's form, dated `day`. A repeating one has a save for each scope that it may take. */
@@ -81,14 +67,14 @@ export function todoFormHint(
   input: HintInput & Records,
   now: Date,
 ): Hint | undefined {
-  const known = new Set(input.todos.map(({ id }) => id))
+  const series = onlySeries(input, seriesId)
   const [first, other] = saves.flatMap((save) => {
-    const after = afterSaving(input, save)
-    const todos = after?.todos.filter((row) => seriesKey(row) === seriesId || !known.has(row.id))
-    if (!after || !todos?.length) return []
+    const after = afterSaving(series, save)
+    if (!after?.todos.length) return []
+    const { todos } = after
     const found = occurrencesBetween(todos, after.exceptions, day, day).at(-1)
     const todo = todos.find(({ id }) => id === found?.todoId) ?? todos[todos.length - 1]
-    return reminderHint(todoItem(todo, found ?? amended(todo, day, {})), after, now, todos)
+    return hintFrom(todoItem(todo, found ?? amended(todo, day, {})), after, now)
   })
   if (!other || other.text === first.text) return first
   const text = `Only this · ${first.text}\nThis and following · ${other.text}`
@@ -97,11 +83,9 @@ export function todoFormHint(
 
 /** Whether a snooze is worth offering: it would ring, and is not merely the series' next turn. */
 export function snoozeRings(item: TodoItem, { until = '' }: Answer, input: PlanInput, now: Date) {
-  const { settings, todos, exceptions } = input
+  const { settings, todos, exceptions } = onlySeries(input, item.seriesId)
   const day = localDay(snoozeEnd(until, item.time))
-  const series = rowsOf(todos, item.seriesId)
-  const isNextTurn = day === until && occurrencesBetween(series, exceptions, day, day).length > 0
-  const isOwed = !item.done && snoozeEnd(item.dueDay, item.time) <= now
-  const isOn = settings.todoReminderOn && item.hasReminder && !isAway(settings, day)
-  return isOwed && isOn && !isNextTurn
+  const isNextTurn = day === until && occurrencesBetween(todos, exceptions, day, day).length > 0
+  const isOwed = snoozeEnd(item.dueDay, item.time) <= now && !whySilent(item, input, now)
+  return isOwed && !isAway(settings, day) && !isNextTurn
 }

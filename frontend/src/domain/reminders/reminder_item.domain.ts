@@ -34,6 +34,8 @@ interface Item {
   catId?: string
   time?: Time
   done?: boolean
+  /** Its own Reminder switch is off. */
+  isOff?: boolean
 }
 
 export interface CareItem extends Item {
@@ -46,7 +48,6 @@ export interface TodoItem extends Item {
   sourceType: 'todo'
   kind: 'todo'
   occurrenceDate: Day
-  hasReminder: boolean
   repeats: boolean
 }
 
@@ -94,8 +95,8 @@ export const careItems = (records: HealthRecords): CareItem[] =>
 
 export function todoItem(todo: Todo, occurrence: Occurrence, catName?: string): TodoItem {
   const { occurrenceDate, date, time, title, done } = occurrence
-  // One moved onto the day of another would otherwise pass for it.
-  const origin = date === occurrenceDate ? '' : ` ${occurrenceDate}`
+  // Tells a moved occurrence from the one whose day it now shares.
+  const movedFrom = date === occurrenceDate ? '' : ` ${occurrenceDate}`
   return {
     sourceType: 'todo',
     sourceId: todo.id,
@@ -103,12 +104,12 @@ export function todoItem(todo: Todo, occurrence: Occurrence, catName?: string): 
     kind: 'todo',
     occurrenceDate,
     dueDay: date,
-    dueKey: `${date} ${time ?? UNTIMED_TODO_REMINDER}${origin}`,
+    dueKey: `${date} ${time ?? UNTIMED_TODO_REMINDER}${movedFrom}`,
     title: catName ? `${catName}: ${title}` : title,
     catId: todo.catId,
     time,
     done,
-    hasReminder: todo.reminder,
+    isOff: !todo.reminder,
     repeats: todo.rule !== 'none',
   }
 }

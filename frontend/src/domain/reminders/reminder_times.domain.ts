@@ -1,9 +1,9 @@
 import { isAway } from '../settings/away.domain'
-import { REMINDER_WINDOW, type Settings } from '../settings/settings.domain'
+import { REMINDER_WINDOW } from '../settings/settings.domain'
 import { addDays, instantAt, localDay, localTime, MINUTE_MS } from '../shared/date.domain'
-import { answerTo } from './reminder_answer.domain'
+import { answerTo, STOP } from './reminder_answer.domain'
 import type { ReminderItem, ReminderRecords } from './reminder_item.domain'
-import { isMuted, kindOf } from './reminder_kinds.domain'
+import { isMuted, kindOf, snoozeEnd } from './reminder_kinds.domain'
 import type { ScheduledNotification } from './reminder_log.domain'
 
 export interface Reminder {
@@ -15,66 +15,67 @@ export interface Reminder {
 
 export const wallClockOf = (instant: Date): string => `${localDay(instant)} ${localTime(instant)}`
 
-const instantOf = (wallClock: string) => instantAt(wallClock.slice(0, 10), wallClock.slice(11))
+export const meantFor = (row: ScheduledNotification): string => row.meantFor ?? row.dueOn
 
-const meantFor = (row: ScheduledNotification) => row.meantFor ?? row.dueOn
+/** After a flight east, the OS still holds a reminder whose wall-clock moment has passed. */
+export const isJumpedOver = (row: ScheduledNotification, now: Date): boolean =>
+  Date.parse(row.fireAt) > +now && meantFor(row) <= wallClockOf(now)
 
-/** Its wall-clock moment has passed although the OS still holds it. It comes late, not never. */
-export const isJumpedOver = (row: ScheduledNotification, now: Date) =>
-  Date.parse(row.fireAt) > +now && instantOf(meantFor(row)) <= now
+/** Why an item gets no reminder, whenever it is due. */
+export function whySilent(item: ReminderItem, records: ReminderRecords, now: Date) {
+  if (!records.settings[kindOf(item).switch]) return 'these reminders are off in Settings'
+  if (isMuted(records, item.catId)) return 'this cat is muted'
+  if (answerTo(item, records, now)?.kind === STOP.kind) return 'you have stopped it'
+  if (item.done) return 'it is done'
+  return item.isOff ? 'it is off for this to-do' : undefined
+}
 
-/** A minute from now. An earlier moment is kept, so that refreshes do not keep putting it off. */
-function lateMoment(
-  held: ScheduledNotification,
-  item: ReminderItem,
-  settings: Settings,
-  now: Date,
-) {
-  const soonest = new Date(Math.min(Date.parse(held.fireAt), +now + MINUTE_MS))
+/** A minute from now, or after the night. An earlier moment stays, or each refresh would put it off. */
+function lateMoment(item: ReminderItem, heldAt: number, { settings }: ReminderRecords, now: Date) {
+  const soonest = new Date(Math.min(heldAt, +now + MINUTE_MS))
   const [day, time] = [localDay(soonest), localTime(soonest)]
   const { from, to } = REMINDER_WINDOW
-  if (kindOf(item).ringsAtNight || (time >= from && time <= to)) return soonest
+  if (kindOf(item).isDailyCare || (time >= from && time <= to)) return soonest
   return instantAt(time < from ? day : addDays(day, 1), settings.reminderTime)
 }
 
-/** Whether the owner has stopped the item's reminders, or muted its cat. */
-export const isStopped = (item: ReminderItem, records: ReminderRecords, now: Date): boolean =>
-  answerTo(item, records, now)?.kind === 'dismissed' || isMuted(records, item.catId)
+/** The reminders that an item still has coming, nearest first. */
+export function remindersOf(item: ReminderItem, records: ReminderRecords, now: Date): Reminder[] {
+  if (whySilent(item, records, now)) return []
+  const kind = kindOf(item)
+  const answer = answerTo(item, records, now)
+  const logged = (records.scheduled ?? []).filter(
+    (row) => row.sourceId === item.sourceId && row.dueOn === item.dueKey,
+  )
+  // Flying west brings round a time that has already fired.
+  const isAhead = (moment: Date) =>
+    moment > now &&
+    !logged.some((row) => Date.parse(row.fireAt) <= +now && meantFor(row) === wallClockOf(moment))
+  let reminders = kind
+    .moments(item, { records, now, answer, isAhead })
+    .sort((a, b) => +a - +b)
+    .filter((moment, index, all) => isAhead(moment) && +moment !== +all[index - 1])
+    .map((fireAt): Reminder => ({ item, fireAt }))
 
-/** Gives the reminders that an item still has coming, nearest first. */
-export function reminderTimer(records: ReminderRecords, now: Date) {
-  const { settings, scheduled = [] } = records
-  const today = localDay(now)
-  const jumpedOver = scheduled.filter((row) => isJumpedOver(row, now))
-  const fired = scheduled.filter(({ fireAt }) => Date.parse(fireAt) <= +now)
-
-  return (item: ReminderItem): Reminder[] => {
-    const kind = kindOf(item)
-    if (item.done || !settings[kind.switch] || isStopped(item, records, now)) return []
-    const isAbout = (row: ScheduledNotification) =>
-      row.sourceId === item.sourceId && row.dueOn === item.dueKey
-    // Flying west brings a time round again.
-    const isAhead = (moment: Date) =>
-      moment > now && !fired.some((row) => isAbout(row) && meantFor(row) === wallClockOf(moment))
-    const answer = answerTo(item, records, now)
-    const moments = kind.moments(item, { settings, today, answer, isAhead })
-    let reminders = [...new Set(moments.filter(isAhead).map(Number))]
-      .sort((a, b) => a - b)
-      .map((time): Reminder => ({ item, fireAt: new Date(time) }))
-
-    const held = jumpedOver.find(isAbout)
-    const next = reminders.at(0)?.fireAt
-    const isNeedless =
-      !held ||
-      (item.sourceType === 'todo' && !item.hasReminder) ||
-      (answer && Date.parse(answer.at) >= +instantOf(meantFor(held))) ||
-      (next && (+next === Date.parse(held.fireAt) || localDay(next) < item.dueDay))
-    if (!isNeedless) {
-      const late = { item, fireAt: lateMoment(held, item, settings, now), meantFor: meantFor(held) }
-      reminders = [late, ...reminders.filter(({ fireAt }) => fireAt > late.fireAt)]
-    }
-    return reminders.filter(
-      ({ fireAt }) => !kind.isSilentWhileAway || !isAway(settings, localDay(fireAt)),
-    )
+  // One that was jumped over comes late, unless it was answered or another takes its place.
+  const jumped = logged.find((row) => isJumpedOver(row, now))
+  if (jumped) {
+    const [heldAt, next] = [Date.parse(jumped.fireAt), reminders.at(0)?.fireAt]
+    const isAnswered = answer && wallClockOf(new Date(answer.at)) >= meantFor(jumped)
+    const isReplaced = next && (+next === heldAt || localDay(next) < item.dueDay)
+    const fireAt = lateMoment(item, heldAt, records, now)
+    const later = reminders.filter((reminder) => reminder.fireAt > fireAt)
+    const late = { item, fireAt, meantFor: meantFor(jumped) }
+    if (!isAnswered && !isReplaced) reminders = [late, ...later]
   }
+  return reminders.filter(
+    ({ fireAt }) => !kind.isDailyCare || !isAway(records.settings, localDay(fireAt)),
+  )
+}
+
+/** When the item's snooze will ring, if it has one that will. */
+export function snoozedUntil(item: ReminderItem, records: ReminderRecords, now: Date) {
+  const until = answerTo(item, records, now)?.until
+  const day = until && localDay(snoozeEnd(until))
+  return remindersOf(item, records, now).find(({ fireAt }) => localDay(fireAt) === day)?.fireAt
 }

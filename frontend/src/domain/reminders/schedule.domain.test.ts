@@ -14,6 +14,7 @@ import { exceptionFor } from '../todos/todo.domain'
 const NOTICE = 'Open the app to keep your reminders coming.'
 const plan = (tables, now = '2027-03-01 07:00') => planNotifications(recordsWith(tables), at(now))
 const moments = (...args) => plan(...args).map(({ fireAt }) => wallClock(fireAt, 'UTC'))
+const weekly = (day, length = 5) => Array.from({ length }, (_, i) => `${addDays(day, 7 * i)} 09:00`)
 const dueOn = (nextDueOn) => ({ vaccinations: [aDose({ nextDueOn })] })
 const answered = (dueOn, moment, more?) => ({
   reminderAnswers: [
@@ -87,7 +88,7 @@ describe('vaccines and preventives', () => {
         sourceType: 'vaccine',
         sourceId: 'dose',
         title: "Mugi's FVRCP",
-        body: "Mugi's FVRCP is due on Thu 11 Mar.",
+        body: 'Due on Thu 11 Mar.',
       },
     ])
   })
@@ -104,13 +105,20 @@ describe('vaccines and preventives', () => {
 
   test('an answer holds for its due date alone', () => {
     const answer = answered('2027-03-03', '2027-03-01 06:00')
-    expect(moments({ ...dueOn('2027-03-03'), ...answer })).toEqual(['2027-03-03 09:00'])
+    expect(moments({ ...dueOn('2027-03-03'), ...answer })).toEqual(weekly('2027-03-03'))
     expect(moments({ ...dueOn('2027-03-04'), ...answer })).toEqual(['2027-03-01 09:00'])
   })
 
   test('a "Got it" stored by 1.1.0 still reminds, 81 days after the due date', () => {
     const tables = { ...dueOn('2027-03-11'), ...answered('2027-03-11', '2027-03-08 09:05') }
-    expect(moments(tables, '2027-05-31 12:00')).toEqual(['2027-06-03 09:00'])
+    expect(moments(tables, '2027-05-31 12:00')).toEqual(weekly('2027-06-03', 4))
+  })
+
+  test('a daily treatment that is given from its reminder rings the next day too', () => {
+    const preventiveItems = [aTreatment({ id: 'dose', intervalDays: 1, nextDueOn: '2027-03-02' })]
+    const tables = { preventiveItems, ...answered('2027-03-01', '2027-03-01 09:05') }
+    expect(moments(tables, '2027-03-01 09:05')).toEqual(weekly('2027-03-02'))
+    expect(moments({ preventiveItems }, '2027-03-01 09:05')).toEqual([])
   })
 
   test('the plan needs only the six tables that the spec names', () => {
@@ -253,8 +261,8 @@ describe('"Keep reminding"', () => {
       ...FOLLOW_UPS,
     ])
     expect(planned.slice(1, 3).map(({ body }) => body)).toEqual([
-      "Mugi's FVRCP is due today.",
-      "Mugi's FVRCP was due on Thu 11 Mar.",
+      'Due today.',
+      'Was due on Thu 11 Mar.',
     ])
   })
 

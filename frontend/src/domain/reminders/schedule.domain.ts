@@ -3,10 +3,11 @@ import { plainText } from '../shared/text.domain'
 import { listText, type Clock } from '../shared/wording.domain'
 import { answerIdOf, snoozedTodos } from './reminder_answer.domain'
 import { refOf, type ReminderRecords, type ReminderRef } from './reminder_item.domain'
-import { afterDaysAtHome, dueSentence, findOwed, kindOf } from './reminder_kinds.domain'
+import { afterDaysAtHome, findOwed, kindOf, onDayText } from './reminder_kinds.domain'
 import { kindsSwitchedOn, type AnyKind } from './reminder_kinds.domain'
 import { targetOf } from './reminder_log.domain'
-import { isJumpedOver, reminderTimer, type Reminder } from './reminder_times.domain'
+import { isJumpedOver, meantFor, remindersOf, wallClockOf } from './reminder_times.domain'
+import type { Reminder } from './reminder_times.domain'
 
 export interface PlanInput extends ReminderRecords {
   clock?: Clock
@@ -33,56 +34,67 @@ const MAX_PENDING = 64
 const MOST_NAMED = 3
 const OPEN_THE_APP = 'Open the app to keep your reminders coming.'
 
+/** A vaccine or preventive wins a tie for the last place. */
 const nearestFirst = (a: Reminder, b: Reminder) =>
-  +a.fireAt - +b.fireAt ||
-  +!!a.item.occurrenceDate - +!!b.item.occurrenceDate ||
+  a.fireAt.getTime() - b.fireAt.getTime() ||
+  +kindOf(a.item).isDailyCare - +kindOf(b.item).isDailyCare ||
   compareText(a.item.dueDay, b.item.dueDay)
 
-/** The distinct moments that lie past the kind's reach, nearest first. */
-function momentsPastReach(kind: AnyKind, reminders: Reminder[], input: PlanInput, now: Date) {
-  const end = kind.reachDays ? +afterDaysAtHome(kind.reachDays, input.settings, now) : Infinity
-  const moments = new Set(reminders.map(({ fireAt }) => +fireAt))
-  return [...moments].filter((moment) => moment > end).sort((a, b) => a - b)
+interface Search {
+  from?: Day
+  /** Asked after each day of a kind whose items never end. */
+  isEnough(found: Reminder[]): boolean
 }
 
-/** A kind's reminders: enough to fill the schedule, and to tell what it leaves out. */
-function remindersOfKind(kind: AnyKind, input: PlanInput, now: Date): Reminder[] {
-  const remindersOf = reminderTimer(input, now)
+/** A kind's reminders, nearest first. */
+export function remindersOfKind(kind: AnyKind, input: PlanInput, now: Date, search: Search) {
+  const { scheduled = [] } = input
+  // Each item looks through the log, in which only the rows that are over can change anything.
+  const [instant, wallClock] = [now.toISOString(), wallClockOf(now)]
+  const over = scheduled.filter((row) => row.fireAt <= instant || meantFor(row) <= wallClock)
+  const records = { ...input, scheduled: over }
+  const jumped = over.filter((row) => isJumpedOver(row, now))
   // One that is snoozed or comes late can belong to any day.
+  const late = jumped.map(targetOf).flatMap((ref) => (ref && findOwed(input, ref)) ?? [])
   const putOff = new Map(
-    [
-      ...snoozedTodos(input, now),
-      ...(input.scheduled ?? []).flatMap((row) => {
-        const target = row.date && isJumpedOver(row, now) && targetOf(row)
-        return (target && findOwed(input, target)) || []
-      }),
-    ].flatMap((item) => (kindOf(item) === kind ? [[answerIdOf(item), item] as const] : [])),
+    [...snoozedTodos(input, now), ...late]
+      .filter((item) => kindOf(item) === kind && item.dueDay >= (search.from ?? ''))
+      .map((item) => [answerIdOf(item), item]),
   )
+
   const found: Reminder[] = []
-  for (const items of kind.items(input, now)) {
-    found.push(...items.filter((item) => !putOff.has(answerIdOf(item))).flatMap(remindersOf))
-    if (found.length > MAX_PENDING || momentsPastReach(kind, found, input, now).length > 1) break
+  for (const item of kind.items(input, now, search.from)) {
+    const isNewDay = item.dueDay !== found.at(-1)?.item.dueDay
+    if (kind.reachDays && isNewDay && search.isEnough(found)) break
+    if (!putOff.has(answerIdOf(item))) found.push(...remindersOf(item, records, now))
   }
   // Two for one medicine at one moment would invite a double dose.
   const isAlone = ({ item, fireAt }: Reminder) =>
     !found.some((other) => other.item.seriesId === item.seriesId && +other.fireAt === +fireAt)
-  return [...found, ...[...putOff.values()].flatMap(remindersOf).filter(isAlone)]
+  const others = [...putOff.values()].flatMap((item) => remindersOf(item, records, now))
+  return [...found, ...others.filter(isAlone)].sort(nearestFirst)
 }
 
-/** The reminders to come, nearest first, before any is left out for lack of room. */
-export const comingReminders = (input: PlanInput, now: Date): Reminder[] =>
-  kindsSwitchedOn(input.settings)
-    .flatMap((kind) => remindersOfKind(kind, input, now))
-    .sort(nearestFirst)
-
-function notificationOf(reminder: Reminder, clock: Clock = 24): PlannedNotification {
-  const { item, fireAt, meantFor } = reminder
-  const body = plainText(kindOf(item).body(item, localDay(fireAt), clock))
-  return { ...refOf(item), fireAt, meantFor, title: plainText(item.title), body }
+/** Enough of a kind's reminders to fill the schedule. The first moment past its reach is within. */
+function splitAtReach(kind: AnyKind, input: PlanInput, now: Date) {
+  const end = kind.reachDays ? +afterDaysAtHome(kind.reachDays, input.settings, now) : Infinity
+  const isBeyond = ({ fireAt }: Reminder, _: number, all: Reminder[]) =>
+    fireAt.getTime() > end && all.some((other) => +other.fireAt > end && other.fireAt < fireAt)
+  const isEnough = (found: Reminder[]) => found.length > MAX_PENDING || found.some(isBeyond)
+  const all = remindersOfKind(kind, input, now, { isEnough })
+  const beyond = all.filter(isBeyond)
+  return { within: all.slice(0, all.length - beyond.length), beyond }
 }
+
+const notificationOf = ({ item, ...when }: Reminder, clock: Clock = 24): PlannedNotification => ({
+  ...refOf(item),
+  ...when,
+  title: plainText(item.title),
+  body: kindOf(item).body(item, localDay(when.fireAt), clock),
+})
 
 /** Asks to open the app, and names what is due on the nearest day that has no reminder set. */
-function notice(unset: Reminder[], fireAt: Date): string {
+function notice(unset: Reminder[], shownOn: Day): string {
   if (unset.length === 0) return OPEN_THE_APP
   const { dueDay } = unset[0].item
   const titles = [
@@ -90,8 +102,8 @@ function notice(unset: Reminder[], fireAt: Date): string {
   ]
   const named = titles.slice(0, MOST_NAMED)
   if (titles.length > MOST_NAMED) named.push(`${titles.length - MOST_NAMED} more`)
-  const names = plainText(listText(named))
-  return `${OPEN_THE_APP} ${dueSentence(names, dueDay, localDay(fireAt), titles.length > 1)}`
+  const verb = dueDay < shownOn ? 'fell' : titles.length > 1 ? 'are' : 'is'
+  return `${OPEN_THE_APP} ${plainText(listText(named))} ${verb} due ${onDayText(dueDay, shownOn)}.`
 }
 
 /**
@@ -100,32 +112,27 @@ function notice(unset: Reminder[], fireAt: Date): string {
  */
 export function planReminders(input: PlanInput, now: Date): Plan {
   const { settings, clock, openBy } = input
-  const all = comingReminders(input, now)
-  const lastMoments = new Map(
-    kindsSwitchedOn(settings).map((kind) => {
-      const own = all.filter(({ item }) => kindOf(item) === kind)
-      return [kind, momentsPastReach(kind, own, input, now).at(0)]
-    }),
-  )
-  const wanted = all.filter(
-    ({ item, fireAt }) => +fireAt <= (lastMoments.get(kindOf(item)) ?? Infinity),
-  )
+  const kinds = kindsSwitchedOn(settings).map((kind) => splitAtReach(kind, input, now))
+  const wanted = kinds.flatMap(({ within }) => within).sort(nearestFirst)
+  const beyond = kinds.flatMap((kind) => kind.beyond)
 
   const callAt = openBy && instantAt(openBy, settings.reminderTime)
-  const isAllSet = all.length === Math.min(wanted.length, MAX_PENDING)
-  const needsCall = callAt && (!isAllSet || all.some(({ fireAt }) => fireAt > callAt))
+  const isAllSet = beyond.length === 0 && wanted.length <= MAX_PENDING
+  const needsCall = callAt && (!isAllSet || wanted.some(({ fireAt }) => fireAt > callAt))
   const chosen = wanted.slice(0, MAX_PENDING - (needsCall ? 1 : 0))
   const notifications = chosen.map((reminder) => notificationOf(reminder, clock))
 
-  const gap = all.findIndex((reminder, index) => reminder !== chosen[index])
-  if (gap > 0) {
+  const leftOut = [...wanted.slice(chosen.length), ...beyond].sort(nearestFirst)
+  const leftOutFrom = leftOut.at(0)?.fireAt
+  const last = leftOutFrom && notifications.findLast(({ fireAt }) => fireAt <= leftOutFrom)
+  if (last) {
     const itemsSet = new Set(chosen.map(({ item }) => item))
-    const unset = all.filter(({ item }) => !item.occurrenceDate && !itemsSet.has(item))
-    notifications[gap - 1].body += ` ${notice(unset, chosen[gap - 1].fireAt)}`
+    const unset = leftOut.filter(({ item }) => !kindOf(item).isDailyCare && !itemsSet.has(item))
+    last.body += ` ${notice(unset, localDay(last.fireAt))}`
   }
   return {
     notifications,
-    leftOutFrom: all[gap]?.fireAt,
+    leftOutFrom,
     wakeUpCall: needsCall
       ? {
           fireAt: callAt,

@@ -125,8 +125,8 @@ test('a refused test reminder says why, until notifications are allowed', async 
   expect(refusal()).toBeVisible()
   notifier.setPermission('granted')
   await happen(device.returnToForeground)
-  expect(refusal()).toBeNull()
   await tap('Send a test reminder')
+  expect(refusal()).toBeNull()
   expect(notifier.pending()).toMatchObject([{ title: 'Test reminder' }])
 })
 
@@ -142,7 +142,7 @@ test.each([
         await app.todos.add(`pill${n}`, { ...form, title: `Pill ${n}` })
     })
     expect(control('Upcoming reminders (64)')).toBeVisible()
-    expect(+!!text(/^Your phone holds reminders only until Tue 12 Jan/)).toBe(notices)
+    expect(+!!text(/^Reminders run out on Tue 12 Jan/)).toBe(notices)
   },
 )
 
@@ -166,6 +166,12 @@ describe('the slider', () => {
       await drag('time-drag', { x })
       expect(saved()).toBe(time)
     }
+  })
+
+  test('moves by the length of a drag that begins on the edge of its thumb', async () => {
+    const saved = await openSlider()
+    await drag('time-drag', { x: 106 + 35 + 10, translationX: 10 })
+    expect(saved()).toBe('09:30')
   })
 
   test('keeps its time when the system takes a drag away', async () => {

@@ -1,6 +1,7 @@
 import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
-import { browserQueue, type QueuedNotification } from './browser_queue'
-import type { LogFailure, NotificationPermission, Notifier } from './notifier'
+import { finite, maybe, shape, text } from '../storage/fields/checks'
+import { parseJson } from '../storage/shards'
+import { isTarget, type LogFailure, type NotificationPermission, type Notifier } from './notifier'
 import { createPressInbox } from './press_inbox'
 
 // A timer stands still while the machine sleeps and overflows after 24.8 days, so the wait is
@@ -14,6 +15,30 @@ const RELOAD_GRACE_MS = 2 * 60_000
 const FIRST_WAIT_MS = 2000
 
 const PRESSES_KEY = 'notification-presses'
+
+// The queue outlives a reload. Each entry has its own key, so no tab overwrites another's.
+const QUEUE_PREFIX = 'browser-notifier/'
+
+interface Entry {
+  /** Epoch milliseconds. */
+  fireAt: number
+  title: string
+  body: string
+  target?: ReminderRef
+}
+
+const isEntry = shape<Entry>({ fireAt: finite, title: text, body: text, target: maybe(isTarget) })
+
+const queueKeys = () => Object.keys(localStorage).filter((key) => key.startsWith(QUEUE_PREFIX))
+
+/** Nearest first. A damaged entry must not hold up the others. */
+const readQueue = () =>
+  queueKeys()
+    .flatMap((key) => {
+      const entry = parseJson(localStorage.getItem(key) ?? '')
+      return isEntry(entry) ? { ...entry, id: key.slice(QUEUE_PREFIX.length) } : []
+    })
+    .sort((a, b) => a.fireAt - b.fireAt)
 
 // Chrome on Android has the API, but its constructor always throws.
 const canNotify = () =>
@@ -43,7 +68,7 @@ export function createBrowserNotifier(logFailure: LogFailure): Notifier {
     tray.delete(osId)
   }
 
-  function show({ id, fireAt, title, body, target }: QueuedNotification) {
+  function show(id: string, { fireAt, title, body, target }: Entry) {
     // Two tabs that wake together use one tag, and the browser shows one notification.
     const notification = new Notification(title, { body, tag: `${id}@${fireAt}` })
     const deliveredAt = Date.now()
@@ -62,12 +87,12 @@ export function createBrowserNotifier(logFailure: LogFailure): Notifier {
 
   function wake() {
     const now = Date.now()
-    const queued = browserQueue.list()
+    const queued = readQueue()
     const next = queued.find(({ fireAt }) => fireAt > now)
     wakeAfter(next ? next.fireAt - now : LONGEST_WAIT_MS)
     for (const due of queued.filter(({ fireAt }) => fireAt <= now)) {
-      browserQueue.remove(due.id)
-      if (due.fireAt >= showFrom && currentPermission() === 'granted') show(due)
+      localStorage.removeItem(QUEUE_PREFIX + due.id)
+      if (due.fireAt >= showFrom && currentPermission() === 'granted') show(due.id, due)
     }
   }
 
@@ -81,12 +106,13 @@ export function createBrowserNotifier(logFailure: LogFailure): Notifier {
       return currentPermission()
     },
     async schedule(id, fireAt, title, body, target) {
-      browserQueue.put({ id, fireAt: fireAt.getTime(), title, body, target })
-      wakeAfter(0)
+      const entry: Entry = { fireAt: +fireAt, title, body, target }
+      localStorage.setItem(QUEUE_PREFIX + id, JSON.stringify(entry))
+      if (+fireAt - Date.now() < LONGEST_WAIT_MS) wakeAfter(0)
       return id
     },
-    cancel: async (osId) => browserQueue.remove(osId),
-    cancelAll: async () => browserQueue.clear(),
+    cancel: async (osId) => localStorage.removeItem(QUEUE_PREFIX + osId),
+    cancelAll: async () => queueKeys().forEach((key) => localStorage.removeItem(key)),
     listTray: async () => [...tray].map(([osId, { target }]) => ({ osId, target })),
     removeFromTray: async (osId) => removeFromTray(osId),
   }

@@ -12,34 +12,27 @@ import { createPressInbox } from './press_inbox'
 // uses a channel of its own.
 const channelId = Platform.OS === 'android' && !isRunningInExpoGo() ? 'reminders' : undefined
 
+let hasChannel = false
+
 /** Safe to repeat: Android keeps the owner's choices for a channel that exists, and returns them. */
 async function ensureChannel() {
   if (!channelId) return null
-  return Notifications.setNotificationChannelAsync(channelId, {
+  const channel = await Notifications.setNotificationChannelAsync(channelId, {
     name: 'Reminders',
     description: 'Vaccines, preventive care, to-dos and meals',
     importance: Notifications.AndroidImportance.HIGH,
   })
+  hasChannel = true
+  return channel
 }
 
 // Android 13 and later report "denied, can ask again" both before the first prompt and after one
 // refusal. This file tells them apart. It is in the cache, which no backup takes to a new phone.
 const promptMarker = () => new File(Paths.cache, 'notification-prompt-shown')
 
-async function getAppPermission(): Promise<NotificationPermission> {
-  const { status, canAskAgain } = await Notifications.getPermissionsAsync()
-  if (status === 'granted') return 'granted'
-  return canAskAgain && !promptMarker().exists ? 'undetermined' : 'denied'
-}
-
-async function promptForAppPermission(): Promise<void> {
-  await Notifications.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } })
-  promptMarker().create({ overwrite: true })
-}
-
 async function getPermission(): Promise<NotificationPermission> {
-  const permission = await getAppPermission()
-  if (permission !== 'granted') return permission
+  const { status, canAskAgain } = await Notifications.getPermissionsAsync()
+  if (status !== 'granted') return canAskAgain && !promptMarker().exists ? 'undetermined' : 'denied'
   const channel = await ensureChannel()
   return channel?.importance === Notifications.AndroidImportance.NONE ? 'denied' : 'granted'
 }
@@ -92,11 +85,12 @@ export function createExpoNotifier(logFailure: LogFailure): Notifier {
     getPermission,
     async requestPermission() {
       await ensureChannel()
-      await promptForAppPermission()
+      await Notifications.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } })
+      promptMarker().create({ overwrite: true })
       return getPermission()
     },
     async schedule(id, fireAt, title, body, target) {
-      await ensureChannel()
+      if (!hasChannel) await ensureChannel()
       const about = target && { data: { target }, categoryIdentifier: buttonSetOf(target, fireAt) }
       return Notifications.scheduleNotificationAsync({
         identifier: id,

@@ -3,7 +3,7 @@ import { BUTTON_SETS, buttonSetOf } from '@/src/domain/reminders/reminder_kinds.
 import type { NotificationAction, NotificationPermission, Notifier } from './notifier'
 import { createPressInbox } from './press_inbox'
 
-export interface PendingNotification {
+interface PendingNotification {
   id: string
   fireAt: Date
   title: string
@@ -11,26 +11,8 @@ export interface PendingNotification {
   target?: ReminderRef
 }
 
-export interface MemoryNotifier extends Notifier {
-  /** Nearest first. */
-  pending(): PendingNotification[]
-  /** As if changed in the system settings. */
-  setPermission(permission: NotificationPermission): void
-  answerPromptWith(answer: NotificationPermission): void
-  /** Prompts the owner has seen: a request after an answer shows none. */
-  promptCount(): number
-  /** Moves what has fired by `now` to the tray and returns it, less what the OS `drops`. */
-  deliverUntil(now: Date, drops?: (fired: PendingNotification) => boolean): PendingNotification[]
-  /** Oldest first. */
-  tray(): PendingNotification[]
-  /** Presses a delivered notification, which leaves the tray. It can be pressed again, as in a double tap. */
-  press(osId: string, action?: NotificationAction): void
-  /** Presses a notification about `target` that was never scheduled here. */
-  tap(target: ReminderRef, action?: NotificationAction): void
-}
-
 /** Keeps all it is given, whatever the permission or the count, so a test sees a caller's mistake. */
-export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotifier {
+export function createMemoryNotifier({ mayHibernate = false } = {}) {
   const scheduled = new Map<string, PendingNotification>()
   const tray = new Map<string, PendingNotification>()
   const deliveries = new Map<string, PendingNotification & { deliveredAt: number }>()
@@ -40,10 +22,9 @@ export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotif
   let promptAnswer: NotificationPermission = 'granted'
   let prompts = 0
 
-  const pending = () =>
-    [...scheduled.values()].sort((a, b) => a.fireAt.getTime() - b.fireAt.getTime())
+  const pending = () => [...scheduled.values()].sort((a, b) => +a.fireAt - +b.fireAt)
 
-  return {
+  const notifier: Notifier = {
     ...inbox.presses,
     mayHibernate,
     getPermission: async () => permission,
@@ -58,22 +39,22 @@ export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotif
       scheduled.set(id, { id, fireAt, title, body, target })
       return id
     },
-    async cancel(osId) {
-      scheduled.delete(osId)
-    },
+    cancel: async (osId) => void scheduled.delete(osId),
     cancelAll: async () => scheduled.clear(),
     listTray: async () => [...tray].map(([osId, { target }]) => ({ osId, target })),
     removeFromTray: async (osId) => void tray.delete(osId),
+  }
 
+  return {
+    ...notifier,
     pending,
-    setPermission(next) {
-      permission = next
-    },
-    answerPromptWith(answer) {
-      promptAnswer = answer
-    },
+    /** As if changed in the system settings. */
+    setPermission: (next: NotificationPermission) => void (permission = next),
+    answerPromptWith: (answer: NotificationPermission) => void (promptAnswer = answer),
+    /** Prompts the owner has seen: a request after an answer shows none. */
     promptCount: () => prompts,
-    deliverUntil(now, drops) {
+    /** Moves what has fired by `now` to the tray and returns it, less what the OS `drops`. */
+    deliverUntil(now: Date, drops?: (fired: PendingNotification) => boolean) {
       const fired = pending().filter(({ fireAt }) => fireAt <= now)
       fired.forEach(({ id }) => scheduled.delete(id))
       const shown = fired.filter((entry) => !drops?.(entry))
@@ -84,7 +65,8 @@ export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotif
       return shown
     },
     tray: () => [...tray.values()],
-    press(osId, action = 'open') {
+    /** Presses a delivered notification, which leaves the tray but can still take a double tap. */
+    press(osId: string, action: NotificationAction = 'open') {
       const delivery = deliveries.get(osId)
       if (!delivery) throw new Error(`Notification ${osId} was never delivered.`)
       const buttons = delivery.target
@@ -96,7 +78,8 @@ export function createMemoryNotifier({ mayHibernate = false } = {}): MemoryNotif
       tray.delete(osId)
       inbox.receive({ osId, action, target: delivery.target, deliveredAt: delivery.deliveredAt })
     },
-    tap: (target, action) =>
+    /** Presses a notification about `target` that was never scheduled here. */
+    tap: (target: ReminderRef, action?: NotificationAction) =>
       inbox.receive({ osId: '0', deliveredAt: ++deliveryCount, action, target }),
   }
 }

@@ -7,7 +7,7 @@ export type NotificationPermission = 'granted' | 'denied' | 'undetermined'
 /** `open` is a tap on the notification itself. */
 export type NotificationAction = 'open' | ButtonAction
 
-const isTarget = shape<ReminderRef>({
+export const isTarget = shape<ReminderRef>({
   sourceType: oneOf(REMINDER_TYPES),
   sourceId: text,
   date: maybe(text),

@@ -1,4 +1,4 @@
-import { localDay, localTime } from '@/src/domain/shared/date.domain'
+import { addDays, localDay, localTime } from '@/src/domain/shared/date.domain'
 import { at } from '@/src/domain/test/rows.test.helper'
 
 // An import would draw this untyped test tool into the strict type check.
@@ -10,6 +10,10 @@ export const settle = () => new Promise((resolve) => setImmediate(resolve))
 export const moveClockTo = (moment) => jest.setSystemTime(at(moment))
 
 export const momentOf = ({ fireAt }) => `${localDay(fireAt)} ${localTime(fireAt)}`
+
+/** A day's reminder, and the four weekly ones that are set behind it. */
+export const weeklyFrom = (day, time = '09:00') =>
+  [0, 7, 14, 21, 28].map((days) => `${addDays(`2027-${day}`, days)} ${time}`)
 
 export function resetClock() {
   globalThis.setTimeZone('UTC')

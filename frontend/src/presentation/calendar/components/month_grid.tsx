@@ -77,6 +77,23 @@ interface Props extends CellProps {
   onTurn(months: number): void
 }
 
+export function Weekdays() {
+  return (
+    <View style={styles.grid} aria-hidden>
+      {WEEKDAYS_FROM_MONDAY.map((weekday) => (
+        <AppText
+          key={weekday}
+          variant="caption"
+          maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
+          style={styles.weekday}
+        >
+          {WEEKDAY_NAMES[weekday].slice(0, 2)}
+        </AppText>
+      ))}
+    </View>
+  )
+}
+
 /** Each day says its weekday and its dots in words, so a screen reader skips the rest. */
 export function MonthGrid({ month, items, chosen, onChoose, onTurn }: Props) {
   const blanks = WEEKDAYS_FROM_MONDAY.indexOf(weekdayOf(dayIn(month, 1)))
@@ -87,18 +104,7 @@ export function MonthGrid({ month, items, chosen, onChoose, onTurn }: Props) {
   for (const item of items) days[dayOfMonth(item.date) - 1].items.push(item)
   return (
     <>
-      <View style={styles.grid} aria-hidden>
-        {WEEKDAYS_FROM_MONDAY.map((weekday) => (
-          <AppText
-            key={weekday}
-            variant="caption"
-            maxFontSizeMultiplier={MAX_BAR_TEXT_SCALE}
-            style={styles.weekday}
-          >
-            {WEEKDAY_NAMES[weekday].slice(0, 2)}
-          </AppText>
-        ))}
-      </View>
+      <Weekdays />
       <MonthSwipe onTurn={onTurn}>
         <View style={styles.grid}>
           <View style={{ width: `${blanks * COLUMN_PERCENT}%` }} />

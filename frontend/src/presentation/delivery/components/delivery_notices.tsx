@@ -17,10 +17,12 @@ const mayGoUnused = ({ records, upcoming, today }: AppState) =>
 export function DeliveryNotices({ onlyIfOwed }: { onlyIfOwed?: boolean }) {
   const { delivery, report } = useApp()
   const { lateness, hibernation } = useStore(delivery.state)
-  const isOwed = useAppState(({ upcoming }) => upcoming.length > 0)
-  const isQuiet = useAppState((state) => hibernation === 'present' && mayGoUnused(state))
-  const showsLateness = onlyIfOwed ? lateness === 'present' && isOwed : lateness !== 'none'
-  const showsHibernation = onlyIfOwed ? isQuiet : hibernation !== 'none'
+  const showsLateness = useAppState(({ upcoming }) =>
+    onlyIfOwed ? lateness === 'present' && upcoming.length > 0 : lateness !== 'none',
+  )
+  const showsHibernation = useAppState((state) =>
+    onlyIfOwed ? hibernation === 'present' && mayGoUnused(state) : hibernation !== 'none',
+  )
 
   return (
     <>

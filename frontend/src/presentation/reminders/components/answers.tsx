@@ -22,26 +22,27 @@ interface Props extends AnswersProps<ReminderItem> {
 /** A row of ways to put a reminder off. */
 export function LaterChips({ item, finish, label, choices }: Props) {
   const { reminders } = useApp()
-  const chips = Object.entries(choices).flatMap(([when, answerAt]) =>
+  const chips = Object.entries(choices).map(([when, answerAt]) =>
     answerAt ? (
       <Chip
         key={when}
         label={when}
         aria-label={`${label}: ${when}`}
         onPress={() => finish(() => reminders.answer(item, answerAt(new Date())))}
-        style={answerStyles.share}
+        style={styles.share}
       />
-    ) : (
-      []
-    ),
+    ) : null,
   )
-  if (chips.length === 0) return null
+  if (!chips.some(Boolean)) return null
   return (
-    <View style={answerStyles.group}>
+    <View style={styles.group}>
       <AppText variant="label">{label}</AppText>
       <Row wrap>{chips}</Row>
     </View>
   )
 }
 
-export const answerStyles = StyleSheet.create({ group: { gap: space.xs }, share: { flexGrow: 1 } })
+const styles = StyleSheet.create({ group: { gap: space.xs }, share: { flexGrow: 1 } })
+
+/** For the buttons that share the sheet's last row. */
+export const QUIET = { look: 'plain', style: styles.share } as const

@@ -8,7 +8,7 @@ import { BellIcon, CalendarDaysIcon, CheckIcon } from '../../components/icons'
 import { Row } from '../../components/layout'
 import { CallVetButton } from '../../health/components/vet_call_button'
 import { useOpenCare, useRecordDose } from '../../health/use_care_navigation'
-import { answerStyles, LaterChips, type AnswersProps } from './answers'
+import { LaterChips, QUIET, type AnswersProps } from './answers'
 import { BookingDays } from './booking_days'
 
 /** Before the due date the main button waits for it, since a dose given early adds up. */
@@ -21,6 +21,8 @@ export function CareAnswers(props: AnswersProps<CareItem>) {
   const isOn = useAppState(({ records }) => records.settings.vaccineReminderOn)
   const [isBooking, setBooking] = useState(false)
   const isEarly = today < item.dueDay
+  const record = () => recordDose(item)
+  const wait = () => finish(() => reminders.answer(item, ON_THE_DAY))
 
   if (isBooking) {
     return (
@@ -32,14 +34,10 @@ export function CareAnswers(props: AnswersProps<CareItem>) {
   }
   return (
     <>
+      {isEarly ? null : <Button label="Given" icon={CheckIcon} onPress={record} />}
       {isEarly && isOn ? (
-        <Button
-          label="Remind me on the day"
-          icon={BellIcon}
-          onPress={() => finish(() => reminders.answer(item, ON_THE_DAY))}
-        />
+        <Button label="Remind me on the day" icon={BellIcon} onPress={wait} />
       ) : null}
-      {isEarly ? null : <Button label="Given" icon={CheckIcon} onPress={() => recordDose(item)} />}
       <LaterChips
         {...props}
         label={isEarly ? 'Or sooner' : 'Remind me'}
@@ -58,20 +56,8 @@ export function CareAnswers(props: AnswersProps<CareItem>) {
       ) : null}
       <CallVetButton catId={item.catId} />
       <Row wrap>
-        {isEarly ? (
-          <Button
-            label="Given already"
-            look="plain"
-            onPress={() => recordDose(item)}
-            style={answerStyles.share}
-          />
-        ) : null}
-        <Button
-          label="Open record"
-          look="plain"
-          onPress={() => openCare(item)}
-          style={answerStyles.share}
-        />
+        {isEarly ? <Button label="Given already" onPress={record} {...QUIET} /> : null}
+        <Button label="Open record" onPress={() => openCare(item)} {...QUIET} />
       </Row>
       {dialog}
     </>

@@ -1,5 +1,5 @@
 import { useFormikContext } from 'formik'
-import { useDeferredValue } from 'react'
+import { useDeferredValue, useState } from 'react'
 import { v7 as newId } from 'uuid'
 import { useApp } from '@/src/context/app_context'
 import { answerTo, ON_THE_DAY, STOP } from '@/src/domain/reminders/reminder_answer.domain'
@@ -7,13 +7,15 @@ import { careFormHint, todoFormHint, type Hint } from '@/src/domain/reminders/re
 import { careItems } from '@/src/domain/reminders/reminder_item.domain'
 import type { Change } from '@/src/domain/shared/records.domain'
 import { changeOccurrence, putTodo, type OccurrenceRef } from '@/src/domain/todos/series.domain'
-import { seriesKey } from '@/src/domain/todos/todo.domain'
+import { seriesKey, type Todo } from '@/src/domain/todos/todo.domain'
 import { readTodoForm, type TodoForm } from '@/src/domain/todos/todo_form.domain'
 import { Button } from '../../components/button'
 import { BellIcon, BellOffIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
 import { usePlanInput } from '../use_reminders'
 import { KeepRemindingOffer } from './keep_reminding'
+
+const SCOPES = ['only', 'following'] as const
 
 /** An untouched form shows no warning. */
 function HintNotice({ hint }: { hint?: Hint }) {
@@ -49,24 +51,20 @@ export function CareReminderHint({ sourceId, change }: { sourceId: string; chang
 export function TodoReminderHint({ editing }: { editing?: OccurrenceRef }) {
   const { values, initialValues: opened, dirty } = useFormikContext<TodoForm>()
   const typed = useDeferredValue(values)
-  const [input, now] = usePlanInput()
+  const [latest, now] = usePlanInput()
+  // As the form opened, or Save's own records would be edited once more as it closes.
+  const [input] = useState(latest)
   if (!typed.reminder) return null
   const form = { ...typed, title: typed.title.trim() || 'Draft' }
-  const stored = input.todos.find(({ id }) => id === editing?.todoId)
+  const { title, startDate, catId, reminder } = form
   // An untouched form needs no checking, so opening one builds no schema.
-  const { title, startDate, catId } = form
-  const blank = {
-    title,
-    startDate,
-    catId: catId || undefined,
-    rule: 'none',
-    reminder: true,
-  } as const
-  const saves: Change[] = editing
-    ? (['only', 'following'] as const).map((scope) =>
-        dirty ? changeOccurrence({ ref: editing, form, opened, scope }, newId) : (same) => same,
-      )
-    : [(records) => putTodo('draft', dirty ? readTodoForm(form) : blank)(records)]
+  const blank: Todo = { id: 'draft', title, startDate, catId, reminder, rule: 'none' }
+  const saves: Change[] = !dirty
+    ? [(records) => (editing ? records : { ...records, todos: [blank] })]
+    : editing
+      ? SCOPES.map((scope) => changeOccurrence({ ref: editing, form, opened, scope }, newId))
+      : [(records) => putTodo('draft', readTodoForm(form))(records)]
+  const stored = input.todos.find(({ id }) => id === editing?.todoId)
   const about = { seriesId: stored && seriesKey(stored), day: startDate }
   return <HintNotice hint={todoFormHint(saves, about, input, now)} />
 }

@@ -5,10 +5,10 @@ import { snoozeRings } from '@/src/domain/reminders/reminder_hint.domain'
 import type { TodoItem } from '@/src/domain/reminders/reminder_item.domain'
 import { useSecondDose } from '../../agenda/use_second_dose'
 import { Button } from '../../components/button'
-import { CheckIcon, PencilIcon, SkipForwardIcon } from '../../components/icons'
+import { CheckIcon } from '../../components/icons'
 import { Row } from '../../components/layout'
 import { usePlanInput } from '../use_reminders'
-import { answerStyles, LaterChips, type AnswersProps } from './answers'
+import { LaterChips, QUIET, type AnswersProps } from './answers'
 
 export function TodoAnswers(props: AnswersProps<TodoItem>) {
   const { item, finish } = props
@@ -20,6 +20,8 @@ export function TodoAnswers(props: AnswersProps<TodoItem>) {
     snoozeRings(item, snooze(now), input, now) && snooze
   const { askIfSecond, question } = useSecondDose()
   const tick = () => askIfSecond(ref, () => finish(() => reminders.tick(item)))
+  const edit = () => navigation.dispatch(StackActions.push('TodoEditor', ref))
+  const canSkip = item.repeats && !item.done
   const skip = () =>
     todos.remove(ref, 'only').then((undo) => toast({ text: `Skipped: ${item.title}`, undo }))
   return (
@@ -35,22 +37,8 @@ export function TodoAnswers(props: AnswersProps<TodoItem>) {
         }}
       />
       <Row wrap>
-        {item.repeats && !item.done ? (
-          <Button
-            label="Skip"
-            icon={SkipForwardIcon}
-            look="outlined"
-            onPress={() => finish(skip)}
-            style={answerStyles.share}
-          />
-        ) : null}
-        <Button
-          label="Edit"
-          icon={PencilIcon}
-          look="outlined"
-          onPress={() => navigation.dispatch(StackActions.push('TodoEditor', ref))}
-          style={answerStyles.share}
-        />
+        {canSkip ? <Button label="Skip" onPress={() => finish(skip)} {...QUIET} /> : null}
+        <Button label="Edit" onPress={edit} {...QUIET} />
       </Row>
       {question}
     </>

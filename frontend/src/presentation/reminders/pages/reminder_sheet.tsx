@@ -1,9 +1,9 @@
 import { useEffect, useState } from 'react'
 import { ScrollView, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
-import { useApp, useAppState } from '@/src/context/app_context'
+import { useApp } from '@/src/context/app_context'
 import type { TappedReminder } from '@/src/context/reminders/reminder_state'
-import { isLate, localDay, monthOf } from '@/src/domain/shared/date.domain'
+import { localDay, monthOf } from '@/src/domain/shared/date.domain'
 import { STOP } from '@/src/domain/reminders/reminder_answer.domain'
 import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
 import type { ReminderItem } from '@/src/domain/reminders/reminder_item.domain'
@@ -32,15 +32,14 @@ function Summary({ item }: { item: ReminderItem }) {
   const [input, now] = usePlanInput()
   const timeText = useTimeText()
   const today = localDay(now)
-  const sources: { id: string; notes?: string }[] = [
-    ...input.todos,
-    ...input.vaccinations,
-    ...input.preventiveItems,
-  ]
-  const notes = sources.find(({ id }) => id === item.sourceId)?.notes
+  const notes = [...input.todos, ...input.vaccinations].find(
+    ({ id }) => id === item.sourceId,
+  )?.notes
   const isToday = item.dueDay === today
   const time = item.time ? ` at ${timeText(item.time)}` : ''
-  const due = `${item.kind === 'vaccine' && item.isBooked ? 'Booked' : 'Due'} ${isToday ? 'today' : dayText(item.dueDay, today)}${time}`
+  const state = item.kind === 'vaccine' && item.isBooked ? 'Booked for' : 'Due'
+  const due = `${state} ${isToday ? 'today' : dayText(item.dueDay, today)}${time}`
+  const hint = !item.done && item.sourceType !== 'meal' && reminderHint(item, input, now)
   return (
     <>
       <Row style={styles.summary}>
@@ -49,9 +48,7 @@ function Summary({ item }: { item: ReminderItem }) {
           <AppText variant="strong">
             {dotted(due, item.done ? 'Done' : !isToday && distanceText(item.dueDay, today))}
           </AppText>
-          {item.done || item.sourceType === 'meal' ? null : (
-            <AppText variant="small">{reminderHint(item, input, now).text}</AppText>
-          )}
+          {hint ? <AppText variant="small">{hint.text}</AppText> : null}
         </Fill>
       </Row>
       {notes ? <Fact icon={NotebookPenIcon} label="Notes" value={notes} /> : null}
@@ -59,34 +56,29 @@ function Summary({ item }: { item: ReminderItem }) {
   )
 }
 
-function OpenAnswers({ item, ...props }: AnswersProps<ReminderItem>) {
+function Answers({ item, ...props }: AnswersProps<ReminderItem>) {
   const { reminders } = useApp()
-  const now = useAppState((state) => state.now)
+  const lockedCat = useLockedCat(item.catId)
+  if (lockedCat) {
+    const stop = () => props.finish(() => reminders.answer(item, STOP))
+    return (
+      <>
+        <LockNotice cat={lockedCat} />
+        <Button
+          label="Stop reminders for this date"
+          icon={BellOffIcon}
+          look="outlined"
+          onPress={stop}
+        />
+        {item.sourceType === 'todo' ? null : <CallVetButton catId={lockedCat.id} />}
+        <MuteSwitch catId={lockedCat.id} />
+      </>
+    )
+  }
   if (item.sourceType === 'todo') return <TodoAnswers item={item} {...props} />
   if (item.sourceType !== 'meal') return <CareAnswers item={item} {...props} />
   const feed = () => props.finish(() => reminders.feed(item))
-  return isLate(item.dueDay, item.time, now) ? (
-    <Button label="Fed" icon={CheckIcon} onPress={feed} />
-  ) : null
-}
-
-function Answers(props: AnswersProps<ReminderItem>) {
-  const { item, finish } = props
-  const { reminders } = useApp()
-  const cat = useLockedCat(item.catId)
-  if (!cat) return <OpenAnswers {...props} />
-  return (
-    <>
-      <LockNotice cat={cat} />
-      <Button
-        label="Dismiss this reminder"
-        icon={BellOffIcon}
-        onPress={() => finish(() => reminders.answer(item, STOP))}
-      />
-      {item.sourceType === 'todo' ? null : <CallVetButton catId={cat.id} />}
-      <MuteSwitch catId={cat.id} />
-    </>
-  )
+  return <Button label="Fed" icon={CheckIcon} onPress={feed} />
 }
 
 interface Props {

@@ -1,6 +1,6 @@
 import { View, type ViewProps } from 'react-native'
 
-export interface AdjustableProps extends ViewProps {
+interface AdjustableProps extends ViewProps {
   label: string
   value: { min: number; max: number; now: number; text: string }
   step?: number

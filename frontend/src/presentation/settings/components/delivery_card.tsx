@@ -1,5 +1,4 @@
 import { useNavigation } from '@react-navigation/native'
-import { useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { addDays, localDay } from '@/src/domain/shared/date.domain'
@@ -8,7 +7,7 @@ import { AppText } from '../../components/app_text'
 import { Glyph } from '../../components/glyph'
 import { Tappable } from '../../components/tappable'
 import { Button } from '../../components/button'
-import { BellOffIcon, BellRingIcon, ChevronRightIcon } from '../../components/icons'
+import { BellRingIcon, ChevronRightIcon } from '../../components/icons'
 import { Card, Fill, Row } from '../../components/layout'
 import { Notice } from '../../components/notice'
 import { DeliveryNotices } from '../../delivery/components/delivery_notices'
@@ -17,12 +16,11 @@ import { DeliveryNotices } from '../../delivery/components/delivery_notices'
 function RunningOutNotice() {
   const today = useAppState((state) => state.today)
   const from = useAppState(({ leftOutFrom }) => leftOutFrom && localDay(leftOutFrom))
-  const isGranted = useAppState(({ permission }) => permission === 'granted')
-  if (!isGranted || !from || from > addDays(today, 7)) return null
+  if (!from || from > addDays(today, 7)) return null
   return (
     <Notice
       tone="warning"
-      text={`Your phone holds reminders only until ${dayText(from, today)}. Open the app by then to keep them coming.`}
+      text={`Reminders run out on ${dayText(from, today)}. Open the app before then to keep them coming.`}
     />
   )
 }
@@ -31,13 +29,10 @@ export function DeliveryCard() {
   const { reminders, report, toast } = useApp()
   const navigation = useNavigation()
   const count = useAppState(({ upcoming }) => upcoming.length)
-  const isAllowed = useAppState(({ permission }) => permission === 'granted')
-  const [wasRefused, setRefused] = useState(false)
-  if (wasRefused && isAllowed) setRefused(false)
 
   async function sendTest() {
     if (await reminders.sendTest()) toast({ text: 'A test reminder is on its way.' })
-    else setRefused(true)
+    else toast({ text: 'Notifications are not allowed, so no reminder can come.', isError: true })
   }
 
   return (
@@ -62,13 +57,6 @@ export function DeliveryCard() {
         look="outlined"
         onPress={() => sendTest().catch(report)}
       />
-      {wasRefused ? (
-        <Notice
-          tone="error"
-          icon={BellOffIcon}
-          text="Notifications are not allowed, so no reminder can come."
-        />
-      ) : null}
       {reminders.caveat === 'page-must-be-open' ? (
         <Notice text="In a browser, reminders appear only while this page is open." />
       ) : null}

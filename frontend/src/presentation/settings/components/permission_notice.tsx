@@ -6,12 +6,14 @@ import { Notice } from '../../components/notice'
 /** Says why reminders are not being scheduled. `onlyIfOwed` waits until one is affected. */
 export function PermissionNotice({ onlyIfOwed }: { onlyIfOwed?: boolean }) {
   const { reminders, report } = useApp()
-  const permission = useAppState((state) => state.permission)
-  const heldBack = useAppState((state) => state.remindersHeldBack)
-  const isWanted = useAppState(({ records: { settings } }) => kindsSwitchedOn(settings).length > 0)
+  const trouble = useAppState(({ permission, remindersHeldBack: heldBack, records }) => {
+    if (heldBack) return heldBack === 'failed' ? heldBack : permission
+    const isWanted = !onlyIfOwed && kindsSwitchedOn(records.settings).length > 0
+    return isWanted && permission === 'denied' && permission
+  })
   const { openSystemSettings } = reminders
 
-  if (heldBack === 'failed') {
+  if (trouble === 'failed') {
     return (
       <Notice
         tone="error"
@@ -21,7 +23,7 @@ export function PermissionNotice({ onlyIfOwed }: { onlyIfOwed?: boolean }) {
       />
     )
   }
-  if (permission === 'denied' && (onlyIfOwed ? heldBack : isWanted)) {
+  if (trouble === 'denied') {
     return (
       <Notice
         tone="warning"
@@ -36,17 +38,8 @@ export function PermissionNotice({ onlyIfOwed }: { onlyIfOwed?: boolean }) {
       />
     )
   }
-  if (permission === 'undetermined' && heldBack) {
-    return (
-      <Notice
-        icon={BellIcon}
-        title="Reminders need your permission"
-        action={{
-          label: 'Allow notifications',
-          onPress: () => reminders.askPermission().catch(report),
-        }}
-      />
-    )
-  }
-  return null
+  if (trouble !== 'undetermined') return null
+  const ask = () => reminders.askPermission().catch(report)
+  const action = { label: 'Allow notifications', onPress: ask }
+  return <Notice icon={BellIcon} title="Reminders need your permission" action={action} />
 }

@@ -36,7 +36,7 @@ export function ReminderTimeField() {
           onChange={choose}
         />
       </FieldFrame>
-      <TimeSlider time={time} onSlide={setSlidTo} onChoose={choose} />
+      <TimeSlider saved={saved} time={time} onSlide={setSlidTo} onChoose={choose} />
       <NotificationPreview time={time} />
     </>
   )

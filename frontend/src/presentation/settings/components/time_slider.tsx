@@ -5,7 +5,7 @@ import { fromMinutes, toMinutes, type Time } from '@/src/domain/shared/date.doma
 import { REMINDER_WINDOW, reminderTimeAt } from '@/src/domain/settings/settings.domain'
 import { useTimeText } from '@/src/hooks/use_time_text'
 import { AppText } from '../../components/app_text'
-import { Drag } from '../../components/drag'
+import { Drag, type Touch } from '../../components/drag'
 import { Adjustable } from './adjustable'
 import { DaySky, RAIL_TOP } from './day_sky'
 
@@ -15,9 +15,12 @@ const THUMB = size.avatarLarge - space.md
 const INSET = THUMB / 2 + space.sm
 const STARTING_DRAG = 4
 const SCROLLING_DRAG = 12
-const STEPS_PER_HOUR = 60 / stepMinutes
+
+const shareOf = (time: Time) => (toMinutes(time) - min) / (max - min)
 
 interface Props {
+  saved: Time
+  /** The saved time, or the one that a drag has reached. */
   time: Time
   /** Where the finger is, or nothing once it lets go. */
   onSlide(time?: Time): void
@@ -25,18 +28,25 @@ interface Props {
 }
 
 /** The reminder window as a day. A drag is chosen on release; a vertical one scrolls the page. */
-export function TimeSlider({ time, onSlide, onChoose }: Props) {
+export function TimeSlider({ saved, time, onSlide, onChoose }: Props) {
   const timeText = useTimeText()
   const [width, setWidth] = useState(0)
-  const timeAt = ({ x }: { x: number }) => reminderTimeAt((x - INSET) / (width - 2 * INSET))
-  const share = (toMinutes(time) - min) / (max - min)
+  const span = width - 2 * INSET
+  const share = shareOf(time)
+
+  /** The thumb is hours wide, so it moves with a finger that lands on it and does not jump. */
+  function timeAt({ x, translationX = 0 }: Pick<Touch, 'x'> & Partial<Touch>) {
+    const offCentre = x - translationX - (INSET + shareOf(saved) * span)
+    const grip = Math.abs(offCentre) <= THUMB / 2 ? offCentre : 0
+    return reminderTimeAt((x - grip - INSET) / span)
+  }
 
   return (
     <Adjustable
       label="Time of day"
       value={{ min, max, now: toMinutes(time), text: timeText(time) }}
       step={stepMinutes}
-      stepsPerPage={STEPS_PER_HOUR}
+      stepsPerPage={60 / stepMinutes}
       onChange={(minutes) => onChoose(fromMinutes(minutes))}
       onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
       style={styles.slider}
@@ -57,12 +67,7 @@ export function TimeSlider({ time, onSlide, onChoose }: Props) {
           <DaySky width={width} inset={INSET} share={share} />
           <View style={styles.rail}>
             <View style={[styles.thumb, { left: `${share * 100}%` }]}>
-              <AppText
-                variant="label"
-
-                numberOfLines={1}
-                allowFontScaling={false}
-              >
+              <AppText variant="label" numberOfLines={1} allowFontScaling={false}>
                 {timeText(time)}
               </AppText>
             </View>

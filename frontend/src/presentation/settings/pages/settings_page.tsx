@@ -6,9 +6,8 @@ import { LegalLinks } from '../../legal/components/legal_links'
 import { PlanCard } from '../../premium/components/plan_card'
 import { AccountCard } from '../components/account_card'
 import { DeliveryCard } from '../components/delivery_card'
-import { CareRemindersCard } from '../components/care_reminders_card'
 import { PermissionNotice } from '../components/permission_notice'
-import { DailyRemindersCard } from '../components/daily_reminders_card'
+import { ReminderCards } from '../components/reminder_cards'
 
 export function SettingsPage() {
   return (
@@ -16,8 +15,7 @@ export function SettingsPage() {
       <PageScroll keyboardShouldPersistTaps="handled">
         <PermissionNotice />
         <Heading>Reminders</Heading>
-        <CareRemindersCard />
-        <DailyRemindersCard />
+        <ReminderCards />
         <DeliveryCard />
         <Heading>Away</Heading>
         <AwayCard />

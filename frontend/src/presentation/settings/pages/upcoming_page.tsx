@@ -1,6 +1,7 @@
 import { FlatList, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
+import { kindOf } from '@/src/domain/reminders/reminder_kinds.domain'
 import { notificationId } from '@/src/domain/reminders/reminder_log.domain'
 import { momentText } from '@/src/domain/shared/wording.domain'
 import { Page, pageStyles } from '../../components/page'
@@ -23,10 +24,17 @@ export function UpcomingPage() {
         ListEmptyComponent={<AppText centred>No reminders are set.</AppText>}
         renderItem={({ item }) => (
           <StripedCard>
-            <Tappable style={styles.reminder} onPress={() => openReminder(item)}>
-              <AppText variant="caption">{momentText(item.fireAt, today, clock)}</AppText>
+            <Tappable
+              style={styles.reminder}
+              disabled={item.sourceType === 'meal'}
+              onPress={() => openReminder(item)}
+            >
+              <AppText variant="caption">
+                {momentText(item.fireAt, today, clock)}
+                {item.sourceType === 'meal' ? ', unless it is logged' : ''}
+              </AppText>
               <AppText variant="strong">{item.title}</AppText>
-              <AppText variant="small">{item.body}</AppText>
+              {kindOf(item).isDailyCare ? null : <AppText variant="small">{item.body}</AppText>}
             </Tappable>
           </StripedCard>
         )}
