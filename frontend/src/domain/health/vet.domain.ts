@@ -16,9 +16,14 @@ export interface Vet {
 
 export type VetForm = Required<Omit<Vet, 'id' | 'catId'>>
 
-/** The library also takes the tail of a number, or a local one with no leading 0, for a whole one. */
-function isWhole({ number, startsAt }: NumberFound, text: string): boolean {
-  if (/\d\s*$/.test(text.slice(0, startsAt))) return false
+/**
+ * The library also finds the tail of a number, a local one with no leading 0, and, where lengths
+ * vary, one that runs on into a range ("-8") or opening hours ("9-5", "24h").
+ */
+function isCertain({ number, startsAt, endsAt }: NumberFound, text: string): boolean {
+  if (/\d[\s)-]*$/.test(text.slice(0, startsAt))) return false
+  const runsOn = /\D[1-9]$/.test(text.slice(0, endsAt)) || /^[a-z]/i.test(text.slice(endsAt))
+  if (runsOn && !number.ext) return false
   const forms = [number.number, number.formatNational({ nationalPrefix: false })]
   return forms.some((form) => parseDigits(text).includes(parseDigits(form)))
 }
@@ -30,7 +35,7 @@ export function phoneNumberIn(text: string, region = ''): PhoneNumber | undefine
   // Parted at commas, or ", 24 hour line" would be read as an extension.
   for (const part of text.split(/[,;]/)) {
     const [found] = findPhoneNumbersInText(part, { defaultCountry }, metadata)
-    if (found && isWhole(found, part)) return found.number
+    if (found && isCertain(found, part)) return found.number
   }
 }
 

@@ -1,4 +1,4 @@
-import { act } from '@testing-library/react-native'
+import { act, screen } from '@testing-library/react-native'
 import * as owner from '@/test/phone_owner'
 import {
   control,
@@ -182,6 +182,29 @@ test('a number that cannot be confirmed stays as text, until it has its area cod
   await tap('Save')
   await tap('Call 020 7946 0958', 'link')
   expect(services.device.asked.links).toEqual(['tel:+442079460958'])
+})
+
+test.each([
+  ['020 7946 0958', ['tel:+442079460958']],
+  ['7946 0958', []],
+])('a reminder’s call button dials %s only if it is certain, or shows it', async (phone, links) => {
+  const { services } = await openWithMugi(async (app) => {
+    await withDewormings(app)
+    await app.health.saveVet('mugi', { clinicName: 'Riverside', phone })
+  })
+  await tap(/^Deworming/)
+  await tap('Call Riverside', 'link')
+  expect(services.device.asked.links).toEqual(links)
+  expect(screen.queryAllByText(phone)).toHaveLength(1 - links.length)
+})
+
+test('a dose that was given that day cannot be marked again', async () => {
+  await openWithMugi(withDewormings)
+  await openCat('Mugi', 'Preventive')
+  await tap('Mark as given: Deworming')
+  await pick('Date given', '2026-10-08')
+  expect(text(/^Mugi already had it that day/)).toBeVisible()
+  expect(control(/^Mark as given$/)).toBeDisabled()
 })
 
 test('switching Kind keeps a due date set by hand, until it is told to follow the dose', async () => {

@@ -48,6 +48,7 @@ export function GivenDialog({ itemId, onClose, onGiven }: Props) {
   if (!item || !cat) return null
   const { givenOn, alsoFor } = form.values
   const plans = schema.isValidSync({ givenOn }) ? planGiven(records, itemId, givenOn, alsoFor) : []
+  const isRepeat = plans.length > 0 && plans.every(({ before }) => before?.lastGivenOn === givenOn)
   return (
     <Dialog
       icon={KIND_LOOKS[item.kind].icon}
@@ -66,7 +67,12 @@ export function GivenDialog({ itemId, onClose, onGiven }: Props) {
           {counted(item.intervalDays, 'day')} still fits.
         </AppText>
       ) : null}
-      <Button label="Mark as given" busy={form.isSubmitting} onPress={form.submitForm} />
+      <Button
+        label="Mark as given"
+        busy={form.isSubmitting}
+        disabled={isRepeat}
+        onPress={form.submitForm}
+      />
     </Dialog>
   )
 }

@@ -1,4 +1,4 @@
-import { useDeferredValue } from 'react'
+import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { dialLink, phoneNumberIn } from '@/src/domain/health/vet.domain'
 import { AppText } from '../../components/app_text'
@@ -20,28 +20,39 @@ export function DialHint({ phone }: { phone: string }) {
   )
 }
 
-/** A button only for a number that is certain. `showsPhone` shows any number as it was typed. */
+/**
+ * A number that is not certain turns to text. `showsPhone` shows the number and checks it at once.
+ * Otherwise that waits for the press, because the library is slow to load.
+ */
 export function CallVetButton({ catId, showsPhone }: { catId?: string; showsPhone?: boolean }) {
   const app = useApp()
   const vet = useAppState(({ records }) => records.vets.find((row) => row.catId === catId))
-  // The library is slow to load, so a sheet is drawn before its number is checked.
-  const isChecked = useDeferredValue(true, !!showsPhone)
+  const [isChecked, setChecked] = useState(showsPhone)
   if (!vet?.phone) return null
   const { clinicName, phone } = vet
-  const link = () => dialLink(phone, app.health.phoneRegion()) ?? ''
-  if (isChecked && !link()) {
-    return showsPhone ? <Fact icon={PhoneIcon} label="Phone" value={phone} /> : null
+  const findLink = () => dialLink(phone, app.health.phoneRegion())
+  const fail = (cause: unknown) => app.report(new Error("This device can't make calls.", { cause }))
+  function call() {
+    const link = findLink()
+    if (link) app.openLink(link).catch(fail)
+    else setChecked(true)
   }
   const name = `Call ${showsPhone ? phone : clinicName}`
-  const fail = (cause: unknown) => app.report(new Error("This device can't make calls.", { cause }))
   return (
-    <Button
-      role="link"
-      label={showsPhone ? phone : name}
-      aria-label={name}
-      icon={PhoneIcon}
-      look={showsPhone ? 'filled' : 'outlined'}
-      onPress={() => app.openLink(link()).catch(fail)}
-    />
+    <>
+      {isChecked && !findLink() ? (
+        <Fact icon={PhoneIcon} label="Phone" value={phone} />
+      ) : (
+        <Button
+          role="link"
+          label={showsPhone ? phone : name}
+          aria-label={name}
+          icon={PhoneIcon}
+          look={showsPhone ? 'filled' : 'outlined'}
+          onPress={call}
+        />
+      )}
+      {isChecked ? <DialHint phone={phone} /> : null}
+    </>
   )
 }

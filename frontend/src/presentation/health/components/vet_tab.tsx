@@ -5,7 +5,7 @@ import { Fact } from '../../components/fact'
 import * as icons from '../../components/icons'
 import { Card } from '../../components/layout'
 import { RecordList } from './record_list'
-import { CallVetButton, DialHint } from './vet_call_button'
+import { CallVetButton } from './vet_call_button'
 
 const DETAILS = [
   { name: 'address', label: 'Address', icon: icons.MapPinIcon },
@@ -28,11 +28,10 @@ export function VetTab({ cat, locked }: CatTabProps) {
         onPress: () => navigation.navigate('VetEditor', { catId: cat.id }),
       }}
       empty={{ title: 'No vet yet', text: "Keep the clinic's number here, one tap from a call." }}
-      renderCard={({ clinicName, phone = '', ...details }) => (
+      renderCard={({ clinicName, ...details }) => (
         <Card>
           <Fact icon={icons.HospitalIcon} label="Clinic" value={clinicName} />
           <CallVetButton catId={cat.id} showsPhone />
-          <DialHint phone={phone} />
           {DETAILS.map(({ name, ...fact }) =>
             details[name] ? <Fact key={name} {...fact} value={details[name]} /> : null,
           )}
