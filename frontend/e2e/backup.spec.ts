@@ -45,7 +45,7 @@ test('the heavy household upgrades, moves to a fresh profile, and is restored ov
   await pick(moved, 'Restore from a backup', backup)
   await expect(moved.page.getByRole('progressbar')).toBeVisible()
   await expect(moved.dialog).toContainText(
-    /10 cats \(Mugi, Sora.*219120 meals.*all but one will be read-only/s,
+    /10 cats \(Mugi, Sora.*219120 meals.*all but one of its cats will be read-only/s,
   )
   await moved.answer('Restore')
   await expect(moved.page.getByText('Your backup is restored.')).toBeVisible()
@@ -85,6 +85,17 @@ test('a transparent photo stays transparent, and comes back with a backup', asyn
       return canvas.getImageData(0, 0, 1, 1).data[3]
     })
   expect(alpha).toBe(0)
+})
+
+test('a double tap saves one backup', async ({ owner, page }) => {
+  await owner.open({ stored: await withMugi() })
+  await owner.goTo('Settings')
+  const names: string[] = []
+  page.on('download', (file) => names.push(file.suggestedFilename()))
+  await owner.doubleTap(owner.button('Save a backup'))
+  await expect(owner.text(/^Last backup made/)).toBeVisible()
+  await owner.openCat('Mugi')
+  expect(names).toEqual(['Cat Care backup 2027-01-06.json'])
 })
 
 test('a file that is cut short, or a Cancel, changes nothing', async ({ owner }) => {

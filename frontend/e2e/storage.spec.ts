@@ -28,7 +28,7 @@ test('records survive a reload', async ({ owner }) => {
   await owner.expectListed('Done', ['FVRCP', 'Brush'])
   await owner.expectListed('Tomorrow', ['Brush'])
   await owner.openCat('Mugi')
-  await expect(owner.screen).toContainText(/2 years.*Ragdoll.*Female.*1 May 2024/)
+  await expect(owner.screen).toContainText(/2 years.*Ragdoll.*Female.*1 May 2024/s)
   await owner.goTo('Vaccines')
   await expect(owner.text('Next due 16 Jan 2027, in 10 days')).toBeVisible()
 })
@@ -88,6 +88,7 @@ test('a damaged key is reported, kept, and can be set aside', async ({ owner, pa
   const damaged = '[{"name":"FVR'
   await owner.open({ stored: (await withMugi({ mealSlots })).set(key, damaged) })
   const notice = owner.alert("Some records can't be read")
+  await owner.press("Some records can't be read")
   await expect(notice).toContainText('vaccinations')
   await owner.press(/Lunch/)
   await expect.poll(() => storedFeedings(page)).toHaveLength(1)

@@ -119,7 +119,7 @@ test('racing saves of a cat leave it one photo, which exists', async () => {
 })
 
 describe('to-do history', () => {
-  test('a past or future month has its own marks, skips and moves', async () => {
+  test('a past or future month has its own ticks, skips and moves', async () => {
     await app.todos.setDone(brushing('mugi', '2031-07-08'), true)
     expect(await monthShown('2025-06')).toEqual(['3 Brush ✓', '10 Brush', '17 Brush', '24 Brush'])
     expect(await monthShown('2025-10')).toEqual(['14 Brush', '21 Brush', '28 Brush'])
@@ -205,7 +205,7 @@ describe('two apps on one storage, before either hears of the other', () => {
     tabs = [await open(), await open()]
   })
 
-  test("keep each other's rows and marks under the same key", async () => {
+  test("keep each other's rows and ticks under the same key", async () => {
     await Promise.all(
       tabs.flatMap((tab, index) => [
         tab.cats.save(`cat-${index}`, { name: 'New' }),

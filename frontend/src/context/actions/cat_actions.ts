@@ -3,7 +3,7 @@ import { catSchema, putArchived, putCat, usualMeals } from '@/src/domain/cats/ca
 import type { MealName } from '@/src/domain/cats/cat.domain'
 import { copyMealTimes, putMealTimes } from '@/src/domain/meals/meal_times.domain'
 import { dropCat, type Change, type Records } from '@/src/domain/shared/records.domain'
-import { HISTORIES } from '@/src/services/storage/history_needs'
+import { historiesOf } from '@/src/services/storage/history_needs'
 import { todayNow, type ActionTools } from './action_tools'
 import { createFeedingActions } from './feeding_actions'
 
@@ -54,8 +54,7 @@ export function createCatActions(tools: ActionTools) {
     setArchived: (id: string, archived: boolean) => repository.commit(putArchived(id, archived)),
 
     /** Reads the cat's whole history first, so that Undo can bring it back. */
-    remove: (id: string) =>
-      repository.commit(dropCat(id), ...HISTORIES.map((history) => ({ history, owner: id }))),
+    remove: (id: string) => repository.commit(dropCat(id), ...historiesOf(id)),
 
     /** Adds to what a cat has, should another tab have given it meals meanwhile. */
     addUsualMeals: (catIds: string[], count: number) =>

@@ -295,6 +295,7 @@ describe('a file', () => {
       (text) => text.replace('"weekdays":[2]', '"weekdays":[7]'),
       /\[7\] is not allowed/,
     ],
+    ['given no name', (text) => text.replace('"name":"mugi"', '"name":""'), /"" is not allowed/],
     ['given an empty id', (text) => text.replace('mugi-weight', ''), /the id "" is not allowed/],
     [
       'given a cat twice',

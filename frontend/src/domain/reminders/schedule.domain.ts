@@ -100,10 +100,8 @@ function notice(unset: Reminder[], shownOn: Day): string {
   const titles = [
     ...new Set(unset.filter(({ item }) => item.dueDay === dueDay).map(({ item }) => item.title)),
   ]
-  const named = titles.slice(0, MOST_NAMED)
-  if (titles.length > MOST_NAMED) named.push(`${titles.length - MOST_NAMED} more`)
   const verb = dueDay < shownOn ? 'fell' : titles.length > 1 ? 'are' : 'is'
-  return `${OPEN_THE_APP} ${plainText(listText(named))} ${verb} due ${onDayText(dueDay, shownOn)}.`
+  return `${OPEN_THE_APP} ${plainText(listText(titles, MOST_NAMED))} ${verb} due ${onDayText(dueDay, shownOn)}.`
 }
 
 /**

@@ -21,9 +21,11 @@ export const counted = (count: number, noun: string): string =>
 export const dotted = (...parts: (string | false | undefined)[]): string =>
   parts.filter(Boolean).join(' · ')
 
-/** "A, B and C" */
-export const listText = (names: string[]): string =>
-  [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ')
+/** "A, B and C", or past `most`, "A, B and 3 more". */
+export function listText(all: string[], most = Infinity): string {
+  const names = all.length > most ? [...all.slice(0, most), `${all.length - most} more`] : all
+  return [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ')
+}
 
 // Looked up rather than formatted by dayjs, which costs a frame over one month's grid.
 const monthName = (day: Day | Month): string => MONTH_NAMES[+day.slice(5, 7) - 1]

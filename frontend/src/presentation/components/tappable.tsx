@@ -21,6 +21,8 @@ export interface TappableProps extends Omit<PressableProps, 'style'>, Pick<ViewP
    * The same goes for a tick and a fold, which it would only take back.
    */
   meaning?: string | boolean
+  /** A double tap counts as one, as when each would hand over a file. */
+  once?: boolean
 }
 
 /** A target big enough for a thumb, which shows that it is pressed. */
@@ -28,6 +30,7 @@ export function Tappable({
   role = 'button',
   style,
   meaning,
+  once,
   onPress,
   ...pressable
 }: TappableProps) {
@@ -37,7 +40,7 @@ export function Tappable({
       {...pressable}
       {...(role !== 'button' && SPACE_PRESSES)}
       role={role}
-      onPress={(event) => acceptTap(event, sense) && onPress?.(event)}
+      onPress={(event) => acceptTap(event, once ? Symbol() : sense) && onPress?.(event)}
       style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
     />
   )

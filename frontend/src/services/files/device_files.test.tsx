@@ -36,6 +36,17 @@ test('backing out saves nothing, and a failure reaches the caller', async () => 
   await expect(files.saveJson('backup.json', '{}')).rejects.toThrow('No space')
 })
 
+test('a backup that Android could not write leaves no file in the folder', async () => {
+  jest.replaceProperty(Platform, 'OS', 'android')
+  const file = cached('chosen/backup.json')
+  jest.spyOn(file, 'write').mockImplementation(() => {
+    throw new Error('ENOSPC')
+  })
+  jest.spyOn(Directory, 'pickDirectoryAsync').mockResolvedValue({ createFile: () => file })
+  await expect(files.saveJson('backup.json', '{}')).rejects.toThrow('ENOSPC')
+  expect(file.exists).toBe(false)
+})
+
 test('a file of any type can be picked, and cancelling picks nothing', async () => {
   getDocumentAsync.mockResolvedValueOnce({
     assets: [{ uri: cached('DocumentPicker/a.bin', '{}').uri }],

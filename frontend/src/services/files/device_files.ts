@@ -31,12 +31,15 @@ function textsIn(...path: string[]): TextStore {
 
 /** Android's share sheet does not say whether anything was saved. Its folder picker does. */
 async function saveToFolder(fileName: string, text: string): Promise<boolean> {
+  let file: File | undefined
   try {
-    const folder = await Directory.pickDirectoryAsync()
-    folder.createFile(fileName, 'application/json').write(text)
+    file = (await Directory.pickDirectoryAsync()).createFile(fileName, 'application/json')
+    file.write(text)
     return true
   } catch (error) {
     if ((error as { code?: string }).code === 'ERR_PICKER_CANCELLED') return false
+    // Half a file would pass for a backup.
+    file?.delete()
     throw error
   }
 }

@@ -1,5 +1,5 @@
 import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
-import { finite, maybe, shape, text } from '../storage/fields/checks'
+import { finite, maybe, shape, text } from '../storage/checks'
 import { parseJson } from '../storage/shards'
 import { isTarget, type LogFailure, type NotificationPermission, type Notifier } from './notifier'
 import { createPressInbox } from './press_inbox'

@@ -1,6 +1,6 @@
 import { REMINDER_TYPES, type ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import type { ButtonAction } from '@/src/domain/reminders/reminder_kinds.domain'
-import { maybe, oneOf, shape, text } from '../storage/fields/checks'
+import { maybe, oneOf, shape, text } from '../storage/checks'
 
 export type NotificationPermission = 'granted' | 'denied' | 'undetermined'
 

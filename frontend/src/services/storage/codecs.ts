@@ -8,7 +8,7 @@ import {
 } from '@/src/domain/shared/date.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
 import { feedingId, type FeedingLog } from '@/src/domain/meals/feeding.domain'
-import { count, isObject, mender, type Fields } from './fields/checks'
+import { count, isObject, mender, type Fields } from './checks'
 import { HOUSEHOLD, type Place } from './keys'
 
 /** Turns one key's rows into JSON and back. */

@@ -1,8 +1,8 @@
 import { compareText, DAY_MS, MINUTE_MS, toDayNumber } from '@/src/domain/shared/date.domain'
 import { exceptionFor, type TodoException } from '@/src/domain/todos/todo.domain'
 import { dayBitsCodec, listCodec, type Codec } from './codecs'
-import { isObject } from './fields/checks'
-import { EXCEPTION_FIELDS } from './fields/todo_fields'
+import { isObject } from './checks'
+import { EXCEPTION_FIELDS } from './fields'
 
 /** Wide enough for any clock that was ever wrong, and within what a Date can hold. */
 const MAX_MINUTES = 1e9

@@ -3,7 +3,7 @@ import type { Records } from '@/src/domain/shared/records.domain'
 import { lastRepeatDayBefore, MISS_MEMORY_DAYS } from '@/src/domain/todos/repeat.domain'
 import { HOUSEHOLD } from './keys'
 
-export const HISTORIES = ['todos', 'feedings', 'doses', 'weights'] as const
+const HISTORIES = ['todos', 'feedings', 'doses', 'weights'] as const
 
 /** Old records that a screen or an action needs in memory. A bound that is missing is open. */
 export interface HistoryNeed {

@@ -1,4 +1,4 @@
-import { isObject } from './fields/checks'
+import { isObject } from './checks'
 import type { KeyValue } from './key_value'
 import { damagedCopyKey, JOURNAL_KEY, ROOM_KEY } from './keys'
 import { parseJson } from './shards'

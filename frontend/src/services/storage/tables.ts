@@ -5,12 +5,8 @@ import { readSettings } from '@/src/domain/settings/settings.domain'
 import { dayBitsCodec, feedingCodec, listCodec, singleCodec } from './codecs'
 import type { Codec, EveryField } from './codecs'
 import { doneCodec, editCodec, overrideCodec } from './done_codec'
-import { CAT_FIELDS, MEAL_SLOT_FIELDS } from './fields/cat_fields'
-import { instant, maybe, mender } from './fields/checks'
-import * as health from './fields/health_fields'
-import { GRANT_FIELDS } from './fields/premium_fields'
-import { REMINDER_MARK_FIELDS, SCHEDULED_FIELDS } from './fields/reminder_fields'
-import { TODO_FIELDS } from './fields/todo_fields'
+import { instant, maybe, mender } from './checks'
+import * as fields from './fields'
 import { feedingMonths, exceptionMonths, whenNeeded, type LoadPolicy } from './history_needs'
 import { HOUSEHOLD, type Place } from './keys'
 
@@ -53,7 +49,7 @@ const byCat = ({ catId }: { catId: string }) => ({ owner: catId })
 /** A key for each row, so that changing one writes one. */
 const byRow = ({ id }: { id: string }) => ({ owner: HOUSEHOLD, part: id })
 
-const todoCodec = listCodec(TODO_FIELDS)
+const todoCodec = listCodec(fields.TODO_FIELDS)
 
 const doseCodec = dayBitsCodec<Dose>(
   ({ itemId, givenOn }) => [itemId, givenOn],
@@ -61,10 +57,14 @@ const doseCodec = dayBitsCodec<Dose>(
 )
 
 export const TABLES: Registry = {
-  cats: inCollection('cats', { since: 2, noun: 'the list of cats', codec: listCodec(CAT_FIELDS) }),
+  cats: inCollection('cats', {
+    since: 2,
+    noun: 'the list of cats',
+    codec: listCodec(fields.CAT_FIELDS),
+  }),
   mealSlots: inCollection(
     'mealSlots',
-    { since: 1, noun: 'meal times', codec: listCodec(MEAL_SLOT_FIELDS) },
+    { since: 1, noun: 'meal times', codec: listCodec(fields.MEAL_SLOT_FIELDS) },
     byCat,
   ),
   feedings: inCollection(
@@ -77,19 +77,19 @@ export const TABLES: Registry = {
     {
       since: 1,
       noun: 'weights',
-      codec: listCodec(health.WEIGHT_FIELDS),
+      codec: listCodec(fields.WEIGHT_FIELDS),
       load: whenNeeded('weights'),
     },
     byCat,
   ),
   vaccinations: inCollection(
     'vaccinations',
-    { since: 1, noun: 'vaccinations', codec: listCodec(health.VACCINATION_FIELDS) },
+    { since: 1, noun: 'vaccinations', codec: listCodec(fields.VACCINATION_FIELDS) },
     byCat,
   ),
   preventiveItems: inCollection(
     'preventiveItems',
-    { since: 2, noun: 'preventive care', codec: listCodec(health.PREVENTIVE_FIELDS) },
+    { since: 2, noun: 'preventive care', codec: listCodec(fields.PREVENTIVE_FIELDS) },
     byCat,
   ),
   doses: inCollection(
@@ -99,7 +99,7 @@ export const TABLES: Registry = {
   ),
   vets: inCollection(
     'vets',
-    { since: 1, noun: 'vet details', codec: listCodec(health.VET_FIELDS) },
+    { since: 1, noun: 'vet details', codec: listCodec(fields.VET_FIELDS) },
     byCat,
   ),
   todos: {
@@ -134,15 +134,15 @@ export const TABLES: Registry = {
   }),
   reminderAnswers: inCollection(
     'reminderMark',
-    { since: 2, codec: listCodec(REMINDER_MARK_FIELDS) },
+    { since: 2, codec: listCodec(fields.ANSWER_FIELDS) },
     byRow,
   ),
   scheduled: {
-    ...inCollection('scheduled', { since: 2, codec: listCodec(SCHEDULED_FIELDS) }, byRow),
+    ...inCollection('scheduled', { since: 2, codec: listCodec(fields.SCHEDULED_FIELDS) }, byRow),
     staysOnDevice: true,
   },
   grants: {
-    ...inCollection('grants', { since: 1, codec: singleCodec(mender(GRANT_FIELDS)) }),
+    ...inCollection('grants', { since: 1, codec: singleCodec(mender(fields.GRANT_FIELDS)) }),
     staysOnDevice: true,
     isCache: true,
   },

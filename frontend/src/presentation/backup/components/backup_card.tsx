@@ -38,6 +38,7 @@ export function BackupCard() {
         icon={DownloadIcon}
         look="outlined"
         disabled={!!task.progress}
+        once
         onPress={save}
       />
       <TaskStatus task={task} />

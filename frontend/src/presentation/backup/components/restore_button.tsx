@@ -20,11 +20,11 @@ function ReplacedRecords({ onChoose }: { onChoose(replacedAt: number): void }) {
     () => void backup.listReplaced().then(setRestores, report),
     [backup, report, today, isFocused],
   )
-  return restores.map((at) => (
+  return restores.map((at, place) => (
     <Notice
       key={at}
       icon={ArchiveRestoreIcon}
-      text={`Your records from before the restore of ${momentText(new Date(at), today, clock)} are kept.`}
+      text={`Your records from before ${place === 0 ? 'the last' : 'an earlier'} restore, on ${momentText(new Date(at), today, clock)}, are kept.`}
       action={{ label: 'Put them back', onPress: () => onChoose(at) }}
     />
   ))

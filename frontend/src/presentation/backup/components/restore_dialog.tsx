@@ -31,12 +31,7 @@ function contentText({ cats, rowCounts, photos }: ChosenBackup): string {
   return [catsText(cats), ...held.map(([count, noun]) => counted(count, noun))].join(', ')
 }
 
-const MOST_NAMED = 4
-
-export function gapsText(gaps: string[]): string {
-  const more = gaps.length > MOST_NAMED ? [`${gaps.length - MOST_NAMED} more`] : []
-  return `It lacks ${listText([...gaps.slice(0, MOST_NAMED), ...more])}.`
-}
+export const gapsText = (gaps: string[]): string => `It lacks ${listText(gaps, 4)}.`
 
 interface Props {
   backup: ChosenBackup
@@ -58,7 +53,7 @@ export function RestoreDialog({ backup, ...answers }: Props) {
     backup.gaps.length > 0 && gapsText(backup.gaps),
     hasRecords &&
       `It replaces everything here: ${catsText(records.cats)}, all records and settings. You can put them back in Settings for ${PUT_BACK_DAYS} days.`,
-    willLock && 'Every cat is kept. On the free plan, all but one will be read-only.',
+    willLock && 'On the free plan, all but one of its cats will be read-only.',
   ]
   return (
     <ConfirmDialog

@@ -1,6 +1,6 @@
 import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { counted } from '@/src/domain/shared/wording.domain'
+import { counted, listText } from '@/src/domain/shared/wording.domain'
 import { ConfirmDialog } from '../../components/dialog'
 import { ArchiveIcon } from '../../components/icons'
 import { Notice } from '../../components/notice'
@@ -31,13 +31,12 @@ function UnreadableNotice() {
   const [isAsking, setAsking] = useState(false)
   const names = [...new Set(damage.map(({ text }) => text))]
   if (names.length === 0) return null
-  const more = names.length > MOST_NAMED ? `, and ${names.length - MOST_NAMED} more` : ''
   return (
     <>
       <Notice
         tone="error"
         title="Some records can't be read"
-        text={`Damaged: ${names.slice(0, MOST_NAMED).join('; ')}${more}. Whatever is sound is still in use.`}
+        text={`Damaged: ${listText(names, MOST_NAMED)}. What can be read is still in use.`}
         action={{ label: 'Set them aside', onPress: () => setAsking(true) }}
       />
       {isAsking ? (
@@ -57,7 +56,7 @@ function UnreadableNotice() {
   )
 }
 
-function UpgradeNotice() {
+function FullStorageNotice() {
   if (!useAppState(({ isUpgradeWaiting }) => isUpgradeWaiting)) return null
   return (
     <Notice
@@ -71,7 +70,7 @@ function UpgradeNotice() {
 export function DamageNotice() {
   return (
     <>
-      <UpgradeNotice />
+      <FullStorageNotice />
       <LostCatsNotice />
       <UnreadableNotice />
     </>

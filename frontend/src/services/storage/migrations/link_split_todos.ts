@@ -1,5 +1,5 @@
 import { addDays, compareText, isDay, type Day } from '@/src/domain/shared/date.domain'
-import { isObject } from '../fields/checks'
+import { isObject } from '../checks'
 import { parseJson } from '../shards'
 
 type Row = Record<string, unknown> & { id: string; startDate: Day; seriesId?: string }

@@ -1,5 +1,5 @@
 import { dayOfMonth, isDay, monthOf, type Day } from '@/src/domain/shared/date.domain'
-import { isObject } from '../fields/checks'
+import { isObject } from '../checks'
 import type { Journal, Writes } from '../journal'
 import { damagedCopyKey, keyIn, parseKey } from '../keys'
 import { parseJson } from '../shards'

@@ -22,8 +22,6 @@ export const textUpTo =
   (value): value is string =>
     text(value) && (value.length <= max || fitsLength(value, max))
 
-export const notes = textUpTo(1000)
-
 export const between =
   (min: number, max: number): Check<number> =>
   (value): value is number =>
