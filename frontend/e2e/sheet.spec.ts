@@ -11,6 +11,9 @@ test('a sheet lies under its dialog, and closes by a long drag only', async ({ o
   await page.keyboard.press('Escape')
 
   const title = owner.heading(/^Tuesday 5/)
+  const handle = await title.locator('xpath=../preceding-sibling::*').boundingBox()
+  expect(handle.x + handle.width / 2).toBe(page.viewportSize().width / 2)
+
   async function dragDown(distance: number) {
     await title.hover()
     const { x, y } = await title.boundingBox()

@@ -1,11 +1,18 @@
 import { useNavigation } from '@react-navigation/native'
+import { catColors } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { showsPremium } from '@/src/context/premium/premium_state'
-import { activeCats, type Cat } from '@/src/domain/cats/cat.domain'
+import { activeCats, colorIndexOf, type Cat } from '@/src/domain/cats/cat.domain'
 import { hasRoomForCat, writableOnPlan } from '@/src/domain/premium/premium.domain'
 
 export const useCat = (catId?: string): Cat | undefined =>
   useAppState(({ records }) => records.cats.find(({ id }) => id === catId))
+
+/** For a cat that is not saved yet, the colour that it will get. */
+export function useCatColor(catId?: string) {
+  const cats = useAppState(({ records }) => records.cats)
+  return catColors[colorIndexOf(cats, catId) % catColors.length]
+}
 
 export function useActiveCats(): Cat[] {
   const cats = useAppState(({ records }) => records.cats)

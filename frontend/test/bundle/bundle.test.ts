@@ -106,6 +106,18 @@ describe.each(PLATFORMS)('the %s bundle', (platform) => {
     expect((await storedRecords(phone.stored)).feedings).toMatchObject([{ date: '2026-03-10' }])
   })
 
+  test('draws a sheet as a plain view that is modal to a screen reader', async () => {
+    const app = phoneWith(await withMugi()).launch(bundle)
+    app.tap(...CONTROLS.tab('Calendar'))
+    app.tap('button', 'Yesterday')
+    const { type, props } = app.find('dialog')
+    expect(type).toBe('RCTView')
+    expect(props.accessibilityViewIsModal).toBe(platform === 'ios' ? true : undefined)
+    expect(app.names('button')).not.toContain('Yesterday')
+    app.tap(...CONTROLS.close)
+    expect(app.names('button')).toContain('Yesterday')
+  })
+
   test("hands a new vaccine's reminder to the OS", async () => {
     const phone = phoneWith(await withMugi())
     const app = phone.launch(bundle)

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native'
 import { radius, size, stroke } from '@/constants/tokens'
 import { useApp } from '@/src/context/app_context'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { useCatColor } from '@/src/hooks/use_cat_color'
+import { useCatColor } from '@/src/hooks/use_cats'
 import { CatPortrait, CatSilhouette } from './cat_art'
 
 interface Props {

@@ -27,6 +27,7 @@ export function Chip({ label, chosen, leading, mostScale, role, style, ...tappab
         variant="label"
         tint={chosen ? color.onPrimary : undefined}
         numberOfLines={1}
+        adjustsFontSizeToFit={!!mostScale}
         maxFontSizeMultiplier={mostScale}
       >
         {label}

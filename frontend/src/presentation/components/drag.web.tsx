@@ -4,6 +4,8 @@ import { acceptTap } from './tap_guard'
 
 export { View as DragRoot } from 'react-native'
 
+const AS_A_VIEW = { display: 'flex', flexDirection: 'column' } as const
+
 interface Finger {
   id: number
   left: number
@@ -59,7 +61,7 @@ export function Drag(props: DragProps) {
 
   return (
     <div
-      style={{ touchAction: axis === 'x' ? 'pan-y' : 'none', userSelect: 'none' }}
+      style={{ ...AS_A_VIEW, touchAction: axis === 'x' ? 'pan-y' : 'none', userSelect: 'none' }}
       onPointerDown={press}
       onPointerMove={move}
       onPointerUp={release}

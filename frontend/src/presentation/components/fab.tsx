@@ -3,7 +3,7 @@ import { color, shadow, size, space } from '@/constants/tokens'
 import { IconButton } from './button'
 import { PlusIcon } from './icons'
 
-/** What a list's last row, or a toast, keeps clear above the tab bar to leave the button free. */
+/** What a list's last row keeps clear above the tab bar to leave the button free. */
 export const FAB_CLEARANCE = size.fab + 2 * space.xl
 
 export function Fab({ label, onPress }: { label: string; onPress(): void }) {

@@ -87,7 +87,7 @@ export function FormPage<Values extends FormikValues>(props: Props<Values>) {
             onPress={editor.save}
           />
         </View>
-        <LeaveGuard isTouched={form.dirty} hasUnsaved={editor.hasUnsaved} />
+        {form.dirty ? <LeaveGuard hasUnsaved={editor.hasUnsaved} /> : null}
       </Page>
     </KeyboardAvoidingView>
   )

@@ -3,18 +3,12 @@ import { useState } from 'react'
 import { useUnloadWarning } from '@/src/navigation/system_back'
 import { DiscardDialog } from '../dialog'
 
-interface Props {
-  /** Cheap to know. `hasUnsaved` is asked only when the owner leaves. */
-  isTouched: boolean
-  hasUnsaved(): boolean
-}
-
 /** Asks before a changed form is left. It is part of the form, so a page without one is free. */
-export function LeaveGuard({ isTouched, hasUnsaved }: Props) {
+export function LeaveGuard({ hasUnsaved }: { hasUnsaved(): boolean }) {
   const navigation = useNavigation()
   const [held, setHeld] = useState<NavigationAction>()
   useUnloadWarning(hasUnsaved)
-  usePreventRemove(isTouched, ({ data: { action } }) =>
+  usePreventRemove(true, ({ data: { action } }) =>
     hasUnsaved() ? setHeld(action) : navigation.dispatch(action),
   )
   if (!held) return null

@@ -1,7 +1,7 @@
 import { ScrollView, StyleSheet } from 'react-native'
 import { size, space } from '@/constants/tokens'
 import type { Cat } from '@/src/domain/cats/cat.domain'
-import { useCatColor } from '@/src/hooks/use_cat_color'
+import { useCatColor } from '@/src/hooks/use_cats'
 import { CatAvatar } from '../../components/cat_avatar'
 import { Chip } from '../../components/chip'
 import { Row } from '../../components/layout'
