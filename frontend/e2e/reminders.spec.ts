@@ -1,6 +1,6 @@
-import { expectScheduled } from './device'
+import { expectScheduled, storedFeedings } from './device'
 import { expect, test } from './owner'
-import { fvrcp, todo, withMugi } from './seeds'
+import { fvrcp, meal, todo, withMugi, withPremium } from './seeds'
 
 const vaccinations = [fvrcp('2027-01-16')]
 const todos = [todo('Pill', '2027-01-08', { time: '23:00', reminder: true })]
@@ -8,6 +8,16 @@ const PILL = '2027-01-08 23:00 Pill'
 const FVRCP = "2027-01-13 09:00 Mugi's FVRCP"
 const ON_THE_DAY = "2027-01-16 09:00 Mugi's FVRCP"
 const WEEKLY = ['01-23', '01-30', '02-06', '02-13'].map((day) => `2027-${day} 09:00 Mugi's FVRCP`)
+
+function watchNotifications() {
+  window.Notification = class extends Notification {
+    constructor(title, options) {
+      super(title, options)
+      window['lastShown'] = this
+      sessionStorage.shown = (sessionStorage.shown ?? '') + options.body
+    }
+  }
+}
 
 test('a time is read as people type it, and a bad one changes nothing', async ({ owner, page }) => {
   await owner.open({ stored: await withMugi({ vaccinations }) })
@@ -125,15 +135,7 @@ test('each switch silences only its own reminders', async ({ owner, page }) => {
 })
 
 test('a reminder appears at its time, and a click on it sets the next', async ({ owner, page }) => {
-  await page.addInitScript(() => {
-    window.Notification = class extends Notification {
-      constructor(title, options) {
-        super(title, options)
-        window['lastShown'] = this
-        sessionStorage.shown = (sessionStorage.shown ?? '') + options.body
-      }
-    }
-  })
+  await page.addInitScript(watchNotifications)
   const shown = () => page.evaluate(() => sessionStorage.shown)
   const stored = await withMugi({ vaccinations, todos: [{ ...todos[0], startDate: '2027-01-20' }] })
   await owner.open({ stored, now: new Date('2027-01-13T08:50:00Z') })
@@ -192,4 +194,20 @@ test('an overdue vaccine is booked in three taps, and a double tap picks no day'
     page,
     days.map((day) => `2027-${day} 09:00 Mugi's FVRCP`),
   )
+})
+
+test('a late meal rings once for two cats, and its sheet feeds both', async ({ owner, page }) => {
+  await page.addInitScript(watchNotifications)
+  const mealSlots = [meal('Lunch', '12:30'), meal('Lunch', '12:30', 'sora')]
+  await owner.open({ stored: await withPremium({ mealSlots }) })
+  await owner.goTo('Settings')
+  await owner.role('switch', 'Late meal reminders').click()
+  const lunches = (...days) => days.map((day) => `2027-01-${day} 13:30 Lunch for Mugi and Sora`)
+  await expectScheduled(page, lunches('06', '07'))
+
+  await page.clock.fastForward('11:00')
+  await page.waitForFunction(() => window['lastShown']?.dispatchEvent(new Event('click')))
+  await owner.doubleTap(owner.button('Fed'))
+  await expect.poll(() => storedFeedings(page)).toHaveLength(2)
+  await expectScheduled(page, lunches('07', '08'))
 })

@@ -1,9 +1,11 @@
+import { REMINDER_ACTIONS } from './features/reminders'
 import { launchApp } from './test_app'
 import { CAT_ACTIONS, idle, NOW, twoCats } from './two_cats'
 import { watchedServices } from './watched_storage'
 
 export const ACTIONS = Object.entries({
   ...CAT_ACTIONS,
+  ...REMINDER_ACTIONS,
   'cats.save new': (app) =>
     app.cats.save('yuzu', { name: 'Yuzu', meals: [{ id: 'yuzu-meal', time: '07:00' }] }),
   'settings.update': (app) => app.settings.update({ leadDays: 5 }),

@@ -45,8 +45,8 @@ export async function storedRecords(stored) {
 
 /** What the owner entered, as sorted lines, with the ids that a split makes blanked. */
 export async function storedLines(stored) {
-  const { cats, settings, ...records } = await storedRecords(stored)
-  return [...cats, settings, ...CAT_TABLES.flatMap((table) => records[table])]
+  const { cats, settings, reminderAnswers, ...records } = await storedRecords(stored)
+  return [...cats, settings, ...reminderAnswers, ...CAT_TABLES.flatMap((table) => records[table])]
     .map((row) => JSON.stringify(row).replace(/[\da-f]{8}-[\da-f-]{27}/g, 'id'))
     .sort()
 }

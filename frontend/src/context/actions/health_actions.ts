@@ -1,5 +1,6 @@
 import { v7 as newId } from 'uuid'
 import { kittenPlanSchema, putKittenPlan } from '@/src/domain/health/kitten.domain'
+import { putRemindedBooking } from '@/src/domain/reminders/reminder_answer.domain'
 import { mustFind, upsert, withEdits, withoutId } from '@/src/domain/shared/rows.domain'
 import { isDay, monthOf, type Day } from '@/src/domain/shared/date.domain'
 import {
@@ -51,7 +52,7 @@ export function createHealthActions({ services, repository, offerReminders }: Ac
 
     async bookVaccine(doseId: string, day: Day) {
       if (!isDay(day) || day < todayNow()) throw new Error('Choose today or a later day.')
-      return repository.commit(vaccines.putBooking(doseId, day, newId()))
+      return repository.commit(putRemindedBooking(doseId, day, newId(), new Date()))
     },
 
     removeVaccination: ({ id }: RecordRef) =>

@@ -169,7 +169,7 @@ describe("a notification's button", () => {
     await app.reminders.handlePresses()
     expect(services.notifier.waitingPresses()).toEqual([])
     const added = (await storedLines(services.stored)).filter((line) => !before.includes(line))
-    return [...new Set(added.map((line) => JSON.parse(line).catId))]
+    return [...new Set(added.flatMap((line) => JSON.parse(line).catId ?? []))]
   }
 
   test.each([

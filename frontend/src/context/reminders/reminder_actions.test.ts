@@ -5,7 +5,7 @@ import {
   snoozedTodos,
   STOP,
 } from '@/src/domain/reminders/reminder_answer.domain'
-import { findItem } from '@/src/domain/reminders/reminder_kinds.domain'
+import { BUTTON_SETS, buttonSetOf, findItem } from '@/src/domain/reminders/reminder_kinds.domain'
 import { snoozedUntil } from '@/src/domain/reminders/reminder_times.domain'
 import { createMemoryNotifier } from '@/src/services/notifier/memory_notifier'
 import { createTestServices } from '@/test/test_app'
@@ -119,6 +119,13 @@ describe('every answer leaves a next reminder', () => {
     expect(phone.moments()).toEqual(weeklyFrom('03-11'))
   })
 
+  test('"Remind me on the day", pressed on that day, opens the sheet and gives no dose', async () => {
+    await addFlea('2027-03-04')
+    await press(phone.waitUntil('2027-03-04 12:00')[0], 'on-the-day')
+    expect(state().tappedReminder).toMatchObject({ sourceId: 'flea', startsDose: false })
+    expect(phone.moments()).toEqual(weeklyFrom('03-11'))
+  })
+
   test('1.1.0\'s "Got it" button counts as a tap', async () => {
     await phone.addDose('2027-03-04')
     const [{ target }] = phone.waitUntil('2027-03-01 09:30')
@@ -134,6 +141,24 @@ describe('every answer leaves a next reminder', () => {
     expect(phone.moments()).toEqual(weeklyFrom('03-05'))
     await state().toast.undo().then(settle)
     expect(phone.moments()).toEqual(weeklyFrom('03-11'))
+  })
+
+  test('"I\'ve booked it" for an appointment that was entered before reminds on its day', async () => {
+    moveClockTo('2027-03-01 12:00')
+    await phone.addDose('2027-02-20')
+    const booking = { name: 'FVRCP', isBooked: true, nextDueOn: '2027-03-02' }
+    await phone.app.health.saveVaccination({ id: 'visit', catId: 'mugi' }, booking)
+    await phone.app.reminders.book(itemOf(FVRCP), '2027-03-02').then(settle)
+    expect(phone.moments()).toEqual(weeklyFrom('03-02'))
+  })
+
+  test.each([
+    ['2027-03-02', ['Remind me on the day', 'Tomorrow']],
+    ['2027-03-03', ['Remind me on the day']],
+    ['2027-03-04', ['Given', 'Tomorrow', 'In a week']],
+  ])('on %s, one that is due on the 4th has the buttons %j', (day, titles) => {
+    const set = buttonSetOf({ ...FVRCP, dueOn: '2027-03-04' }, new Date(`${day}T09:00Z`))
+    expect(BUTTON_SETS[set].map(({ title }) => title)).toEqual(titles)
   })
 
   test('a booking that is moved, and moved back by Undo, keeps its reminders', async () => {
@@ -172,7 +197,7 @@ describe('a late meal', () => {
 
   test('is cancelled by logging it', async () => {
     await phone.app.cats.feed('Mugi', '2027-03-01').then(settle)
-    expect(phone.notifier.pending()[0].title).toBe('Sora: Lunch')
+    expect(phone.notifier.pending()[0].title).toBe('Lunch for Sora')
     await phone.app.cats.feed('Sora', '2027-03-01').then(settle)
     expect(phone.moments()).toEqual(['2027-03-02 13:00'])
   })
@@ -400,6 +425,7 @@ describe('a snooze', () => {
 
   test('of a vaccine pressed at night keeps to the reminder time, also overdue and abroad', async () => {
     await phone.addDose('2027-03-02')
+    await press(phone.waitUntil('2027-03-01 09:30')[0], 'on-the-day')
     await press(phone.waitUntil('2027-03-02 23:30')[0], 'tomorrow')
     expect([phone.moments(), state().toast.text]).toEqual([
       weeklyFrom('03-03'),

@@ -1,7 +1,6 @@
 import { Mutex } from 'async-mutex'
 import * as answers from '@/src/domain/reminders/reminder_answer.domain'
 import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
-import { careItems } from '@/src/domain/reminders/reminder_item.domain'
 import type * as items from '@/src/domain/reminders/reminder_item.domain'
 import { findItem, findOwed } from '@/src/domain/reminders/reminder_kinds.domain'
 import { addDays, instantAt, localDay, type Day } from '@/src/domain/shared/date.domain'
@@ -78,15 +77,9 @@ export function createReminderActions(tools: ActionTools) {
     return confirm(`Fed: ${title}`, await feeding.feedAll(refs, fedAt))
   }
 
-  /** The appointment also reminds on its day, since it may be too near for the lead time. */
   async function book(item: items.CareItem, day: Day) {
-    const known = new Set(repository.saved().vaccinations.map(({ id }) => id))
-    const undoBooking = await health.bookVaccine(item.sourceId, day)
-    const booking = careItems(saved()).find(
-      ({ sourceId }) => sourceId === item.sourceId || !known.has(sourceId),
-    )
-    const undoAnswer = booking && (await store(booking, answers.ON_THE_DAY))
-    const undo = () => undoBooking().then(undoAnswer)
+    const undo = await health.bookVaccine(item.sourceId, day)
+    offerReminders()
     return confirm(`${item.title} is booked for ${dayText(day, localDay(new Date()))}.`, undo)
   }
 
@@ -98,9 +91,12 @@ export function createReminderActions(tools: ActionTools) {
     if (!item) return showSheet(target)
     const isReplayed = Date.parse(answers.answerTo(item, records, now)?.at ?? '') >= +at
     const putOff = ANSWERS[action]?.(at)
-    if (putOff) return isReplayed || answer(item, putOff, at)
+    // "Remind me on the day" can lie in the tray until that day, when it counts as a tap.
+    const isOutdated = action === 'on-the-day' && localDay(at) >= item.dueDay
+    if (putOff && !isOutdated) return isReplayed || answer(item, putOff, at)
 
-    const isDone = action !== 'open' && !records.lockedCatIds.includes(item.catId ?? '')
+    const isDone =
+      action !== 'open' && !isOutdated && !records.lockedCatIds.includes(item.catId ?? '')
     // A vaccine's dose needs its form, for the next due date.
     if (!isDone || item.sourceType === 'vaccine') showSheet({ ...target, startsDose: isDone })
     if (item.sourceType === 'meal') return isDone && feed(item, at)

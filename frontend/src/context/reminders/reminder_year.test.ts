@@ -139,7 +139,8 @@ function editAtRandom(phone, random, serial) {
 }
 
 function pressAtRandom(phone, random, entry, answers) {
-  const action = random.pick(entry.target.date ? ['done', 'snooze'] : ['open', 'tomorrow'])
+  const later = buttonSetOf(entry.target, entry.fireAt) === 'dueTomorrow' ? 'open' : 'tomorrow'
+  const action = random.pick(entry.target.date ? ['done', 'snooze'] : ['open', later])
   phone.notifier.press(entry.id, action)
   if (action === 'done') return
   const today = localDay(new Date())

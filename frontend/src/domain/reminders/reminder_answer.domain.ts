@@ -1,7 +1,8 @@
+import { putBooking } from '../health/vaccine_doses.domain'
 import { addDays, compareText, localDay, MINUTE_MS, type Day } from '../shared/date.domain'
 import type { Change, Records } from '../shared/records.domain'
 import { withoutId } from '../shared/rows.domain'
-import { findTodoItem, refOf } from './reminder_item.domain'
+import { careItems, findTodoItem, refOf } from './reminder_item.domain'
 import type { CareItem, ReminderItem, ReminderRecords, TodoItem } from './reminder_item.domain'
 import { findOwed, snoozeEnd } from './reminder_kinds.domain'
 
@@ -97,6 +98,16 @@ export function putAnswer(item: ReminderItem, answer: Answer, askedAt: Date): Ch
   const { date, dueOn } = refOf(item)
   return replacing(answerIdOf(item), askedAt, { ...answer, sourceId: item.seriesId, date, dueOn })
 }
+
+/** The appointment also reminds on its day, since it may be too near for the lead time. */
+export const putRemindedBooking =
+  (doseId: string, day: Day, newId: string, now: Date): Change =>
+  (records) => {
+    const booked = putBooking(doseId, day, newId)(records)
+    const row = booked.vaccinations.find((it) => !records.vaccinations.includes(it))
+    const booking = careItems(booked).find(({ sourceId }) => sourceId === row?.id)
+    return booking ? putAnswer(booking, ON_THE_DAY, now)(booked) : booked
+  }
 
 export const putMute = (catId: string, isMuted: boolean, now: Date): Change =>
   replacing(`mute ${catId}`, now, isMuted ? { kind: 'muted', sourceId: catId } : undefined)

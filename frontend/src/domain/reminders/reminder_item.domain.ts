@@ -153,7 +153,7 @@ export function mealItems(records: ReminderRecords, day: Day): MealItem[] {
       occurrenceDate: day,
       dueDay: day,
       dueKey: `${day} ${time}`,
-      title: `${listText(shared.map(({ cat }) => cat.name))}: ${label}`,
+      title: `${label} for ${listText(shared.map(({ cat }) => cat.name))}`,
       time,
       meals: shared.map(({ meal }) => meal),
     }

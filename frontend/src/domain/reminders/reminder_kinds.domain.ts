@@ -26,6 +26,7 @@ export const BUTTON_SETS = {
     { action: 'on-the-day', title: 'Remind me on the day' },
     { action: 'tomorrow', title: 'Tomorrow' },
   ],
+  dueTomorrow: [{ action: 'on-the-day', title: 'Remind me on the day' }],
   owed: [
     { action: 'given', title: 'Given' },
     { action: 'tomorrow', title: 'Tomorrow' },
@@ -136,7 +137,10 @@ const care: Kind<CareItem> = {
     const snooze = until ? [snoozeEnd(until, timing.records.settings.reminderTime)] : []
     return [...snooze, ...leadMoment(item, timing), ...followUps(item, timing)]
   },
-  buttons: ({ dueOn = '' }, shownOn) => (shownOn < dueOn ? 'coming' : 'owed'),
+  buttons({ dueOn = '' }, shownOn) {
+    if (shownOn >= dueOn) return 'owed'
+    return addDays(shownOn, 1) === dueOn ? 'dueTomorrow' : 'coming'
+  },
   body: ({ dueDay, isBooked }, shownOn) =>
     isBooked && dueDay >= shownOn
       ? `Booked for ${dueDay === shownOn ? 'today' : dayText(dueDay, shownOn)}.`

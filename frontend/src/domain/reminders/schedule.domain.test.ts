@@ -309,7 +309,7 @@ describe('a late meal', () => {
       ['01 08:00', '02 00:30', '02 08:00', '03 00:30'].map((moment) => `2027-03-${moment}`),
     )
     expect(plan(tables)[0]).toMatchObject({
-      title: 'Mugi and Sora: Breakfast',
+      title: 'Breakfast for Mugi and Sora',
       body: 'The 07:00 meal is late.',
     })
     expect(moments(tables, '2027-03-02 00:10')[0]).toBe('2027-03-02 00:30')
@@ -318,8 +318,8 @@ describe('a late meal', () => {
   test('leaves out a cat that is fed or read-only', () => {
     const fedAt = '2027-03-01T06:55:00Z'
     const feedings = [{ catId: 'mugi', mealSlotId: 'mugiBreakfast', date: '2027-03-01', fedAt }]
-    expect(plan({ ...tables, feedings })[0].title).toBe('Sora: Breakfast')
-    expect(plan({ ...tables, lockedCatIds: ['sora'] })[0].title).toBe('Mugi: Breakfast')
+    expect(plan({ ...tables, feedings })[0].title).toBe('Breakfast for Sora')
+    expect(plan({ ...tables, lockedCatIds: ['sora'] })[0].title).toBe('Breakfast for Mugi')
   })
 
   test.each([

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native'
 import { StyleSheet } from 'react-native'
 import { useApp, useAppState } from '@/src/context/app_context'
+import { onDayText } from '@/src/domain/reminders/reminder_kinds.domain'
 import { addDays, localDay } from '@/src/domain/shared/date.domain'
-import { dayText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { Glyph } from '../../components/glyph'
 import { Tappable } from '../../components/tappable'
@@ -20,7 +20,7 @@ function RunningOutNotice() {
   return (
     <Notice
       tone="warning"
-      text={`Reminders run out on ${dayText(from, today)}. Open the app before then to keep them coming.`}
+      text={`Reminders run out ${onDayText(from, today)}. Each time you open the app, more are set.`}
     />
   )
 }
