@@ -45,6 +45,19 @@ test('start-up reads no weights, and no month before the last that a series fell
   expect(disk.reads.filter((key) => /:weights:|:feedings:.*-02$/.test(key))).toEqual([])
 })
 
+test("the usual household's start-up reads no more ticks after ten years than after three months", async () => {
+  async function ticksRead(days) {
+    const phone = watchedServices(await seededHousehold({ ...HOUSEHOLDS.usual, days }, new Date()))
+    await launchApp(phone)
+    const keys = phone.disk.reads.filter((key) => key.includes(':done:'))
+    return keys.map((key) => phone.stored.get(key)).join('').length
+  }
+  const [young, old] = [await ticksRead(90), await ticksRead(3652)]
+  // Which days are ticked is random, so the two months differ a little.
+  expect(old / young).toBeLessThan(1.1)
+  expect(old).toBeLessThan(2 * KB)
+})
+
 test.each(['1970-01-02', '2020-06-15', '2099-01-01'])('a clock at %s loads little', async (day) => {
   jest.setSystemTime(new Date(`${day}T12:00Z`))
   const { feedings, exceptions } = (await launchApp(watchedServices(new Map(original)))).records()

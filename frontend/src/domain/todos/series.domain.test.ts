@@ -407,7 +407,7 @@ describe('a dose that was given keeps its name, time and notes', () => {
   test('when it is the one that is opened', () => {
     const pill = aSeries({ endDate: '7 Jan' }).tick('6 Jan')
     expect(pill.editEffects('6 Jan', 'following', typed).summary).toBe(
-      'Changes Wed 6 Jan and every later one. Done ones keep their title, date and time. Earlier ones stay as they are.',
+      'Changes Wed 6 Jan and every later one. Done ones keep their title, notes, date and time. Earlier ones stay as they are.',
     )
     expect(pill.edit('6 Jan', 'following', typed).list()).toBe('6 Jan ✓, 7 Jan Half 09:00')
     expect(pill.records.todos).toHaveLength(2)

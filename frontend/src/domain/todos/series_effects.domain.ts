@@ -1,5 +1,5 @@
 import { addDays, daysBetween, type Day } from '../shared/date.domain'
-import { dayText, listText } from '../shared/wording.domain'
+import { dayText, listText, timeText, type Clock } from '../shared/wording.domain'
 import { gapOf, nextRepeatDay, repeatText, sameRule } from './repeat.domain'
 import { editedParts, locate, partsLeft } from './series.domain'
 import type { OccurrenceRef, SeriesScope } from './series.domain'
@@ -14,7 +14,7 @@ import {
   type Part,
   type TodoTables,
 } from './series_parts.domain'
-import type { Occurrence, Todo } from './todo.domain'
+import { seriesKey, type Occurrence, type Todo } from './todo.domain'
 
 /** What an edit or a deletion would do, worded for the owner before it is done. */
 export interface Effects {
@@ -199,7 +199,7 @@ function followingEffects(trial: Trial, edit: Edit): Effects {
     followingText(trial, edit),
     isMoved && lead && !sameRule(lead, fields) && `Its repeat becomes “${repeatText(lead)}”.`,
     end && end !== was.endDate && `It then ends on ${dayText(end, today)}.`,
-    ticked.length > 0 && 'Done ones keep their title, date and time.',
+    ticked.length > 0 && 'Done ones keep their title, notes, date and time.',
     EARLIER_STAY,
   )
   return {
@@ -224,4 +224,21 @@ export function editEffects(
   const before = partsOf(records, edit.todo)
   const trial = { ...edit, before, after: editedParts(before, edit, scope, trialIds()), today }
   return (scope === 'only' ? onlyEffects : followingEffects)(trial, edit)
+}
+
+/** A medicine has a series for each of its times, so a new dose or a stop must be set on each. */
+export function otherTimesText(todos: Todo[], { todoId, date }: Occurrence, clock: Clock) {
+  const todo = todos.find(({ id }) => id === todoId)
+  if (!todo) return undefined
+  const times = todos
+    .filter(({ title, catId }) => title === todo.title && catId === todo.catId)
+    .filter((row) => isRegular(row) && seriesKey(row) !== seriesKey(todo))
+    .flatMap(({ time, endDate = date }) => (time && endDate >= date ? time : []))
+  const names = [...new Set(times)].sort().map((time) => timeText(time, clock))
+  if (names.length === 0) return undefined
+  const stays =
+    names.length > 1
+      ? 'are separate to-dos, and stay as they are'
+      : 'is a separate to-do, and stays as it is'
+  return `${todo.title} at ${listText(names)} ${stays}.`
 }

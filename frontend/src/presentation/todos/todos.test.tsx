@@ -80,6 +80,17 @@ test('the dialog names the ticks that a deletion would take', async () => {
   expect(control(/Only this/)).not.toHaveTextContent(/Drops/)
 })
 
+test("stopping one of a medicine's times names those that go on", async () => {
+  const { app } = await withPill({ rule: 'daily', moreTimes: ['22:00', '23:00'] })
+  await openPill()
+  await tap('Delete to-do')
+  expect(text('Pill at 22:00 and 23:00 are separate to-dos, and stay as they are.')).toBeVisible()
+  await happen(() => app.todos.remove({ ...todays, todoId: 'pill-2' }, 'following'))
+  expect(text('Pill at 23:00 is a separate to-do, and stays as it is.')).toBeVisible()
+  await happen(() => app.todos.remove({ ...todays, todoId: 'pill-3' }, 'following'))
+  expect(text(/separate to-do/)).toBeNull()
+})
+
 test('weekdays follow the date until they are chosen', async () => {
   await openWithMugi()
   await tap('Add to-do')

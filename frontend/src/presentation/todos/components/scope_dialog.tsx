@@ -2,14 +2,20 @@ import { todoHistory } from '@/src/context/actions/todo_history'
 import { useAppState } from '@/src/context/app_context'
 import { messageOf } from '@/src/context/app_state'
 import { readEdit, type SeriesScope, type TodoRequest } from '@/src/domain/todos/series.domain'
-import { deleteEffects, editEffects, type Effects } from '@/src/domain/todos/series_effects.domain'
+import {
+  deleteEffects,
+  editEffects,
+  otherTimesText,
+  type Effects,
+} from '@/src/domain/todos/series_effects.domain'
+import type { Occurrence } from '@/src/domain/todos/todo.domain'
 import { useHistory } from '@/src/hooks/use_history'
 import { Dialog } from '../../components/dialog'
 import { RepeatIcon, TrashIcon } from '../../components/icons'
 import { OptionCard } from '../../components/option_card'
 
 interface Props {
-  occurrence: TodoRequest['ref']
+  occurrence: Occurrence
   /** Missing for a deletion. */
   edit?: Pick<TodoRequest, 'form' | 'opened'>
   onChoose(scope: SeriesScope): void
@@ -35,6 +41,7 @@ export function ScopeDialog({ occurrence, edit, onChoose, onCancel }: Props) {
   const todos = useAppState(({ records }) => records.todos)
   const exceptions = useAppState(({ records }) => records.exceptions)
   const today = useAppState((state) => state.today)
+  const clock = useAppState((state) => state.clock)
   const isLoaded = useHistory(
     todoHistory({ todos, exceptions }, occurrence, 'following', edit?.form.startDate),
   )
@@ -44,6 +51,7 @@ export function ScopeDialog({ occurrence, edit, onChoose, onCancel }: Props) {
     <Dialog
       icon={edit ? RepeatIcon : TrashIcon}
       title={`${edit ? 'Change' : 'Delete'} a repeating to-do`}
+      text={otherTimesText(todos, occurrence, clock)}
       destructive={!edit}
       onCancel={onCancel}
     >
