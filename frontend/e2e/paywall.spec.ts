@@ -49,6 +49,18 @@ test("Away's days reach the sitter's sheet through the Paywall, and stay in thei
   await owner.save()
 })
 
+test('a double tap shares the record and the sheet once each', async ({ owner, page }) => {
+  const names: string[] = []
+  page.on('download', (file) => names.push(file.suggestedFilename()))
+  await owner.buyPremium()
+  await owner.openCat('Mugi')
+  await owner.doubleTap(owner.button('Export record'))
+  await owner.press("Sitter's sheet")
+  await owner.doubleTap(owner.button('Share'))
+  await owner.press('Back')
+  await expect.poll(() => names).toEqual(['Mugi health record.txt', 'Looking after Mugi.txt'])
+})
+
 test('a cancelled purchase shows no error, and nothing is left to restore', async ({
   owner,
   page,

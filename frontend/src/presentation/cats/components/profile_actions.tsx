@@ -43,6 +43,7 @@ export function ProfileActions({ cat }: { cat: Cat }) {
         icon={premium ? icons.Share2Icon : icons.LockIcon}
         look="outlined"
         busy={isExporting}
+        once
         onPress={premium ? exportRecord : upgradeTo('export')}
       />
       {archived ? (

@@ -66,6 +66,7 @@ export function SitterSheetPage({ route }: PageProps<'SitterSheet'>) {
           icon={Share2Icon}
           busy={isSharing}
           disabled={!isReady || sheet.sections.length === 0}
+          once
           onPress={share}
         />
       </View>
