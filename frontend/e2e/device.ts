@@ -13,7 +13,7 @@ export const storedUnder = (page: Page, prefix: string) =>
   )
 
 /** The pending notifications, nearest first, as "2027-01-13 08:00 Title". */
-export async function scheduled(page: Page) {
+async function scheduled(page: Page) {
   return Object.values(await storedUnder(page, 'browser-notifier/'))
     .map((text) => JSON.parse(text))
     .map(({ fireAt, title }) => {

@@ -81,14 +81,12 @@ export const openWithMugi = (prepare?) =>
 const overlay = () =>
   screen.UNSAFE_root.findAll(({ type, props }) => type === 'View' && props['aria-modal'])[0]
 
-/** What a finger can reach. Whatever a dialog or a sheet covers is hidden from every query. */
-export const front = () => screen
-
-export const control = (name, role = 'button') => front().getByRole(role, { name })
-export const controls = (name, role = 'button') => front().queryAllByRole(role, { name })
-export const heading = (name) => front().queryByRole('heading', { name })
-export const text = (words) => front().queryByText(words)
-export const field = (label) => front().getByLabelText(label)
+// Whatever a dialog or a sheet covers is hidden from these queries, as it is from a finger.
+export const control = (name, role = 'button') => screen.getByRole(role, { name })
+export const controls = (name, role = 'button') => screen.queryAllByRole(role, { name })
+export const heading = (name) => screen.queryByRole('heading', { name })
+export const text = (words) => screen.queryByText(words)
+export const field = (label) => screen.getByLabelText(label)
 
 export const press = (element) => happen(() => fireEvent.press(element))
 export const tap = (name, role = 'button') => press(control(name, role))
@@ -118,7 +116,7 @@ export const drag = (testId, translation, ending = State.END) =>
   )
 
 export const androidDialog = () => datePicker.dialog ?? timePicker.dialog
-export const iosWheels = () => front().queryByTestId(/^(date|time)-picker$/)
+export const iosWheels = () => screen.queryByTestId(/^(date|time)-picker$/)
 
 /** The moment that the open picker shows. */
 export const pickerShows = () => new Date(isIos ? iosWheels().props.date : androidDialog().shown)

@@ -17,7 +17,7 @@ const DAY_PATTERN = /^(19|2\d)\d\d-\d\d-\d\d$/
 const TIME_PATTERN = /^([01]\d|2[0-3]):[0-5]\d$/
 const TYPED_TIME_PATTERN = /^(\d{1,2})(?:[:.,h]?(\d\d))?(?:([ap])\.?m?\.?)?$/
 
-export const twoDigits = (value: number): string => (value < 10 ? `0${value}` : `${value}`)
+const twoDigits = (value: number): string => (value < 10 ? `0${value}` : `${value}`)
 
 /** Days since 1970-01-01. Counting in these keeps daylight saving out of calendar arithmetic. */
 export const toDayNumber = (day: Day): number =>

@@ -13,7 +13,7 @@ import {
 } from './date.domain'
 
 export const WEEKDAY_NAMES = dayjs.Ls.en.weekdays ?? []
-export const MONTH_NAMES = dayjs.Ls.en.months ?? []
+const MONTH_NAMES = dayjs.Ls.en.months ?? []
 
 export const counted = (count: number, noun: string): string =>
   `${count} ${noun}${count === 1 ? '' : 's'}`

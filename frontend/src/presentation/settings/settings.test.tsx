@@ -203,7 +203,7 @@ describe('signing in', () => {
   })
 
   test.each([
-    ['wrong-credentials', 'Wrong email or password.'],
+    ['wrong-credentials', 'Wrong email or password'],
     ['too-many-attempts', 'Too many attempts. Try again later.'],
   ])('keeps the form and explains %s', async (failure, message) => {
     await openSettings((_, { account }) => account.setFailure(failure))
