@@ -25,9 +25,9 @@ const MOST_EXITS = 5
 export const ask = <Answer>(page: Page, method: string, ...values: unknown[]) =>
   page.evaluate<Answer>(`sweeper.${method}(...${JSON.stringify(values)})`)
 
-/** Lower goes first: what is at hand before what is not, and deleting a record last of all. */
+/** Lower goes first: what is at hand before what is not, and deleting or locking records last. */
 function turnOf({ place, kind }: Step, here: string): number {
-  if (/^(Delete|Archive|Replace)\|/.test(kind)) return 4
+  if (/^(Delete|Archive|Replace|Try a lapse)\|/.test(kind)) return 4
   if (place !== here) return 3
   if (TOAST.test(kind)) return 0
   return ENDS_VISIT.test(kind) ? 2 : 1

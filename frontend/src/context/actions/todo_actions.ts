@@ -9,11 +9,15 @@ import {
   type OccurrenceRef,
   type SeriesScope,
 } from '@/src/domain/todos/series.domain'
+import type { Occurrence } from '@/src/domain/todos/todo.domain'
 import { doneTimeSchema, readTodoForm, type TodoForm } from '@/src/domain/todos/todo_form.domain'
 import type { ActionTools } from './action_tools'
 import { todoHistory } from './todo_history'
 
-export function createTodoActions({ repository, offerReminders }: ActionTools) {
+export function createTodoActions({ appState, repository, offerReminders }: ActionTools) {
+  const setDone = (ref: OccurrenceRef, done: boolean, at = new Date()) =>
+    repository.commitOptimistically(putDone(ref, done, at), todoHistory(repository.saved(), ref))
+
   function offerTodoReminders({ reminder }: Partial<TodoForm>) {
     if (reminder && repository.saved().settings.todoReminderOn) offerReminders()
   }
@@ -48,7 +52,15 @@ export function createTodoActions({ repository, offerReminders }: ActionTools) {
       return repository.commit(change, todoHistory(repository.saved(), ref))
     },
 
-    setDone: (ref: OccurrenceRef, done: boolean, at = new Date()) =>
-      repository.commitOptimistically(putDone(ref, done, at), todoHistory(repository.saved(), ref)),
+    setDone,
+
+    /** An untick offers Undo, since ticking again would not bring its time back. */
+    async toggle(occurrence: Occurrence): Promise<void> {
+      const { title, done, doneAt } = occurrence
+      // An earlier change's Undo would read as this one's.
+      if (appState.getState().toast) appState.setState({ toast: undefined })
+      const undo = await setDone(occurrence, !done)
+      if (doneAt) appState.setState({ toast: { text: `Not done: ${title}`, undo } })
+    },
   }
 }

@@ -40,12 +40,12 @@ export function useAgendaActions(beforeTick?: () => void) {
   const actions = {
     isLocked,
     toggle(item: AgendaItem) {
-      const occurrence = { todoId: item.sourceId, occurrenceDate: item.occurrenceDate }
+      const occurrence = { ...item, todoId: item.sourceId }
       askIfSecond(occurrence, () => {
         beforeTick?.()
         // An earlier day's to-do leaves Home when ticked, so it needs an Undo.
         const leaves = !item.done && item.date < app.appState.getState().today
-        const saved = leaves ? app.reminders.tick(item) : app.todos.setDone(occurrence, !item.done)
+        const saved = leaves ? app.reminders.tick(item) : app.todos.toggle(occurrence)
         saved.catch(app.report)
       })
     },

@@ -119,5 +119,5 @@ test("the month's due dates are listed under it", async () => {
   expect(text('No vaccine or preventive is due in January.')).toBeVisible()
   await tap('Next month')
   expect(heading('Due in February')).toBeVisible()
-  expect(control('FVRCP · Vaccine · Wed 10 Feb')).toBeVisible()
+  expect(control('FVRCP · Wed 10 Feb · Vaccine')).toBeVisible()
 })

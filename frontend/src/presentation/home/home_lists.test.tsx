@@ -63,7 +63,7 @@ test('a vaccine beyond this week is under Coming up, and opens its reminder', as
   )
   expect(heading('Coming up')).toBeVisible()
   expect(control('FVRCP · Vaccine')).toBeVisible()
-  await tap('FVRCP · Vaccine · Mon 18 Jan')
+  await tap('FVRCP · Mon 18 Jan · Vaccine')
   expect(control('Remind me on the day')).toBeVisible()
 })
 
@@ -108,6 +108,20 @@ test('an overdue one-off of an earlier month stays ticked until it leaves, and U
   expect(heading('Overdue')).toBeNull()
   await tap('Undo')
   expect(control(box('Buy litter'), 'checkbox')).not.toBeChecked()
+})
+
+test('Undo after an untick brings back the time of the dose', async () => {
+  await openWithMugi((app) => add(app, 'Insulin', { time: '07:15' }))
+  await tap(box('Insulin'), 'checkbox')
+  await waitUntil(`${TODAY} 12:00`)
+  await tap(box('Insulin'), 'checkbox')
+  await tap('Undo')
+  expect(control('Insulin · 07:15 ✓ 07:12')).toBeVisible()
+
+  await tap(box('Insulin'), 'checkbox')
+  expect(text('Not done: Insulin')).toBeVisible()
+  await tap(box('Insulin'), 'checkbox')
+  expect(text('Not done: Insulin')).toBeNull()
 })
 
 test('a second insulin far from its time asks first, and one near its time does not', async () => {

@@ -91,7 +91,7 @@ function Card({ item, actions, isReminder, namesDay }: Props) {
     >
       <Circle item={item} name={name} actions={actions} />
       <Tappable
-        aria-label={dotted(title, lead, catName, words.kindText(item), details)}
+        aria-label={dotted(title, lead, catName, details, words.kindText(item))}
         onPress={() => open(item)}
         style={styles.content}
       >

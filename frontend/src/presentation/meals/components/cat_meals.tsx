@@ -37,7 +37,7 @@ export const CatMeals = memo(function CatMeals(props: MealsNow & { isFolded: boo
   const isBeside = isFolded && room - besideRoom >= LEAST_NAME_ROOM
 
   return (
-    <View style={isBeside && [styles.row, styles.beside]}>
+    <View style={[styles.cat, isBeside && styles.row]}>
       <Tappable
         aria-label={dotted(`${cat.name}'s meals`, note)}
         onPress={() => setOpen(true)}
@@ -69,6 +69,6 @@ export const CatMeals = memo(function CatMeals(props: MealsNow & { isFolded: boo
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
-  beside: { marginTop: space.xs },
+  cat: { marginTop: space.xs },
   fill: { flex: 1 },
 })

@@ -24,7 +24,7 @@ export function BookingDays(props: { onChoose(day: Day): void; onCancel(): void 
     const day = addDays(first, index)
     if (day < today) return <View key={day} style={styles.cell} />
     const [number, month] = dateText(day).split(' ')
-    const note = day === today ? 'Today' : (day === first || number === '1') && month
+    const note = (day === today || day === first || number === '1') && month
     return (
       <Tappable
         key={day}

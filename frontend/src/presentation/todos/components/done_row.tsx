@@ -60,19 +60,15 @@ export function DoneRow({ occurrence, isLocked }: { occurrence: Occurrence; isLo
   const clock = useAppState((state) => state.clock)
   const [isCorrecting, setCorrecting] = useState(false)
   const { askIfSecond, question } = useSecondDose()
-  const { title, done, doneAt } = occurrence
-  async function toggle() {
-    const undo = await app.todos.setDone(occurrence, !done)
-    // Ticking it again would not bring its time back.
-    if (doneAt) app.toast({ text: `Not done: ${title}`, undo })
-  }
+  const { done, doneAt } = occurrence
+  const toggle = () => app.todos.toggle(occurrence).catch(app.report)
   return (
     <View>
       <SwitchRow
         label="Done"
         value={done}
         disabled={isLocked}
-        onChange={() => askIfSecond(occurrence, () => toggle().catch(app.report))}
+        onChange={() => askIfSecond(occurrence, toggle)}
       />
       {question}
       {done ? (
