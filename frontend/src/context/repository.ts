@@ -191,7 +191,9 @@ export function createRepository(services: Services, appState: AppStateApi, gate
       publish()
       // A new attempt makes the last failure out of date.
       if (appState.getState().toast?.isError) appState.setState({ toast: undefined })
+      const painted = services.device.afterPaint()
       async function save() {
+        await painted
         const undo = await writeUndoably(once, needs)
         unsaved.delete(preview)
         return undo

@@ -44,6 +44,6 @@ export const TODO_ACTIONS = {
   'todos.setDoneTime': (app, cat) =>
     app.todos.setDoneTime(brushing(cat, '2025-06-03'), { day: '2025-06-04', time: '00:10' }),
   'todos.setDone': (app, cat) => app.todos.setDone(brushing(cat, TODAY), true),
-  'todos.setDone undone': (app, cat) => app.todos.setDone(brushing(cat, '2025-06-03'), false),
+  'todos.toggle': (app, cat) => app.todos.toggle({ ...brushing(cat, '2025-06-03'), done: true }),
   'todos.setDone overdue': (app, cat) => app.todos.setDone(errand(cat), true),
 }

@@ -75,16 +75,18 @@ describe('edits', () => {
     expect(phone.notifier.pending()[0]).toMatchObject({ id, title: 'Half a pill' })
   })
 
-  test('a refresh waits for the frame that shows the tap', async () => {
+  test('a tap is saved and planned after the frame that shows it', async () => {
     const phone = await phoneWithReminders()
     let paint
     jest
       .spyOn(phone.services.device, 'afterPaint')
       .mockReturnValueOnce(new Promise((resolve) => (paint = resolve)))
-    await phone.set({ todoReminderOn: false })
+    const saved = phone.set({ todoReminderOn: false })
+    await settle()
+    expect(phone.records().settings.todoReminderOn).toBe(false)
     expect(phone.moments()).toHaveLength(3)
     paint()
-    await settle()
+    await saved
     expect(phone.moments()).toHaveLength(2)
   })
 

@@ -1,6 +1,4 @@
-import { memo } from 'react'
 import { StyleSheet, Text, View } from 'react-native'
-import { shallow } from 'zustand/shallow'
 import { color, font, radius, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
@@ -60,7 +58,7 @@ function Circle({ item, name, actions }: Props & { name: string }) {
   )
 }
 
-function Card({ item, actions, isReminder, namesDay }: Props) {
+export function AgendaCard({ item, actions, isReminder, namesDay }: Props) {
   const { title, todo, kind, date, time, status, done, catId } = item
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
@@ -115,13 +113,6 @@ function Card({ item, actions, isReminder, namesDay }: Props) {
     </StripedCard>
   )
 }
-
-/** Items are made afresh for each change, so they are compared by their fields. */
-export const AgendaCard = memo(
-  Card,
-  ({ item: before, ...restBefore }, { item: after, ...restAfter }) =>
-    shallow(before, after) && shallow(restBefore, restAfter),
-)
 
 const styles = StyleSheet.create({
   card: { flexDirection: 'row', alignItems: 'center', minHeight: size.bar, paddingRight: space.md },

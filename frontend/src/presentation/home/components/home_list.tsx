@@ -1,5 +1,5 @@
 import { useState } from 'react'
-import { FlatList, StyleSheet } from 'react-native'
+import { StyleSheet, VirtualizedList } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
@@ -17,7 +17,7 @@ import { PermissionNotice } from '../../settings/components/permission_notice'
 import { useHomeAgenda } from '../use_home_agenda'
 import { CatSwitcher } from './cat_switcher'
 import { DamageNotice } from './damage_notice'
-import { homeRows, type HomeRow } from './home_rows'
+import { homeRows, rowKeeper, type HomeRow } from './home_rows'
 import { FoldRow, RestCard, RowLabel } from './row_views'
 
 interface Props {
@@ -49,6 +49,7 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
   const isIncomplete = !!useMissingRecords({ tables: AGENDA_TABLES })
   const { agenda, holdStill } = useHomeAgenda(onlyCatId)
   const { actions, dialogs } = useAgendaActions(holdStill)
+  const [keepUnchanged] = useState(rowKeeper)
   const [openFolds, setOpenFolds] = useState<string[]>([])
   const toggleFold = (key: string) =>
     setOpenFolds(
@@ -77,9 +78,12 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
 
   return (
     <>
-      <FlatList
-        data={homeRows(agenda, { today, openFolds, isIncomplete })}
+      {/* FlatList would wrap `renderItem` anew at each change, and so redraw every cell. */}
+      <VirtualizedList<HomeRow>
+        data={keepUnchanged(homeRows(agenda, { today, openFolds, isIncomplete }))}
         renderItem={renderRow}
+        getItem={(rows, index) => rows[index]}
+        getItemCount={(rows) => rows.length}
         windowSize={2}
         contentContainerStyle={styles.list}
         ListHeaderComponent={<Top onlyCatId={onlyCatId} onChoose={onChoose} />}

@@ -1,3 +1,4 @@
+import { shallow } from 'zustand/shallow'
 import type { HomeAgenda } from '@/src/domain/agenda/agenda.domain'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import { isDaily } from '@/src/domain/agenda/agenda_missed.domain'
@@ -92,4 +93,22 @@ export function homeRows(agenda: HomeAgenda, { today, openFolds, isIncomplete }:
     ),
     ...under(label('section', 'Coming up'), cards(agenda.comingUp, true)),
   ]
+}
+
+const isSameRow = (a: HomeRow, b: HomeRow) =>
+  a.type === 'item' && b.type === 'item'
+    ? a.namesDay === b.namesDay && shallow(a.item, b.item)
+    : shallow(a, b)
+
+/** Hands back a row that has not changed as the same object, so that the list skips its cell. */
+export function rowKeeper() {
+  let last = new Map<string, HomeRow>()
+  return (rows: HomeRow[]): HomeRow[] => {
+    const kept = rows.map((row) => {
+      const known = last.get(row.key)
+      return known && isSameRow(known, row) ? known : row
+    })
+    last = new Map(kept.map((row) => [row.key, row]))
+    return kept
+  }
 }
