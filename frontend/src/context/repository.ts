@@ -11,7 +11,7 @@ import { belongsToCat, originalOfKeptText } from '@/src/services/storage/keys'
 import { RecordStorage } from '@/src/services/storage/record_storage'
 import * as wholeCopy from '@/src/services/storage/whole_copy'
 import type { Progress, Texts } from '@/src/services/storage/whole_copy'
-import { messageOf, type AppStateApi } from './app_state'
+import { dropToast, messageOf, type AppStateApi } from './app_state'
 import { showsPremium } from './premium/premium_state'
 
 /** Takes a change back. Rejects, with the reason, if any of it has to stay. */
@@ -189,8 +189,7 @@ export function createRepository(services: Services, appState: AppStateApi, gate
       const preview = remembered(withinPlan(once, () => showsPremium(appState.getState())))
       unsaved.add(preview)
       publish()
-      // A new attempt makes the last failure out of date.
-      if (appState.getState().toast?.isError) appState.setState({ toast: undefined })
+      dropToast(appState)
       const painted = services.device.afterPaint()
       async function save() {
         await painted

@@ -3,7 +3,7 @@ import { prepareDataForValidation, useFormik, type FormikProps, type FormikValue
 import { useEffect, useRef, useState } from 'react'
 import { v7 as newId } from 'uuid'
 import { useApp } from '@/src/context/app_context'
-import type { Toast } from '@/src/context/app_state'
+import { dropToast, type Toast } from '@/src/context/app_state'
 import type { Undo } from '@/src/context/repository'
 import { meansTheSame, type FormSchema } from '@/src/domain/shared/input.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
@@ -45,7 +45,7 @@ interface Options<Values> {
 
 export function useEditor<Values extends FormikValues>(options: Options<Values>): Editor<Values> {
   const navigation = useNavigation()
-  const { logFailure, toast } = useApp()
+  const { appState, logFailure, toast } = useApp()
   const [initialValues] = useState(options.initialValues)
   const [isBusy, setBusy] = useState(false)
   const [failed, setFailed] = useState<{ error: unknown; values: Values }>()
@@ -56,8 +56,7 @@ export function useEditor<Values extends FormikValues>(options: Options<Values>)
   useEffect(() => () => void (stage.current === 'saving' && work.current?.abort()), [])
   useEffect(() => navigation.addListener('focus', () => setFailed(undefined)), [navigation])
 
-  // The last save's Undo would cover this form, and read as its own.
-  useEffect(() => toast(), [toast])
+  useEffect(() => dropToast(appState), [appState])
 
   async function finish(task: Task, leave?: () => void, text = 'Saved') {
     if (stage.current !== 'editing') return

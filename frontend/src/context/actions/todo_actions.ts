@@ -57,8 +57,6 @@ export function createTodoActions({ appState, repository, offerReminders }: Acti
     /** An untick offers Undo, since ticking again would not bring its time back. */
     async toggle(occurrence: Occurrence) {
       const { title, done, doneAt } = occurrence
-      // An earlier change's Undo would read as this one's.
-      if (appState.getState().toast) appState.setState({ toast: undefined })
       const undo = await setDone(occurrence, !done)
       if (doneAt) appState.setState({ toast: { text: `Not done: ${title}`, undo } })
       return undo

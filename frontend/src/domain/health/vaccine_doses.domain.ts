@@ -75,7 +75,7 @@ export function planDoses(records: HealthRecords, dose: Vaccination, options: Do
 export function replaceableBy({ dose, series, isPast }: DosePlan): Vaccination[] {
   const isChosen = ({ id }: Vaccination) => id === dose.replacesId
   if (isGiven(dose)) return series?.bookings.filter((row) => !isPast || isChosen(row)) ?? []
-  const last = series?.given.at(-1)
+  const last = series?.given.slice(-1).find((row) => series.due.includes(row) || isChosen(row))
   return last?.nextDueOn && last.nextDueOn < dayOf(dose) ? [last] : []
 }
 

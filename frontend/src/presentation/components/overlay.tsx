@@ -1,6 +1,8 @@
 import { NavigationContext, NavigationRouteContext, useIsFocused } from '@react-navigation/native'
 import { use, useId, useLayoutEffect, type ReactNode } from 'react'
 import { createStore, useStore } from 'zustand'
+import { useApp } from '@/src/context/app_context'
+import { dropToast } from '@/src/context/app_state'
 
 export interface OverlayProps {
   label: string
@@ -28,6 +30,8 @@ function remove(id: string) {
 export function Overlay({ children, ...props }: OverlayProps) {
   const id = useId()
   const isShown = useIsFocused()
+  const { appState } = useApp()
+  useLayoutEffect(() => dropToast(appState), [appState])
   const content = (
     <NavigationContext value={use(NavigationContext)}>
       <NavigationRouteContext value={use(NavigationRouteContext)}>

@@ -32,3 +32,11 @@ test('Undo is reached above a sheet, and outlasts it', async () => {
   await tap('Close')
   expect(text('Done: Comb')).toBeVisible()
 })
+
+test("an earlier save's Undo does not lie over the next sheet", async () => {
+  const { app } = await openWithMugi()
+  await openTab('Calendar')
+  await happen(() => app.toast({ text: 'Saved', undo: async () => {} }))
+  await press(dayCell('6 January'))
+  expect(text('Saved')).toBeNull()
+})

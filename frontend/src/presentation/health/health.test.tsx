@@ -136,6 +136,27 @@ test('a new dose names the due date that it replaces, and takes a booking only w
   expect(text(/^Next due 30 Dec 2027/)).toBeVisible()
 })
 
+test('a far booking is offered only a due date that no other booking has replaced', async () => {
+  const ref = (id) => ({ id, catId: 'mugi' })
+  const { app } = await openWithMugi(({ health }) =>
+    health.saveVaccination(ref('old'), {
+      name: 'FeLV',
+      givenOn: '2026-01-10',
+      nextDueOn: '2027-01-15',
+    }),
+  )
+  await openCat('Mugi', 'Vaccines')
+  await tap('Add vaccine')
+  await tap('Use FeLV')
+  await tap('Booked', 'radio')
+  await pick('Booked for', '2027-02-10')
+  const offers = () => owner.controls('In place of the due date of 15 Jan 2027', 'switch')
+  expect(offers()).toHaveLength(1)
+  const near = { name: 'FeLV', isBooked: true, nextDueOn: '2027-01-13' }
+  await owner.happen(() => app.health.saveVaccination(ref('near'), near, { seriesId: 'old' }))
+  expect(offers()).toHaveLength(0)
+})
+
 test('a kitten is proposed its own interval, and each further cat has a line', async () => {
   await openWithMugi(async (app) => {
     await app.premium.buy('annual')

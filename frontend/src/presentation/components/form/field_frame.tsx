@@ -41,7 +41,7 @@ export const inputStyles = StyleSheet.create({
     backgroundColor: color.surface,
   },
   text: { fontFamily: font.regular, fontSize: fontSize.body, color: color.text },
-  focused: { borderColor: color.primary, boxShadow: shadow.focus, outlineWidth: 0 },
+  focused: { borderColor: color.primary, boxShadow: shadow.focus, outlineColor: color.clear },
   invalid: { borderColor: color.danger },
   readOnly: { backgroundColor: color.neutralTint },
 })

@@ -50,8 +50,6 @@ const MealTile = memo(function MealTile(meal: TileProps) {
   if (isOpen && isOneTap()) setOpen(false)
   const Question = !logsOnTap ? MealDialog : log ? AlreadyFed : WhichDay
   function press() {
-    // An earlier change's Undo would read as this meal's.
-    if (app.appState.getState().toast) app.toast()
     if (isOneTap()) app.cats.feed(slot.id, date).catch(app.report)
     else setOpen(true)
   }
