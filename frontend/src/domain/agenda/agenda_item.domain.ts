@@ -1,4 +1,4 @@
-import { dueDates, isDue, type DueDate } from '../health/due.domain'
+import { dueDates, isDue, type Care, type DueDate } from '../health/due.domain'
 import { givenBetween } from '../health/given.domain'
 import { isAway } from '../settings/away.domain'
 import { compareText, isLate, localDay, type Day, type Time } from '../shared/date.domain'
@@ -79,8 +79,6 @@ export function todoItems(records: AgendaRecords, found: Occurrence[], now: Date
     }
   })
 }
-
-type Care = Pick<DueDate, 'sourceType' | 'sourceId' | 'kind' | 'cat' | 'name'>
 
 const careItem = ({ sourceType, sourceId, kind, cat, name }: Care, date: Day) => ({
   sourceType,

@@ -4,7 +4,8 @@ import { dateText, monthText, timeText, type Clock } from '../shared/wording.dom
 import { deletedDays, isRegular, partOf, partsOf } from '../todos/series_parts.domain'
 import type { TodoTables } from '../todos/series_parts.domain'
 import { occurrencesBetween, type Occurrence, type Todo } from '../todos/todo.domain'
-import { groupsOf, runsOf } from './letter.domain'
+import { groupsOf } from '../shared/rows.domain'
+import { runsOf } from './letter.domain'
 
 export interface DoseContext {
   today: Day
@@ -14,18 +15,18 @@ export interface DoseContext {
 
 const OUTCOMES = ['given', 'missed', 'skipped', 'not recorded (owner away)', 'pending'] as const
 
-type Dose = Occurrence & { outcome: (typeof OUTCOMES)[number] }
+type TimedDose = Occurrence & { outcome: (typeof OUTCOMES)[number] }
 
 /** Older doses go by month, then by year: ten years of single ones are more than Share can carry. */
 const DOSES_LISTED = 31
 const MONTHS_LISTED = 12
 
 /** Up to today, in date order. As on Home, today's dose is not missed until the day is over. */
-function dosesOf(records: TodoTables, todo: Todo, first: Day, context: DoseContext): Dose[] {
+function dosesOf(records: TodoTables, todo: Todo, first: Day, context: DoseContext): TimedDose[] {
   const { today } = context
   // Other skips only make room for a dose that another part of the series shows.
   const skipped = new Set(isRegular(todo) ? deletedDays(partsOf(records, todo)) : [])
-  const outcomeOf = ({ done, date, occurrenceDate }: Occurrence): Dose['outcome'] => {
+  const outcomeOf = ({ done, date, occurrenceDate }: Occurrence): TimedDose['outcome'] => {
     if (skipped.has(occurrenceDate)) return 'skipped'
     if (done) return 'given'
     if (date === today) return 'pending'
@@ -41,7 +42,11 @@ function dosesOf(records: TodoTables, todo: Todo, first: Day, context: DoseConte
 }
 
 /** "5 Jan 2027: given at 07:20" */
-function doseLine({ date, title, time, outcome, doneAt }: Dose, todo: Todo, clock: Clock): string {
+function doseLine(
+  { date, title, time, outcome, doneAt }: TimedDose,
+  todo: Todo,
+  clock: Clock,
+): string {
   const at = outcome === 'given' && doneAt ? new Date(doneAt) : undefined
   const otherDay = at && localDay(at) !== date ? ` on ${dateText(localDay(at))}` : ''
   const when = at ? `${otherDay} at ${timeText(localTime(at), clock)}` : ''
@@ -50,19 +55,19 @@ function doseLine({ date, title, time, outcome, doneAt }: Dose, todo: Todo, cloc
   return `${dateText(date)}: ${outcome}${when}${retitled}${retimed}`
 }
 
-const byOutcome = (doses: Dose[]) =>
+const byOutcome = (doses: TimedDose[]) =>
   OUTCOMES.map((outcome) => ({
     outcome,
     days: doses.flatMap((dose) => (dose.outcome === outcome ? dose.date : [])),
   })).filter(({ days }) => days.length > 0)
 
-const totalsText = (doses: Dose[]): string =>
+const totalsText = (doses: TimedDose[]): string =>
   byOutcome(doses)
     .map(({ outcome, days }) => `${days.length} ${outcome}`)
     .join(', ')
 
 /** "December 2026: given on 1–6, 8; missed on 7" */
-function monthLine(doses: Dose[]): string {
+function monthLine(doses: TimedDose[]): string {
   const parts = byOutcome(doses).map(({ outcome, days }) => {
     const runs = runsOf(days).map((run) => run.map(dayOfMonth).join('–'))
     return `${outcome} on ${runs.join(', ')}`
@@ -71,7 +76,7 @@ function monthLine(doses: Dose[]): string {
 }
 
 /** "1 Jan 2025 to 30 Nov 2025: 330 given, 4 missed" */
-const yearLine = (doses: Dose[]): string =>
+const yearLine = (doses: TimedDose[]): string =>
   `${dateText(doses[0].date)} to ${dateText(doses[doses.length - 1].date)}: ${totalsText(doses)}`
 
 /** The totals, then what became of each dose, newest first. */

@@ -30,18 +30,6 @@ export const vetLines = (vet?: Vet): Line[] => [
   vet?.notes && `Notes: ${vet.notes}`,
 ]
 
-/** The rows that share a key, in the order in which each key first comes. */
-export function groupsOf<Row>(rows: Row[], keyOf: (row: Row) => string): Row[][] {
-  const groups = new Map<string, Row[]>()
-  for (const row of rows) {
-    const key = keyOf(row)
-    const group = groups.get(key)
-    if (group) group.push(row)
-    else groups.set(key, [row])
-  }
-  return [...groups.values()]
-}
-
 /** Sorted days as runs: the first and last of each, or the one day. */
 export function runsOf(days: Day[]): Day[][] {
   const runs: Day[][] = []

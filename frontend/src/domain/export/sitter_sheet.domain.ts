@@ -3,12 +3,13 @@ import { dueDates, type DueDate } from '../health/due.domain'
 import { findLog } from '../meals/feeding.domain'
 import { slotsOn } from '../meals/meal_times.domain'
 import type { AwayPeriod } from '../settings/away.domain'
-import { addDays, compareText, daysBetween, isDay } from '../shared/date.domain'
+import { addDays, byTime, compareText, daysBetween, isDay } from '../shared/date.domain'
 import type { Day, Time } from '../shared/date.domain'
 import type { Records } from '../shared/records.domain'
 import { counted, dayText, listText, timeText, type Clock } from '../shared/wording.domain'
 import { occurrencesBetween } from '../todos/todo.domain'
-import { groupsOf, isFilled, runsOf, section, vetLines, type Letter } from './letter.domain'
+import { groupsOf } from '../shared/rows.domain'
+import { isFilled, runsOf, section, vetLines, type Letter } from './letter.domain'
 
 /** Within the months whose skipped and moved to-dos are always in memory. */
 const MAX_DAYS_AHEAD = 365
@@ -63,7 +64,7 @@ const daysText = (days: Day[], today: Day): string =>
 
 /** Jobs that read the same share an entry, which names its days unless it is for all of them. */
 function jobLines(jobs: Job[], dayCount: number, today: Day, clock: Clock): string[] {
-  const inOrder = jobs.sort((a, b) => compareText(a.time ?? '24:00', b.time ?? '24:00'))
+  const inOrder = jobs.sort(byTime)
   // A second dose on one day gets an entry of its own, so that it is not left out.
   const taken = new Set<string>()
   const alike = groupsOf(inOrder, ({ title, time, notes, date }) => {

@@ -1,6 +1,7 @@
 import { boolean, object, string } from 'yup'
 import type { Cat } from '../cats/cat.domain'
 import { compareText, isDay, type Day } from '../shared/date.domain'
+import { groupsOf } from '../shared/rows.domain'
 import { dayInput, lineInput, notBefore, notesInput, pastDayInput } from '../shared/input.domain'
 import { dateText } from '../shared/wording.domain'
 import { nameKey, notBeforeBirth } from './care.domain'
@@ -100,20 +101,15 @@ function seriesOf(rows: Vaccination[]): VaccineSeries {
 
 /** Every cat's series, or one cat's. */
 export function vaccineSeries(vaccinations: Vaccination[], catId?: string): VaccineSeries[] {
-  const found = new Map<string, Vaccination[]>()
-  for (const row of vaccinations.filter((it) => !catId || it.catId === catId).sort(oldestFirst)) {
-    const key = `${row.catId}/${seriesIdOf(row)}`
-    if (!found.has(key)) found.set(key, [])
-    found.get(key)?.push(row)
-  }
-  return [...found.values()].map(seriesOf)
+  const rows = vaccinations.filter((it) => !catId || it.catId === catId).sort(oldestFirst)
+  return groupsOf(rows, (row) => `${row.catId}/${seriesIdOf(row)}`).map(seriesOf)
 }
 
-const lastDayOf = ({ given, bookings }: VaccineSeries) =>
+const latestDayIn = ({ given, bookings }: VaccineSeries) =>
   dayOf(bookings.at(-1) ?? given[given.length - 1])
 
 export const seriesNewestFirst = (vaccinations: Vaccination[], catId: string): VaccineSeries[] =>
-  vaccineSeries(vaccinations, catId).sort((a, b) => compareText(lastDayOf(b), lastDayOf(a)))
+  vaccineSeries(vaccinations, catId).sort((a, b) => compareText(latestDayIn(b), latestDayIn(a)))
 
 export const hasName = ({ given, bookings }: VaccineSeries, name: string): boolean =>
   [...given, ...bookings].some((row) => nameKey(row.name) === nameKey(name))

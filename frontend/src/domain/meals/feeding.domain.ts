@@ -20,7 +20,7 @@ export type MealTables = { mealSlots: MealSlot[]; feedings: FeedingLog[] }
 /** A slot belongs to one cat, so this id allows one log per cat, slot and date. */
 export const feedingId = (mealSlotId: string, date: Day): string => `${mealSlotId}:${date}`
 
-export const refOf = ({ slot, date }: { slot: MealSlot; date: Day }): MealRef => ({
+export const mealRefOf = ({ slot, date }: { slot: MealSlot; date: Day }): MealRef => ({
   mealSlotId: slot.id,
   date,
 })

@@ -1,9 +1,18 @@
 import type { Cat, MealSlot } from '../cats/cat.domain'
 import { isAway, type AwayPeriod } from '../settings/away.domain'
-import { addDays, instantAt, isLate, localDay, localTime, MINUTE_MS } from '../shared/date.domain'
+import {
+  addDays,
+  byTime,
+  instantAt,
+  isLate,
+  localDay,
+  localTime,
+  MINUTE_MS,
+} from '../shared/date.domain'
+import { groupsOf } from '../shared/rows.domain'
 import type { Day } from '../shared/date.domain'
 import { findLog, servedAt, servedDay, type FeedingLog, type MealTables } from './feeding.domain'
-import { byTime, slotOn } from './meal_times.domain'
+import { slotOn } from './meal_times.domain'
 
 export interface Meal {
   cat: Cat
@@ -137,8 +146,7 @@ export function mealsNow(cat: Cat, records: MealRecords, now: Date): MealsNow {
   return { cat, locked: !!records.isLocked?.(cat.id), meals, turn, isWaiting, refusals, lastFedAt }
 }
 
-export const byDay = (meals: Meal[]): Meal[][] =>
-  [...new Set(meals.map(({ date }) => date))].map((day) => meals.filter(({ date }) => date === day))
+export const byDay = (meals: Meal[]): Meal[][] => groupsOf(meals, ({ date }) => date)
 
 /** Nothing for a meal that is not late yet, or was not expected. */
 export function outcomeOf({ log, late, date, isCurrent }: Meal, today: Day) {

@@ -2,7 +2,7 @@ import { seededRandom } from '@/test/seeded_random'
 import { areTwins } from '../cats/cat.domain'
 import { addDays } from '../shared/date.domain'
 import { aCat, at, recordsWith } from '../test/rows.test.helper'
-import { dropFeeding, putFeedings, refOf } from './feeding.domain'
+import { dropFeeding, putFeedings, mealRefOf } from './feeding.domain'
 import { mealsOfDay } from './meal_day.domain'
 import { copyEdits, copyMealTimes, mealEdits, mealTimesOf, putMealTimes } from './meal_times.domain'
 import { copyText, delayText } from './meal_wording.domain'
@@ -76,7 +76,7 @@ test.each(Array.from({ length: 40 }, (_, seed) => seed))('meal times hold, seed 
       (records = putFeedings(
         mealsToday(cat)
           .filter(() => chance(0.6))
-          .map(refOf),
+          .map(mealRefOf),
         now(),
       )(records)),
     (cat) => {

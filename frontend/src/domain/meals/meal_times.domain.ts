@@ -1,14 +1,12 @@
 import { areTwins, haveOneName, MAX_MEAL_SLOTS, slotsOf, TOO_MANY_MEALS } from '../cats/cat.domain'
 import type { MealName, MealSlot } from '../cats/cat.domain'
-import { addDays, compareText, localDay, type Day } from '../shared/date.domain'
+import { addDays, byTime, localDay, type Day } from '../shared/date.domain'
 import { withEdits, type ChangeOf } from '../shared/rows.domain'
 import { findLog, type FeedingLog, type MealTables } from './feeding.domain'
 
 type MealTime = MealName & { id: string }
 
 type Version = Pick<MealSlot, 'label' | 'time' | 'retired'>
-
-export const byTime = (a: MealName, b: MealName): number => compareText(a.time, b.time)
 
 /** A meal with the name and time that it had on a day. It is `retired` if it was not served then. */
 export function slotOn(slot: MealSlot, day: Day): MealSlot {

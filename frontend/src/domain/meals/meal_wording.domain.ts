@@ -13,7 +13,7 @@ export function lastFedText(fedAt: string, today: Day, clock: Clock): string {
 }
 
 /** The caption of a meal on Home that is not today's. */
-export const nearDayText = (day: Day, today: Day): string | undefined =>
+export const nightCaption = (day: Day, today: Day): string | undefined =>
   day < today ? 'Last night' : day > today ? 'After midnight' : undefined
 
 /** "Didn't eat Dinner yesterday", "Didn't eat 2 meals" */

@@ -66,17 +66,17 @@ export const snoozedTodos = (
   now: Date,
 ): TodoItem[] =>
   (records.reminderAnswers ?? []).flatMap((answer) => {
-    const isCurrent = answer.date && answer.until && lastDayOf(answer) >= localDay(now)
+    const isCurrent = answer.date && answer.until && countsUntil(answer) >= localDay(now)
     const item = isCurrent && findTodoItem(records, answer)
     return item && !item.done && answerTo(item, records, now) === answer ? [item] : []
   })
 
-const lastDayOf = ({ until, dueOn = '' }: StoredAnswer): Day =>
+const countsUntil = ({ until, dueOn = '' }: StoredAnswer): Day =>
   until ? localDay(snoozeEnd(until)) : dueOn.slice(0, 10)
 
 function stillCounts(answer: StoredAnswer, records: Records, today: Day): boolean {
   if (answer.kind === 'muted') return records.cats.some(({ id }) => id === answer.sourceId)
-  if (answer.date) return lastDayOf(answer) >= today
+  if (answer.date) return countsUntil(answer) >= today
   return !!findOwed(records, { ...answer, sourceType: 'vaccine' })
 }
 

@@ -102,3 +102,7 @@ export function parseTime(text: string): Time | null {
 
 /** Orders days, times and ISO instants, which all sort as text. */
 export const compareText = (a: string, b: string): number => (a < b ? -1 : a > b ? 1 : 0)
+
+/** Those with no time come last. */
+export const byTime = (a: { time?: Time }, b: { time?: Time }): number =>
+  compareText(a.time ?? '24:00', b.time ?? '24:00')

@@ -41,3 +41,15 @@ export function withEdits<Row extends object>(
   const changed = changedFields(opened, edited)
   return { ...current, ...Object.fromEntries(changed.map((name) => [name, edited[name]])) }
 }
+
+/** The rows that share a key, in the order in which each key first comes. */
+export function groupsOf<Row>(rows: Row[], keyOf: (row: Row) => unknown): Row[][] {
+  const groups = new Map<unknown, Row[]>()
+  for (const row of rows) {
+    const key = keyOf(row)
+    const group = groups.get(key)
+    if (group) group.push(row)
+    else groups.set(key, [row])
+  }
+  return [...groups.values()]
+}

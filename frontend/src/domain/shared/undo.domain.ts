@@ -1,5 +1,5 @@
 import { rowsOf, type Records, type Table } from './records.domain'
-import { changedFields, differingRows } from './rows.domain'
+import { changedFields, differingRows, groupsOf } from './rows.domain'
 
 /** A table of one row, such as the settings, has no id. */
 interface Row {
@@ -39,10 +39,9 @@ export const rowChanges = (before: Records, after: Records): RowChange[] =>
   })
 
 /** A cat's rows go back together or not at all. So do to-dos, whose parts can span cats. */
-function groupsOf(changes: RowChange[]): RowChange[][] {
+function inseparable(changes: RowChange[]): RowChange[][] {
   if (changes.some(({ table }) => table === 'cats' || table === 'todos')) return [changes]
-  const catIds = new Set(changes.map((change) => rowOf(change).catId))
-  return [...catIds].map((catId) => changes.filter((change) => rowOf(change).catId === catId))
+  return groupsOf(changes, (change) => rowOf(change).catId)
 }
 
 function reversed(records: Records, changes: RowChange[]): Records {
@@ -71,7 +70,7 @@ export function takeBack(records: Records, changes: RowChange[]) {
   const isAsLeft = (change: RowChange) =>
     isSame(now.get(change.table)?.get(rowOf(change).id), change.after)
   let [result, isWhole] = [records, true]
-  for (const group of groupsOf(changes)) {
+  for (const group of inseparable(changes)) {
     const back = group.every(isAsLeft) && reversed(result, group)
     if (back && orphanCount(back) <= orphanCount(result)) result = back
     else isWhole = false

@@ -1,11 +1,4 @@
-import {
-  compareText,
-  dayIn,
-  daysBetween,
-  toDayNumber,
-  type Day,
-  type Time,
-} from '../shared/date.domain'
+import { byTime, dayIn, daysBetween, toDayNumber, type Day, type Time } from '../shared/date.domain'
 import {
   fallsOn,
   lastDayOf,
@@ -73,10 +66,6 @@ export const exceptionFor = (
   occurrenceDate,
   kind,
 })
-
-const NO_TIME_SORTS_LAST = '24:00'
-const byTime = (a: { time?: Time }, b: { time?: Time }): number =>
-  compareText(a.time ?? NO_TIME_SORTS_LAST, b.time ?? NO_TIME_SORTS_LAST)
 
 export function amended(
   todo: Todo,

@@ -51,7 +51,7 @@ interface Props {
 }
 
 /** A stored item's doses are changed on its own page, so only a new one asks for the last. */
-export function PreventiveFields({ cat, today, opened }: Props) {
+export function PreventiveFormFields({ cat, today, opened }: Props) {
   const isNew = !opened
   const hasNamedDoses =
     !!opened?.lastGivenOn && labelOn(opened, opened.lastGivenOn) === opened.label

@@ -25,7 +25,7 @@ const STATES = [
   { value: true, label: 'Booked' },
 ]
 
-const ruleOf = ({ givenOn, nextDueOn }: Vaccination): DueRule =>
+const dueRuleOf = ({ givenOn, nextDueOn }: Vaccination): DueRule =>
   GAPS.find((gap) => givenOn && DOSE_GAPS[gap](givenOn) === nextDueOn) ?? 'hand'
 
 function dueBy(rule: DueRule, givenOn: string, proposal?: Proposal) {
@@ -35,7 +35,7 @@ function dueBy(rule: DueRule, givenOn: string, proposal?: Proposal) {
 
 export function VaccineDates({ opened, canBook, proposal }: Props) {
   const today = useAppState((state) => state.today)
-  const [rule, setRule] = useState<DueRule>(opened ? ruleOf(opened) : 'usual')
+  const [rule, setRule] = useState<DueRule>(opened ? dueRuleOf(opened) : 'usual')
   const form = useFormikContext<{ isBooked: boolean; givenOn: string; nextDueOn: string }>()
   const { isBooked, givenOn } = form.values
   const readOnly = useFollowingDue(isBooked ? undefined : dueBy(rule, givenOn, proposal))

@@ -9,7 +9,11 @@ import { DeleteButton } from '../../components/confirmed_button'
 import { AlsoForField } from '../../components/form/also_for_field'
 import { FormPage } from '../../components/form/form_page'
 import { GonePage } from '../../components/gone_page'
-import { PreventiveFields, usualFor, type PreventiveForm } from '../components/preventive_fields'
+import {
+  PreventiveFormFields,
+  usualFor,
+  type PreventiveForm,
+} from '../components/preventive_fields'
 import { PreventiveOutcomes } from '../components/preventive_outcomes'
 import { CareReminderHint } from '../../reminders/components/form_hints'
 
@@ -64,7 +68,7 @@ function PreventiveEditor({ route: { params }, cat }: Props & { cat: Cat }) {
         )
       }
     >
-      <PreventiveFields cat={cat} today={today} opened={item} />
+      <PreventiveFormFields cat={cat} today={today} opened={item} />
       {item ? null : <AlsoForField catId={catId} />}
       <PreventiveOutcomes plans={further} givenOn={values.lastGivenOn} />
       {fields ? (

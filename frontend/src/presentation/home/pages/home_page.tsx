@@ -68,7 +68,7 @@ function useIsNewcomer(): boolean {
   return !hasCat && !keepsHome
 }
 
-function Day() {
+function DailyCare() {
   const [chosenId, setChosenId] = useState<string>()
   const onlyCatId = useActiveCats().find(({ id }) => id === chosenId)?.id
   return (
@@ -83,7 +83,7 @@ function Day() {
 export function HomePage() {
   return (
     <Page title="Cat Care" isTab>
-      {useIsNewcomer() ? <Welcome /> : <Day />}
+      {useIsNewcomer() ? <Welcome /> : <DailyCare />}
     </Page>
   )
 }

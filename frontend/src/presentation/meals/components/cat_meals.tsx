@@ -57,7 +57,7 @@ export const CatMeals = memo(function CatMeals(props: MealsNow & { isFolded: boo
         <MealTiles
           key={ofDay[0].date}
           meals={ofDay}
-          caption={wording.nearDayText(ofDay[0].date, today) ?? (index > 0 ? 'Today' : undefined)}
+          caption={wording.nightCaption(ofDay[0].date, today) ?? (index > 0 ? 'Today' : undefined)}
           room={isBeside ? besideRoom : undefined}
           logsOnTap
         />

@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native'
 import { color, fontSize, radius, size, space } from '@/constants/tokens'
 import { useApp } from '@/src/context/app_context'
-import { refOf } from '@/src/domain/meals/feeding.domain'
+import { mealRefOf } from '@/src/domain/meals/feeding.domain'
 import type { Meal } from '@/src/domain/meals/meal_day.domain'
 import { feedAllText } from '@/src/domain/meals/meal_wording.domain'
 import { dotted } from '@/src/domain/shared/wording.domain'
@@ -21,7 +21,7 @@ export function FeedAllButton({ current }: { current: Meal[] }) {
   const shown = textWidth(text, fontSize.caption) > room ? feedAllText(due, 1) : text
   const feed = () =>
     app.cats
-      .feedAll(due.map(refOf))
+      .feedAll(due.map(mealRefOf))
       .then((undo) => app.toast({ text: `Logged ${text}`, undo }), app.report)
   const [ground, tint] =
     due.length > 0 ? [color.heading, color.onPrimary] : [color.neutralTint, color.textOnTint]

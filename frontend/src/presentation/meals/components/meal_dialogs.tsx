@@ -2,7 +2,7 @@ import { useState } from 'react'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { messageOf } from '@/src/context/app_state'
 import type { Undo } from '@/src/context/repository'
-import { findLog, loggedTime, refOf, servedAt } from '@/src/domain/meals/feeding.domain'
+import { findLog, loggedTime, mealRefOf, servedAt } from '@/src/domain/meals/feeding.domain'
 import { otherDayFor, proposedServing, servingDays } from '@/src/domain/meals/meal_day.domain'
 import type { Meal } from '@/src/domain/meals/meal_day.domain'
 import { slotsOn } from '@/src/domain/meals/meal_times.domain'
@@ -45,7 +45,7 @@ export function MealDialog({ meal, onClose }: Props) {
       })
   }
   const save = (refused: boolean) =>
-    finish(app.cats.correctFeeding(refOf(meal), { ...served, refused }), 'saved')
+    finish(app.cats.correctFeeding(mealRefOf(meal), { ...served, refused }), 'saved')
 
   return (
     <Dialog

@@ -1,9 +1,9 @@
 import { ScrollView, StyleSheet } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
-import { refOf } from '@/src/domain/meals/feeding.domain'
+import { mealRefOf } from '@/src/domain/meals/feeding.domain'
 import { proposedServing, type Meal, type MealsNow } from '@/src/domain/meals/meal_day.domain'
-import { nearDayText } from '@/src/domain/meals/meal_wording.domain'
+import { nightCaption } from '@/src/domain/meals/meal_wording.domain'
 import { dotted } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
@@ -23,11 +23,11 @@ export function MealsSheet({ cat, locked, meals, onClose }: MealsNow & { onClose
   async function refuse(meal: Meal) {
     onClose()
     const served = { ...proposedServing(meal, new Date()), refused: true }
-    const undo = await app.cats.correctFeeding(refOf(meal), served)
+    const undo = await app.cats.correctFeeding(mealRefOf(meal), served)
     app.toast({ text: `${cat.name} didn't eat ${meal.slot.label}`, undo })
   }
   function row(meal: Meal) {
-    const when = nearDayText(meal.date, today)
+    const when = nightCaption(meal.date, today)
     return (
       <Row key={meal.slot.id + meal.date} style={styles.row}>
         <MealTiles meals={[meal]} caption={when} room={room} />
