@@ -55,7 +55,7 @@ test('a double tap ticks one to-do, and quick taps down the list tick each', asy
     await owner.page.mouse.click(x + width / 2, y + height / 2, { delay: 60 })
   }
   await owner.expectListed('Pending', ['Play'])
-  await owner.press(/^3 done/)
+  await owner.press(/^3 items/)
   await owner.expectListed('Done', ['Brush', 'Comb', 'Pill'])
 })
 

@@ -11,7 +11,7 @@ import {
 } from '@/src/domain/todos/series.domain'
 import type { Occurrence } from '@/src/domain/todos/todo.domain'
 import { doneTimeSchema, readTodoForm, type TodoForm } from '@/src/domain/todos/todo_form.domain'
-import type { ActionTools } from './action_tools'
+import { todayNow, type ActionTools } from './action_tools'
 import { todoHistory } from './todo_history'
 
 export function createTodoActions({ appState, repository, offerReminders }: ActionTools) {
@@ -54,11 +54,12 @@ export function createTodoActions({ appState, repository, offerReminders }: Acti
 
     setDone,
 
-    /** An untick offers Undo, since ticking again would not bring its time back. */
+    /** Offers Undo where a second tap would not do: a tick's time is lost, or a miss leaves Home. */
     async toggle(occurrence: Occurrence) {
-      const { title, done, doneAt } = occurrence
+      const { title, date, done, doneAt } = occurrence
+      const text = `${done ? 'Not done' : 'Done'}: ${title}`
       const undo = await setDone(occurrence, !done)
-      if (doneAt) appState.setState({ toast: { text: `Not done: ${title}`, undo } })
+      if (doneAt || date < todayNow()) appState.setState({ toast: { text, undo } })
       return undo
     },
   }

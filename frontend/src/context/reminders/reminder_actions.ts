@@ -3,7 +3,7 @@ import * as answers from '@/src/domain/reminders/reminder_answer.domain'
 import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
 import type * as items from '@/src/domain/reminders/reminder_item.domain'
 import { findItem, findOwed } from '@/src/domain/reminders/reminder_kinds.domain'
-import { addDays, instantAt, localDay, type Day } from '@/src/domain/shared/date.domain'
+import { instantAt, localDay, nightEnding, type Day } from '@/src/domain/shared/date.domain'
 import { dayText } from '@/src/domain/shared/wording.domain'
 import type { NotificationAction, NotificationPress } from '@/src/services/notifier/notifier'
 import type { ActionTools } from '../actions/action_tools'
@@ -18,7 +18,6 @@ import { planInput, type TappedReminder } from './reminder_state'
 export type ReminderActions = ReturnType<typeof createReminderActions>
 
 const PRESSED_SNOOZE_MINUTES = 15
-const END_OF_NIGHT = '04:00'
 
 /** The buttons that only put a reminder off. */
 const ANSWERS: { [Action in NotificationAction]?: (at: Date) => answers.Answer } = {
@@ -62,10 +61,7 @@ export function createReminderActions(tools: ActionTools) {
   }
 
   /** For a to-do whose checkbox is not there to untick it. */
-  async function tick(
-    item: Pick<items.TodoItem, 'sourceId' | 'occurrenceDate' | 'title'>,
-    at?: Date,
-  ) {
+  async function tick(item: items.TodoItem, at?: Date) {
     const ref = { todoId: item.sourceId, occurrenceDate: item.occurrenceDate }
     return confirm(`Done: ${item.title}`, await todos.setDone(ref, true, at))
   }
@@ -73,7 +69,7 @@ export function createReminderActions(tools: ActionTools) {
   /** Last night's meal is logged at its own time, so that it does not pass for this morning's. */
   async function feed({ meals, title, dueDay, time }: items.MealItem, at = new Date()) {
     const refs = meals.map(({ slot, date }) => ({ mealSlotId: slot.id, date }))
-    const fedAt = at < instantAt(addDays(dueDay, 1), END_OF_NIGHT) ? at : instantAt(dueDay, time)
+    const fedAt = at < nightEnding(dueDay) ? at : instantAt(dueDay, time)
     return confirm(`Fed: ${title}`, await feeding.feedAll(refs, fedAt))
   }
 

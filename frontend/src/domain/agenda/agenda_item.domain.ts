@@ -54,7 +54,7 @@ export function todoItems(records: AgendaRecords, found: Occurrence[], now: Date
   const today = localDay(now)
 
   function statusOf({ date, time, done }: Occurrence, { rule }: Todo) {
-    if (done || date > today || (rule !== 'none' && isAway(records.settings, date))) return
+    if (done || date > today || (rule !== 'none' && isAway(records.settings, date, time))) return
     if (date < today) return 'missed'
     return time && isLate(date, time, now) ? 'late' : undefined
   }

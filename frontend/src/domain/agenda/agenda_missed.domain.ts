@@ -5,19 +5,14 @@ import { addDays, localDay, type Day } from '../shared/date.domain'
 import {
   fallsOn,
   gapOf,
+  isDaily,
   lastRepeatDayBefore,
   MISS_MEMORY_DAYS,
   nextRepeatDay,
-  type Repeat,
 } from '../todos/repeat.domain'
 import { amended, findOccurrence, seriesKey } from '../todos/todo.domain'
 import type { ExceptionsByKind, Occurrence, Todo, TodoException } from '../todos/todo.domain'
 import type { AgendaItem, AgendaRecords } from './agenda_item.domain'
-
-export const isDaily = ({ rule, weekdays, intervalDays }: Repeat): boolean =>
-  rule === 'daily' ||
-  (rule === 'weekly' && weekdays?.length === 7) ||
-  (rule === 'interval' && intervalDays === 1)
 
 /** A to-do that comes round at least once a week, so that a missed one is soon made up for. */
 export const isRoutine = ({ todo }: AgendaItem): boolean =>
@@ -72,7 +67,7 @@ export function missedOccurrences(todos: Todo[], records: AgendaRecords, today: 
   const repeats = lastUndone(todos, exceptions, today)
     .filter(({ todo, occurrence }) => isStillOwed(todo, occurrence, today))
     .map(({ occurrence }) => occurrence)
-    .filter(({ date }) => date >= from && !isAway(settings, date))
+    .filter(({ date, time }) => date >= from && !isAway(settings, date, time))
   const oneOffs = todos
     .filter(({ rule, startDate, settled }) => rule === 'none' && !settled && startDate < today)
     .map((todo) => amended(todo, todo.startDate, {}))

@@ -1,6 +1,13 @@
 import { PREVENTIVE_KINDS } from '../health/preventive.domain'
-import { daysBetween, localDay, localTime, type Day } from '../shared/date.domain'
-import { dayText, distanceText, timeText, type Clock } from '../shared/wording.domain'
+import {
+  daysBetween,
+  HOUR_MS,
+  instantAt,
+  localDay,
+  localTime,
+  type Day,
+} from '../shared/date.domain'
+import { counted, dayText, distanceText, timeText, type Clock } from '../shared/wording.domain'
 import type { AgendaItem } from './agenda_item.domain'
 
 /** A row's icon in words, for a screen reader. Nothing where the row says it already. */
@@ -8,6 +15,14 @@ export function kindText({ kind, title, isBooked }: AgendaItem): string | undefi
   if (kind === 'vaccine') return isBooked ? undefined : 'Vaccine'
   const name = kind !== 'todo' && kind !== 'other' && PREVENTIVE_KINDS[kind].name
   return name && name !== title ? name : undefined
+}
+
+/** "2 hours late", "missed yesterday", or the status alone under a heading that says the day. */
+export function statusText({ status, date, time }: AgendaItem, now: Date, namesDay?: boolean) {
+  if (status === 'late' && time) {
+    return `${counted(Math.floor((+now - +instantAt(date, time)) / HOUR_MS), 'hour')} late`
+  }
+  return namesDay ? `${status} ${distanceText(date, localDay(now))}` : status
 }
 
 /** "07:15 ✓ 07:20", with the tick's day when that is another. */

@@ -1,14 +1,15 @@
-import { addDays, instantAt, localDay, localTime, MINUTE_MS } from '../shared/date.domain'
+import { addDays, HOUR_MS, instantAt, localDay, localTime } from '../shared/date.domain'
 import type { Records } from '../shared/records.domain'
 import { distanceText, timeText, type Clock } from '../shared/wording.domain'
 import type { OccurrenceRef } from '../todos/series.domain'
 import { findOccurrence, occurrencesBetween } from '../todos/todo.domain'
 
-const NEAR_MS = 120 * MINUTE_MS
+const NEAR_MS = 2 * HOUR_MS
+const RECENT_MS = 6 * HOUR_MS
 
 /**
  * What to ask before a tick that may be a second dose: the same title was done for the same cat
- * today, and this one's time is over two hours off. Nothing for any other tick.
+ * today or a few hours ago, and this one's time is over two hours off. Nothing for any other tick.
  */
 export function secondDoseQuestion(records: Records, ref: OccurrenceRef, now: Date, clock: Clock) {
   const { todos, exceptions } = records
@@ -18,13 +19,14 @@ export function secondDoseQuestion(records: Records, ref: OccurrenceRef, now: Da
   if (Math.abs(+instantAt(dose.date, dose.time) - +now) <= NEAR_MS) return
 
   const today = localDay(now)
-  // Last night's dose counts when it was ticked today, but not while yesterday is being filled in.
+  const since = Math.min(+instantAt(today, '00:00'), +now - RECENT_MS)
+  // Last night's dose does not count while yesterday is being filled in.
   const from = dose.date < today ? today : addDays(today, -1)
   const ofCat = todos.filter(({ catId }) => catId === todo?.catId)
   const [earlier] = occurrencesBetween(ofCat, exceptions, from, today)
     .filter(({ done, title }) => done && title.toLowerCase() === dose.title.toLowerCase())
     .map((other) => ({ ...other, at: other.doneAt ? new Date(other.doneAt) : undefined }))
-    .filter(({ date, at }) => date === today || (at && localDay(at) === today))
+    .filter(({ date, at }) => date === today || (at && +at >= since))
     .sort((a, b) => +(b.at ?? 0) - +(a.at ?? 0))
   if (!earlier) return
 

@@ -26,11 +26,11 @@ function dosesOf(records: TodoTables, todo: Todo, first: Day, context: DoseConte
   const { today } = context
   // Other skips only make room for a dose that another part of the series shows.
   const skipped = new Set(isRegular(todo) ? deletedDays(partsOf(records, todo)) : [])
-  const outcomeOf = ({ done, date, occurrenceDate }: Occurrence): TimedDose['outcome'] => {
+  const outcomeOf = ({ done, date, time, occurrenceDate }: Occurrence): TimedDose['outcome'] => {
     if (skipped.has(occurrenceDate)) return 'skipped'
     if (done) return 'given'
     if (date === today) return 'pending'
-    return isAway(context, date) ? 'not recorded (owner away)' : 'missed'
+    return isAway(context, date, time) ? 'not recorded (owner away)' : 'missed'
   }
   const unskipped = partOf(records, todo).own.filter(
     ({ kind, occurrenceDate }) => kind !== 'skipped' || !skipped.has(occurrenceDate),

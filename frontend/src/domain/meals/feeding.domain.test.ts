@@ -114,17 +114,13 @@ describe('a tap', () => {
   })
 
   test.each([
-    [twoMeals, '06:14', { isWaiting: false, isAllLogged: false }],
-    [twoMeals, '06:15', { isWaiting: true, isAllLogged: false }],
-    [twoMeals, '13:00', { isWaiting: true, isAllLogged: false }],
-    [fed, '07:15', { isWaiting: false, isAllLogged: false }],
-    [
-      feed('dinner', `${MONDAY} 18:00`)(twoMeals),
-      '19:00',
-      { isWaiting: false, isAllLogged: false },
-    ],
-    [feed('dinner', `${MONDAY} 18:00`)(fed), '19:00', { isWaiting: false, isAllLogged: true }],
-    [recordsWith(), '19:00', { isWaiting: false, isAllLogged: false }],
+    [twoMeals, '06:14', { isWaiting: false, isAllFed: false }],
+    [twoMeals, '06:15', { isWaiting: true, isAllFed: false }],
+    [twoMeals, '13:00', { isWaiting: true, isAllFed: false }],
+    [fed, '07:15', { isWaiting: false, isAllFed: false }],
+    [feed('dinner', `${MONDAY} 18:00`)(twoMeals), '19:00', { isWaiting: false, isAllFed: false }],
+    [feed('dinner', `${MONDAY} 18:00`)(fed), '19:00', { isWaiting: false, isAllFed: true }],
+    [recordsWith(), '19:00', { isWaiting: false, isAllFed: false }],
   ])('whether a meal waits and whether all are logged, case %#', (records, time, standing) => {
     expect(mealStanding([seenAt(records, `${MONDAY} ${time}`)], MONDAY)).toMatchObject(standing)
   })

@@ -3,11 +3,13 @@ import { isAway, type AwayPeriod } from '../settings/away.domain'
 import {
   addDays,
   byTime,
+  HOUR_MS,
   instantAt,
   isLate,
   localDay,
   localTime,
   MINUTE_MS,
+  nightEnding,
 } from '../shared/date.domain'
 import { groupsOf } from '../shared/rows.domain'
 import type { Day } from '../shared/date.domain'
@@ -49,14 +51,13 @@ export interface MealsNow {
   lastFedAt?: string
 }
 
-const HOUR_MS = 60 * MINUTE_MS
 const WINDOW_BEFORE_MS = 45 * MINUTE_MS
 const WINDOW_AFTER_MS = 4 * HOUR_MS
 /** How long before its time a tap may plausibly be meant for a meal. */
 const EARLY_TAP_MS = 4 * HOUR_MS
 /** Long enough that nothing leaves from under the finger, and that a slip can be undone. */
 const JUST_LOGGED_MS = 10 * MINUTE_MS
-const LAST_NIGHT = { from: '21:00', until: '04:00' }
+const NIGHTFALL = '21:00'
 const DAWN = '06:00'
 const LEAST_CATS_SHOWN = 4
 
@@ -71,7 +72,6 @@ function firstDayOf(cat: Cat, slot: MealSlot): Day {
 function mealsOn(cat: Cat, records: MealRecords, date: Day, now: Date): Meal[] {
   const logs = records.feedings.filter((log) => log.date === date)
   const locked = !!records.isLocked?.(cat.id)
-  const canBeLate = !locked && !isAway(records.settings, date)
   // A clock or a zone that was set back must not take the meals off Home.
   const isPast = date < localDay(now)
   return records.mealSlots
@@ -83,7 +83,8 @@ function mealsOn(cat: Cat, records: MealRecords, date: Day, now: Date): Meal[] {
       const isOver = slot.retired || cat.archived
       if (!log && (isOver || (isPast && date < firstDayOf(cat, slot)))) return []
       const wasLateBy = (moment: Date) => isLate(date, slot.time, moment)
-      const late = !log && canBeLate && wasLateBy(now) && !wasLateBy(addedAt(cat, slot))
+      const canBeLate = !log && !locked && !isAway(records.settings, date, slot.time)
+      const late = canBeLate && wasLateBy(now) && !wasLateBy(addedAt(cat, slot))
       return { cat, slot, date, dueAt: +instantAt(date, slot.time), log, late, locked }
     })
 }
@@ -132,15 +133,15 @@ export function mealsNow(cat: Cat, records: MealRecords, now: Date): MealsNow {
   const meals = all.filter((meal) => {
     if (meal.date === today || meal.isCurrent) return true
     if (meal.date > today) return meal.log || isSoon(meal)
-    return meal.slot.time >= LAST_NIGHT.from && localTime(now) < LAST_NIGHT.until
+    return meal.slot.time >= NIGHTFALL && now < nightEnding(meal.date)
   })
 
   const onward = meals.filter(({ dueAt }) => dueAt >= openedLast)
   const nearest = onward.find((meal) => meal.isCurrent || meal.late || isSoon(meal)) ?? onward.at(0)
   const turn = onward.filter(({ dueAt }) => dueAt === nearest?.dueAt)
   const isWaiting = turn.some(
-    ({ date, log, late, isCurrent }) =>
-      late || (isCurrent && !log && !isAway(records.settings, date)),
+    ({ date, slot, log, late, isCurrent }) =>
+      late || (isCurrent && !log && !isAway(records.settings, date, slot.time)),
   )
   const refusals = all.filter(({ log }) => log?.refused)
   return { cat, locked: !!records.isLocked?.(cat.id), meals, turn, isWaiting, refusals, lastFedAt }
@@ -157,12 +158,9 @@ export function outcomeOf({ log, late, date, isCurrent }: Meal, today: Day) {
 /** How today stands for the cats that can be fed. */
 export function mealStanding(cats: MealsNow[], today: Day) {
   const meals = cats.flatMap((cat) => cat.meals).filter((it) => it.date === today && !it.locked)
-  return {
-    total: meals.length,
-    fed: meals.filter(({ log }) => log && !log.refused).length,
-    isWaiting: cats.some(({ isWaiting }) => isWaiting),
-    isAllLogged: meals.length > 0 && meals.every(({ log }) => log),
-  }
+  const [total, fed] = [meals.length, meals.filter(({ log }) => log && !log.refused).length]
+  const isWaiting = cats.some((cat) => cat.isWaiting)
+  return { total, fed, isWaiting, isAllFed: total > 0 && fed === total }
 }
 
 const needsAttention = ({ meals, isWaiting, refusals }: MealsNow, now: Date): boolean =>

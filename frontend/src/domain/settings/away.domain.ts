@@ -1,5 +1,5 @@
 import { object } from 'yup'
-import { addDays, compareText, type Day } from '../shared/date.domain'
+import { addDays, compareText, type Day, type Time } from '../shared/date.domain'
 import { dayInput, notBefore } from '../shared/input.domain'
 import { dayText } from '../shared/wording.domain'
 
@@ -7,17 +7,20 @@ import { dayText } from '../shared/wording.domain'
 export interface AwayPeriod {
   from: Day
   to: Day
+  /** When the owner came back on the last day, if they said so. */
+  backAt?: Time
 }
 
 interface Away {
   away?: AwayPeriod[]
 }
 
-const holds = ({ from, to }: AwayPeriod, day: Day) => from <= day && day <= to
+const holds = ({ from, to, backAt }: AwayPeriod, day: Day, time = '23:59') =>
+  from <= day && `${day} ${time}` < `${to} ${backAt ?? '24:00'}`
 
-/** Past periods are kept, so that their days never count as missed. */
-export const isAway = ({ away = [] }: Away, day: Day): boolean =>
-  away.some((period) => holds(period, day))
+/** At that time, or else until the day's end. Past periods are kept, so that they stay excused. */
+export const isAway = ({ away = [] }: Away, day: Day, time?: Time): boolean =>
+  away.some((period) => holds(period, day, time))
 
 /** The last of an unbroken run of away days, if this is one. */
 export function lastDayAway(settings: Away, day: Day): Day | undefined {
@@ -40,15 +43,16 @@ export const changeAway =
     const others = away.filter(({ from, to }) =>
       [add, remove].every((it) => it?.from !== from || it.to !== to),
     )
-    return { away: others.concat(add ?? []).sort((a, b) => compareText(a.from, b.from)) }
+    const added = add ? { ...add, backAt: add.to === remove?.to ? remove.backAt : undefined } : []
+    return { away: others.concat(added).sort((a, b) => compareText(a.from, b.from)) }
   }
 
-/** The owner is back today. The days until now stay away days, and a later trip stays too. */
-export const endAway = (today: Day) => (settings: Away) => {
+/** The owner is back. The hours until now were the sitter's, and a later trip stays. */
+export const endAway = (today: Day, backAt: Time) => (settings: Away) => {
   const last = lastDayAway(settings, today) ?? ''
-  const away = settings.away?.flatMap(({ from, to }) => {
-    if (to < today || from > last) return { from, to }
-    return from < today ? { from, to: addDays(today, -1) } : []
+  const away = settings.away?.flatMap((period) => {
+    if (period.to < today || period.from > last) return period
+    return period.from <= today ? { ...period, to: today, backAt } : []
   })
   return { away }
 }

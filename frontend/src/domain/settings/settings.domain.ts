@@ -66,7 +66,8 @@ const isLeadTime = (days: unknown) =>
 
 const arePeriods = (periods: unknown) =>
   Array.isArray(periods) &&
-  periods.every((it) => isDay(it?.from) && isDay(it.to) && it.from <= it.to)
+  periods.every((it) => isDay(it?.from) && isDay(it.to) && it.from <= it.to) &&
+  periods.every(({ backAt }) => backAt === undefined || isTime(backAt))
 
 const areTexts = (list: unknown) =>
   Array.isArray(list) && list.every((it) => typeof it === 'string')

@@ -8,6 +8,7 @@ export type Month = string
 export type Time = string
 
 export const MINUTE_MS = 60_000
+export const HOUR_MS = 3_600_000
 export const DAY_MS = 24 * 60 * MINUTE_MS
 /** How long after its time a meal or a to-do reads "late". */
 export const LATE_AFTER_MS = 60 * MINUTE_MS
@@ -106,3 +107,6 @@ export const compareText = (a: string, b: string): number => (a < b ? -1 : a > b
 /** Those with no time come last. */
 export const byTime = (a: { time?: Time }, b: { time?: Time }): number =>
   compareText(a.time ?? '24:00', b.time ?? '24:00')
+
+/** Until this moment after midnight, what is done can still be meant for the day before. */
+export const nightEnding = (day: Day): Date => instantAt(addDays(day, 1), '04:00')

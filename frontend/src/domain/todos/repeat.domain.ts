@@ -152,18 +152,23 @@ export const ruleOf = ({ rule, weekdays, monthDay, intervalDays, startDate }: Re
 export const sameRule = (a: Repeat, b: Repeat): boolean =>
   JSON.stringify(ruleOf(a)) === JSON.stringify(ruleOf(b))
 
+export const isDaily = ({ rule, weekdays, intervalDays = 1 }: Repeat): boolean =>
+  rule === 'daily' ||
+  (rule === 'weekly' && weekdays?.length === 7) ||
+  (rule === 'interval' && intervalDays === 1)
+
 function weekdaysText(weekdays: number[]): string {
   const names = WEEKDAYS_FROM_MONDAY.filter((day) => weekdays.includes(day)).map(
     (day) => WEEKDAY_NAMES[day],
   )
-  if (names.length === 7) return 'Daily'
   return `Every ${names.length === 1 ? names[0] : listText(names.map((name) => name.slice(0, 3)))}`
 }
 
 export function repeatText(repeat: Repeat): string {
-  const { rule, weekdays = [], monthDay, intervalDays = 1 } = ruleOf(repeat)
+  const { rule, weekdays = [], monthDay, intervalDays } = ruleOf(repeat)
+  if (isDaily(repeat)) return 'Daily'
   if (rule === 'none') return 'Once'
   if (rule === 'weekly') return weekdaysText(weekdays)
   if (rule === 'monthly') return `Monthly on day ${monthDay}`
-  return intervalDays === 1 ? 'Daily' : `Every ${intervalDays} days`
+  return `Every ${intervalDays} days`
 }

@@ -1,6 +1,6 @@
-import { MINUTE_MS, type Day } from '../shared/date.domain'
+import { MINUTE_MS, nightEnding, type Day } from '../shared/date.domain'
 import { upsert, withoutId, type ChangeOf } from '../shared/rows.domain'
-import { fallsOn } from './repeat.domain'
+import { fallsOn, isDaily } from './repeat.domain'
 import { editFollowing, editOneOff, editOnly, type Edit } from './series_edit.domain'
 import {
   partHolding,
@@ -87,7 +87,9 @@ export const putDone =
   (records) => {
     const { todo, occurrence } = locate(records, ref)
     if (occurrence.done === done) return records
-    const tick = tickAt(todo, ref.occurrenceDate, at)
+    // An earlier day of a daily to-do is being filled in, so this is not when it was done.
+    const isFilledIn = at && isDaily(todo) && at >= nightEnding(occurrence.date)
+    const tick = tickAt(todo, ref.occurrenceDate, isFilledIn ? undefined : at)
     if (todo.rule === 'none') return withParts(records, [], [{ todo, own: done ? [tick] : [] }])
     const exceptions = done ? [...records.exceptions, tick] : withoutId(records.exceptions, tick.id)
     return { ...records, exceptions }

@@ -1,6 +1,7 @@
 import { byTime, dayIn, daysBetween, toDayNumber, type Day, type Time } from '../shared/date.domain'
 import {
   fallsOn,
+  isDaily,
   lastDayOf,
   repeatDays,
   repeatDaysBetween,
@@ -182,13 +183,13 @@ export const LONGEST_COURSE_DAYS = 92
 /** A row's rule in words: "Every Saturday", or "Day 3 of 10" over all the parts of a daily course. */
 export function ruleText(todos: Todo[], todo: Todo, occurrenceDate: Day): string {
   const text = repeatText(todo)
-  if (text !== 'Daily' || !todo.endDate) return text
+  if (!isDaily(todo) || !todo.endDate) return text
   const days = new Set<Day>()
   for (const row of todos) {
     if (seriesKey(row) !== seriesKey(todo)) continue
     const last = lastDayOf(row)
     if (!last || daysBetween(row.startDate, last) >= LONGEST_COURSE_DAYS) return text
-    if (row.rule !== 'none' && repeatText(row) !== text) return text
+    if (row.rule !== 'none' && !isDaily(row)) return text
     for (const day of repeatDaysBetween(row, row.startDate, last)) days.add(day)
   }
   if (days.size > LONGEST_COURSE_DAYS) return text

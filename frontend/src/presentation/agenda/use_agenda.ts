@@ -43,10 +43,7 @@ export function useAgendaActions(beforeTick?: () => void) {
       const occurrence = { ...item, todoId: item.sourceId }
       askIfSecond(occurrence, () => {
         beforeTick?.()
-        // An earlier day's to-do leaves Home when ticked, so it needs an Undo.
-        const leaves = !item.done && item.date < app.appState.getState().today
-        const saved = leaves ? app.reminders.tick(item) : app.todos.toggle(occurrence)
-        saved.catch(app.report)
+        app.todos.toggle(occurrence).catch(app.report)
       })
     },
     recordDose,

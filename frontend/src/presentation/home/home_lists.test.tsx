@@ -41,9 +41,9 @@ test('ticked rows keep their places until the ticking stops', async () => {
 test('a to-do turns late, then is missed, and its row opens the reminder', async () => {
   await openWithMugi((app) => add(app, 'Insulin', { time: '19:15', rule: 'daily' }))
   await waitUntil(`${TODAY} 20:14`)
-  expect(controls(/^Insulin · late/)).toEqual([])
+  expect(controls(/^Insulin · 1 hour late/)).toEqual([])
   await waitUntil(`${TODAY} 20:15`)
-  expect(control(/^Insulin · late/)).toBeVisible()
+  expect(control(/^Insulin · 1 hour late/)).toBeVisible()
 
   await waitUntil('2027-01-07 06:00')
   await tap(/^1 missed/)
@@ -186,7 +186,7 @@ test('missed routines are cleared in one tap, and Undo brings them back', async 
 })
 
 test('days away are set in Settings, said on Home, and ended there in one tap', async () => {
-  const { records } = await openWithMugi((app) =>
+  await openWithMugi((app) =>
     add(app, 'Insulin', { startDate: '2027-01-01', rule: 'daily', time: '19:15' }),
   )
   await openTab('Settings')
@@ -201,10 +201,32 @@ test('days away are set in Settings, said on Home, and ended there in one tap', 
   expect(text('Away until Thu 14 Jan')).toBeVisible()
   expect(heading('Overdue')).toBeNull()
 
+  await waitUntil(`${TODAY} 21:00`)
   await tap("I'm back")
   expect(text(/^Away/)).toBeNull()
+  expect(text(/late/)).toBeNull()
+  await waitUntil('2027-01-07 21:20')
   expect(heading('Overdue')).toBeNull()
-  expect(records().settings.away).toEqual([{ from: '2027-01-04', to: '2027-01-05' }])
+  expect(control('Insulin · 2 hours late · 19:15 · Daily')).toBeVisible()
+})
+
+test("yesterday's dose that is filled in gets no time", async () => {
+  const { records } = await openWithMugi((app) =>
+    add(app, 'Insulin', { startDate: '2027-01-05', rule: 'daily', time: '19:15' }),
+  )
+  await tap(/^1 missed/)
+  await tap('Insulin · yesterday · 19:15', 'checkbox')
+  expect(records().exceptions).toMatchObject([{ kind: 'done', doneAt: undefined }])
+})
+
+test('a day on which the cat ate nothing is not celebrated', async () => {
+  const { app } = await openWithMugi()
+  const serve = (refused) =>
+    app.cats.correctFeeding({ mealSlotId: 'breakfast', date: TODAY }, { time: '07:00', refused })
+  await happen(() => serve(false))
+  expect(text('All done for today')).toBeVisible()
+  await happen(() => serve(true))
+  expect(text('All done for today')).toBeNull()
 })
 
 test("Home's cat is hungry at a meal's time, and asleep once the day's meals are given", async () => {

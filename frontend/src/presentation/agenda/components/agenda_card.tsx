@@ -3,7 +3,7 @@ import { color, font, radius, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import * as words from '@/src/domain/agenda/agenda_wording.domain'
-import { dayText, distanceText, dotted, timeText } from '@/src/domain/shared/wording.domain'
+import { dayText, dotted, timeText } from '@/src/domain/shared/wording.domain'
 import { ruleText } from '@/src/domain/todos/todo.domain'
 import { useActiveCats, useCatColor } from '@/src/hooks/use_cats'
 import { AppText } from '../../components/app_text'
@@ -62,6 +62,7 @@ export function AgendaCard({ item, actions, isReminder, namesDay }: Props) {
   const { title, todo, kind, date, time, status, done, catId } = item
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
+  const lead = useAppState(({ now }) => status && words.statusText(item, now, namesDay))
   const snoozedUntil = useSnoozedUntil(reminderOf(item))
   const cats = useActiveCats()
   const cat = useCatColor(catId)
@@ -77,7 +78,6 @@ export function AgendaCard({ item, actions, isReminder, namesDay }: Props) {
     !done && snoozedUntil && words.snoozeText(snoozedUntil, today, clock),
     rule,
   )
-  const lead = status && namesDay ? `${status} ${distanceText(date, today)}` : status
   const open =
     !done && (isReminder || actions.isLocked(catId)) ? actions.openReminder : actions.openRecord
   const name = dotted(title, catName, words.nearDayText(date, today), time && timeText(time, clock))

@@ -3,6 +3,7 @@ import { color, radius, space } from '@/constants/tokens'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { nearDayText } from '@/src/domain/agenda/agenda_wording.domain'
 import { endAway, lastDayAway } from '@/src/domain/settings/away.domain'
+import { localTime } from '@/src/domain/shared/date.domain'
 import { AppText } from '../../components/app_text'
 import { Button } from '../../components/button'
 import { Fill, Row } from '../../components/layout'
@@ -15,7 +16,7 @@ export function AwayNotice() {
   if (!last) return null
 
   async function end() {
-    const undo = await app.settings.change(endAway(today))
+    const undo = await app.settings.change(endAway(today, localTime(new Date())))
     app.toast({ text: 'Welcome back', undo })
   }
   return (

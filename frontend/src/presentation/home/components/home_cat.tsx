@@ -25,8 +25,8 @@ export function useHomeCat(onlyCatId?: string) {
 
 /** Looks over the header: hungry while a meal waits, asleep at night or once all are given. */
 export function HomeCat({ onlyCatId }: { onlyCatId?: string }) {
-  const { isWaiting, isAllLogged, isNight, fur } = useHomeCat(onlyCatId)
-  const mood = isWaiting ? 'hungry' : isAllLogged || isNight ? 'asleep' : 'content'
+  const { isWaiting, isAllFed, isNight, fur } = useHomeCat(onlyCatId)
+  const mood = isWaiting ? 'hungry' : isAllFed || isNight ? 'asleep' : 'content'
   return (
     <View testID={`home-cat-${mood}`} style={styles.perch}>
       <PeekingCat mood={mood} fur={fur} />

@@ -49,6 +49,7 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
   const isIncomplete = !!useMissingRecords({ tables: AGENDA_TABLES })
   const { agenda, holdStill } = useHomeAgenda(onlyCatId)
   const { actions, dialogs } = useAgendaActions(holdStill)
+  const { isLocked } = actions
   const [keepUnchanged] = useState(rowKeeper)
   const [openFolds, setOpenFolds] = useState<string[]>([])
   const toggleFold = (key: string) =>
@@ -80,7 +81,7 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
     <>
       {/* FlatList would wrap `renderItem` anew at each change, and so redraw every cell. */}
       <VirtualizedList<HomeRow>
-        data={keepUnchanged(homeRows(agenda, { today, openFolds, isIncomplete }))}
+        data={keepUnchanged(homeRows(agenda, { today, openFolds, isIncomplete, isLocked }))}
         renderItem={renderRow}
         getItem={(rows, index) => rows[index]}
         getItemCount={(rows) => rows.length}

@@ -6,7 +6,12 @@ import { homeRows } from './home_rows'
 const today = '2027-03-12'
 const named = (titles, fields = {}) => titles.map((title) => aTodo({ id: title, title, ...fields }))
 const rowsOf = (tables, view = {}) =>
-  homeRows(homeAgenda(recordsWith(tables), at(`${today} 12:00`)), { today, openFolds: [], ...view })
+  homeRows(homeAgenda(recordsWith(tables), at(`${today} 12:00`)), {
+    today,
+    openFolds: [],
+    isLocked: () => false,
+    ...view,
+  })
 const words = (rows) => rows.map((row) => row.item?.title ?? row.text ?? row.type)
 const between = (rows, first, next?) =>
   words(rows).slice(words(rows).indexOf(first) + 1, next && words(rows).indexOf(next))
@@ -44,7 +49,7 @@ test.each([
     ['A', 'B'],
     ['A', 'B'],
   ],
-  [['A', 'B', 'C'], ['3 done']],
+  [['A', 'B', 'C'], ['3 items']],
 ])('Done with %j shows %j', (titles, shown) => {
   const todos = named(titles)
   const exceptions = todos.map((todo) => exceptionFor(todo, today, 'done'))
@@ -61,4 +66,11 @@ test('missed routines share one line, and a rarer repeat keeps its row', () => {
     ...named(['Flea drops'], { rule: 'monthly', monthDay: 6 }),
   ]
   expect(between(rowsOf({ todos }), 'Overdue', 'Today')).toEqual(['Flea drops', '2 missed'])
+})
+
+test("Today does not count a read-only cat's due date, which cannot be done", () => {
+  const tables = { todos: named(['Water']), preventiveItems: [aTreatment({ nextDueOn: today })] }
+  const count = (view) => rowsOf(tables, view).find(({ text }) => text === 'Today').note
+  expect(count({})).toBe('0 of 2 done')
+  expect(count({ isLocked: Boolean })).toBe('0 of 1 done')
 })

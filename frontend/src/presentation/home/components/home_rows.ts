@@ -1,9 +1,9 @@
 import { shallow } from 'zustand/shallow'
 import type { HomeAgenda } from '@/src/domain/agenda/agenda.domain'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
-import { isDaily } from '@/src/domain/agenda/agenda_missed.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
 import { counted, dayText } from '@/src/domain/shared/wording.domain'
+import { isDaily } from '@/src/domain/todos/repeat.domain'
 
 export type Label = { type: 'section' | 'group' | 'empty'; text: string; note?: string }
 
@@ -22,6 +22,7 @@ interface View {
   openFolds: string[]
   /** Some records could not be read, so an empty list proves nothing. */
   isIncomplete?: boolean
+  isLocked(catId?: string): boolean
 }
 
 /** Longer lists fold. */
@@ -40,7 +41,8 @@ const cards = (items: AgendaItem[], namesDay?: boolean): HomeRow[] =>
 const under = (heading: HomeRow, rows: HomeRow[]) => (rows.length > 0 ? [heading, ...rows] : [])
 
 /** What follows Feeding on Home, as the flat rows of one virtual list. */
-export function homeRows(agenda: HomeAgenda, { today, openFolds, isIncomplete }: View): HomeRow[] {
+export function homeRows(agenda: HomeAgenda, view: View): HomeRow[] {
+  const { today, openFolds, isIncomplete, isLocked } = view
   const { overdue, missedRoutines, pending, done, readOnly, restOfWeek } = agenda
 
   const orSay = (text: string, rows: HomeRow[]) =>
@@ -65,7 +67,7 @@ export function homeRows(agenda: HomeAgenda, { today, openFolds, isIncomplete }:
 
   const further = overdue.slice(MOST_SHOWN.overdue)
   const doneCount = [...pending, ...done].filter((item) => item.done).length
-  const total = pending.length + done.length
+  const total = pending.filter(({ catId }) => !isLocked(catId)).length + done.length
   const hasOthers = overdue.length + missedRoutines.length + readOnly.length > 0
   const rest: HomeRow = { key: 'rest', type: 'rest', hasDone: done.length > 0, hasOthers }
   return [
@@ -80,7 +82,7 @@ export function homeRows(agenda: HomeAgenda, { today, openFolds, isIncomplete }:
     ...under(
       label('group', 'Done'),
       done.length > MOST_SHOWN.done
-        ? fold('done', 'done', `${done.length} done`, done)
+        ? fold('done', 'done', counted(done.length, 'item'), done)
         : cards(done),
     ),
     ...fold('read-only', 'plain', `${readOnly.length} read-only`, readOnly),

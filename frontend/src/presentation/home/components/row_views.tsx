@@ -39,8 +39,8 @@ export function RowLabel({ type, text, note }: Label) {
 
 /** Takes Pending's place when nothing is. The cat curls up once the whole day is dealt with. */
 export function RestCard({ onlyCatId, hasDone, hasOthers }: Rest & { onlyCatId?: string }) {
-  const { hasMeals, isAllLogged, fur } = useHomeCat(onlyCatId)
-  if (hasOthers || (hasMeals && !isAllLogged)) {
+  const { hasMeals, isAllFed, fur } = useHomeCat(onlyCatId)
+  if (hasOthers || (hasMeals && !isAllFed)) {
     return hasDone ? null : <RowLabel type="empty" text="Nothing else today" />
   }
   const isFinished = hasDone || hasMeals
