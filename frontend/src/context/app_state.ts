@@ -47,9 +47,10 @@ export const createAppState = (now: Date, clock: Clock): AppStateApi =>
 export const messageOf = (error: unknown): string =>
   error instanceof Error ? error.message : String(error)
 
-/** For whatever the owner starts next: the last change's Undo or failure would read as its own. */
+/** For whatever the owner starts next: the last change's Undo would read as its own. */
 export function dropToast(appState: AppStateApi): void {
-  if (appState.getState().toast) appState.setState({ toast: undefined })
+  const { toast } = appState.getState()
+  if (toast && !toast.isError) appState.setState({ toast: undefined })
 }
 
 /** Logs a failure with its cause, and shows it as a toast. */

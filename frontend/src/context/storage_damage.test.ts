@@ -97,7 +97,7 @@ test.each([
 test('a damaged month takes new ticks, and its notice outlasts the screen that found it', async () => {
   const { app, state, stored } = await launch(damagedAt('catcare:v1:done:mugi:2025-06'))
   await app.todos.setDone(brushing('mugi', '2025-06-10'), true)
-  expect(stored.get('catcare:v1:done:mugi:2025-06')).toMatch(/^{"mugi-brush":\[512,\d+]}$/)
+  expect(stored.get('catcare:v1:done:mugi:2025-06')).toBe('{"mugi-brush":512}')
   expect(named(state)).toEqual(["mugi's ticked to-dos of June 2025"])
 })
 

@@ -3,10 +3,9 @@ import {
   logRowOf,
   notificationId,
   staysInLog,
-  targetOf,
   type Outgoing,
-  type ScheduledNotification,
 } from '@/src/domain/reminders/reminder_log.domain'
+import { targetOf, type ScheduledNotification } from '@/src/domain/reminders/reminder_rows.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
 import type { Services } from '@/src/services/services'
 import { SCHEDULING_KEY } from '@/src/services/storage/keys'

@@ -3,6 +3,7 @@ import * as answers from '@/src/domain/reminders/reminder_answer.domain'
 import { reminderHint } from '@/src/domain/reminders/reminder_hint.domain'
 import type * as items from '@/src/domain/reminders/reminder_item.domain'
 import { findItem, findOwed } from '@/src/domain/reminders/reminder_kinds.domain'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_rows.domain'
 import { instantAt, localDay, nightEnding, type Day } from '@/src/domain/shared/date.domain'
 import { dayText } from '@/src/domain/shared/wording.domain'
 import type { NotificationAction, NotificationPress } from '@/src/services/notifier/notifier'
@@ -45,7 +46,7 @@ export function createReminderActions(tools: ActionTools) {
 
   async function store(item: items.ReminderItem, answer: answers.Answer, at = new Date()) {
     const undo = await repository.commit(answers.putAnswer(item, answer, at))
-    const isAboutItem = (ref: items.ReminderRef) => {
+    const isAboutItem = (ref: ReminderRef) => {
       const other = findItem(saved(), ref)
       return !!other && answers.answerIdOf(other) === answers.answerIdOf(item)
     }

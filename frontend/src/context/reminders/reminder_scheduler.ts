@@ -1,4 +1,5 @@
 import { Mutex } from 'async-mutex'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_rows.domain'
 import { localDay, type Day } from '@/src/domain/shared/date.domain'
 import {
   isDealtWith,
@@ -6,7 +7,6 @@ import {
   wakeUpDay,
 } from '@/src/domain/reminders/reminder_log.domain'
 import { withoutMutesBut } from '@/src/domain/reminders/reminder_answer.domain'
-import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import { tablesRead } from '@/src/domain/reminders/reminder_kinds.domain'
 import { planReminders } from '@/src/domain/reminders/schedule.domain'
 import type { Services } from '@/src/services/services'

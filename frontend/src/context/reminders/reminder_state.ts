@@ -1,5 +1,5 @@
 import { validGrant, writableOnPlan } from '@/src/domain/premium/premium.domain'
-import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_rows.domain'
 import type { PlannedNotification } from '@/src/domain/reminders/schedule.domain'
 import type { Records } from '@/src/domain/shared/records.domain'
 import type { Clock } from '@/src/domain/shared/wording.domain'

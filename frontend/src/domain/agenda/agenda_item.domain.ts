@@ -1,5 +1,6 @@
 import { dueDates, isDue, type Care, type DueDate } from '../health/due.domain'
 import { givenBetween } from '../health/given.domain'
+import { UNTIMED_TODO_REMINDER } from '../reminders/reminder_item.domain'
 import { isAway } from '../settings/away.domain'
 import { compareText, isLate, localDay, type Day, type Time } from '../shared/date.domain'
 import type { Records, Table } from '../shared/records.domain'
@@ -54,7 +55,8 @@ export function todoItems(records: AgendaRecords, found: Occurrence[], now: Date
   const today = localDay(now)
 
   function statusOf({ date, time, done }: Occurrence, { rule }: Todo) {
-    if (done || date > today || (rule !== 'none' && isAway(records.settings, date, time))) return
+    if (done || date > today) return
+    if (rule !== 'none' && isAway(records.settings, date, time ?? UNTIMED_TODO_REMINDER)) return
     if (date < today) return 'missed'
     return time && isLate(date, time, now) ? 'late' : undefined
   }

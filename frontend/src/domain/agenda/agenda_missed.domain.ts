@@ -1,4 +1,5 @@
 import { snoozedTodos } from '../reminders/reminder_answer.domain'
+import { UNTIMED_TODO_REMINDER } from '../reminders/reminder_item.domain'
 import { isAway } from '../settings/away.domain'
 import type { Settings } from '../settings/settings.domain'
 import { addDays, localDay, type Day } from '../shared/date.domain'
@@ -67,7 +68,9 @@ export function missedOccurrences(todos: Todo[], records: AgendaRecords, today: 
   const repeats = lastUndone(todos, exceptions, today)
     .filter(({ todo, occurrence }) => isStillOwed(todo, occurrence, today))
     .map(({ occurrence }) => occurrence)
-    .filter(({ date, time }) => date >= from && !isAway(settings, date, time))
+    .filter(
+      ({ date, time = UNTIMED_TODO_REMINDER }) => date >= from && !isAway(settings, date, time),
+    )
   const oneOffs = todos
     .filter(({ rule, startDate, settled }) => rule === 'none' && !settled && startDate < today)
     .map((todo) => amended(todo, todo.startDate, {}))

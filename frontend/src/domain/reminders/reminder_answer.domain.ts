@@ -5,23 +5,7 @@ import { withoutId } from '../shared/rows.domain'
 import { careItems, findTodoItem, refOf } from './reminder_item.domain'
 import type { CareItem, ReminderItem, ReminderRecords, TodoItem } from './reminder_item.domain'
 import { findOwed, snoozeEnd } from './reminder_kinds.domain'
-
-/** As stored: `settled` is "Remind me on the day", and `dismissed` stops an item's reminders. */
-export const ANSWER_KINDS = ['settled', 'dismissed', 'snoozed', 'muted'] as const
-
-/** The owner's last answer to an item's reminder, or a read-only cat's mute. */
-export interface StoredAnswer {
-  id: string
-  kind: (typeof ANSWER_KINDS)[number]
-  /** The item's `seriesId`; for a mute, the cat's id. */
-  sourceId: string
-  /** These two are a `ReminderRef`'s. */
-  date?: Day
-  dueOn?: string
-  at: string
-  /** A snooze's instant, or a day, on which it comes at the item's usual time. */
-  until?: string
-}
+import type { StoredAnswer } from './reminder_rows.domain'
 
 export type Answer = Pick<StoredAnswer, 'kind' | 'until'>
 

@@ -5,20 +5,7 @@ import type { Records } from '../shared/records.domain'
 import { listText } from '../shared/wording.domain'
 import { findInSeries } from '../todos/series.domain'
 import { seriesKey, type Occurrence, type Todo } from '../todos/todo.domain'
-
-export const REMINDER_TYPES = ['vaccine', 'preventive', 'todo', 'meal'] as const
-export type ReminderType = (typeof REMINDER_TYPES)[number]
-
-/** Names an item in a notification, a route or a stored row, which fixes these field names. */
-export interface ReminderRef {
-  sourceType: ReminderType
-  /** For a meal, its time. */
-  sourceId: string
-  /** The item's `occurrenceDate`. */
-  date?: Day
-  /** The item's `dueKey`. */
-  dueOn?: string
-}
+import type { ReminderRef } from './reminder_rows.domain'
 
 interface Item {
   sourceId: string

@@ -5,7 +5,6 @@ import { LATE_AFTER_MS, MINUTE_MS, type Day, type Time } from '../shared/date.do
 import type { Table } from '../shared/records.domain'
 import { dayText, timeText, type Clock } from '../shared/wording.domain'
 import { occurrencesBetween, type Todo } from '../todos/todo.domain'
-import type { StoredAnswer } from './reminder_answer.domain'
 import {
   careItems,
   findTodoItem,
@@ -16,9 +15,9 @@ import {
   type MealItem,
   type ReminderItem,
   type ReminderRecords,
-  type ReminderRef,
   type TodoItem,
 } from './reminder_item.domain'
+import type { ReminderRef, StoredAnswer } from './reminder_rows.domain'
 
 /** Android shows three at most. */
 export const BUTTON_SETS = {

@@ -1,20 +1,9 @@
 import { addDays, DAY_MS, localDay, type Day } from '../shared/date.domain'
-import type { ReminderRecords, ReminderRef } from './reminder_item.domain'
+import type { ReminderRecords } from './reminder_item.domain'
 import { findOwed } from './reminder_kinds.domain'
+import { targetOf, type ReminderRef, type ScheduledNotification } from './reminder_rows.domain'
 import { wallClockOf, whySilent } from './reminder_times.domain'
 import type { Message, PlannedNotification } from './schedule.domain'
-
-/** A row of the log of what the OS was given. iOS cannot list that, so the app keeps its own. */
-export interface ScheduledNotification extends Partial<ReminderRef> {
-  id: string
-  osId: string
-  /** These two are empty for the wake-up call. */
-  sourceId: string
-  dueOn: string
-  fireAt: string
-  /** The wall-clock moment that `fireAt` stood for, when that is not `dueOn`. */
-  meantFor?: string
-}
 
 export type Outgoing = Message & Partial<PlannedNotification>
 
@@ -40,9 +29,6 @@ export function notificationId({ sourceId, dueOn, fireAt }: Outgoing): string {
 /** Tells a whole log from one that lost a row. An empty log has none. */
 export const checksumOf = (log: ScheduledNotification[]): string | null =>
   log.length === 0 ? null : String(log.reduce((sum, { id }) => sum ^ +id, log.length))
-
-export const targetOf = ({ sourceType, sourceId = '', date, dueOn }: Partial<ReminderRef>) =>
-  sourceType && { sourceType, sourceId, date, dueOn }
 
 export function logRowOf(id: string, osId: string, outgoing: Outgoing): ScheduledNotification {
   const { sourceType, sourceId = '', date, dueOn = '', fireAt } = outgoing

@@ -4,7 +4,7 @@ import { addDays, instantAt, localDay, localTime, MINUTE_MS } from '../shared/da
 import { answerTo, STOP } from './reminder_answer.domain'
 import type { ReminderItem, ReminderRecords } from './reminder_item.domain'
 import { isMuted, kindOf, snoozeEnd } from './reminder_kinds.domain'
-import type { ScheduledNotification } from './reminder_log.domain'
+import type { ScheduledNotification } from './reminder_rows.domain'
 
 export interface Reminder {
   item: ReminderItem

@@ -2,10 +2,10 @@ import { compareText, instantAt, localDay, type Day } from '../shared/date.domai
 import { plainText } from '../shared/text.domain'
 import { listText, type Clock } from '../shared/wording.domain'
 import { answerIdOf, snoozedTodos } from './reminder_answer.domain'
-import { refOf, type ReminderRecords, type ReminderRef } from './reminder_item.domain'
+import { refOf, type ReminderRecords } from './reminder_item.domain'
 import { afterDaysAtHome, findOwed, kindOf, onDayText } from './reminder_kinds.domain'
 import { kindsSwitchedOn, type AnyKind } from './reminder_kinds.domain'
-import { targetOf } from './reminder_log.domain'
+import { targetOf, type ReminderRef } from './reminder_rows.domain'
 import { isJumpedOver, meantFor, remindersOf, wallClockOf } from './reminder_times.domain'
 import type { Reminder } from './reminder_times.domain'
 

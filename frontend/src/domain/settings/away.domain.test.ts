@@ -14,6 +14,9 @@ test('periods that touch are one trip, and coming back ends all of it but keeps 
   const back = endAway('2027-01-12', '18:00')(settings)
   expect(back.away).toEqual([{ ...days(10, 12), backAt: '18:00' }, days(25, 26)])
   expect(lastDayAway(back, '2027-01-12')).toBeUndefined()
+
+  const again = endAway('2027-01-12', '20:00')(changeAway({ add: days(10, 14) })(back))
+  expect(again.away).toEqual([{ ...days(10, 12), backAt: '20:00' }, days(25, 26)])
 })
 
 test('only the hours before a return are away, until the last day is changed', () => {

@@ -50,9 +50,10 @@ export const changeAway =
 /** The owner is back. The hours until now were the sitter's, and a later trip stays. */
 export const endAway = (today: Day, backAt: Time) => (settings: Away) => {
   const last = lastDayAway(settings, today) ?? ''
+  const trip = settings.away?.find(({ to }) => to >= today)
   const away = settings.away?.flatMap((period) => {
     if (period.to < today || period.from > last) return period
-    return period.from <= today ? { ...period, to: today, backAt } : []
+    return period === trip ? { ...period, to: today, backAt } : []
   })
   return { away }
 }

@@ -1,6 +1,6 @@
-import { MINUTE_MS, nightEnding, type Day } from '../shared/date.domain'
+import { instantAt, localDay, MINUTE_MS, type Day } from '../shared/date.domain'
 import { upsert, withoutId, type ChangeOf } from '../shared/rows.domain'
-import { fallsOn, isDaily } from './repeat.domain'
+import { fallsOn } from './repeat.domain'
 import { editFollowing, editOneOff, editOnly, type Edit } from './series_edit.domain'
 import {
   partHolding,
@@ -13,7 +13,13 @@ import {
   type Part,
   type TodoTables,
 } from './series_parts.domain'
-import { exceptionFor, findOccurrence, type Occurrence, type Todo } from './todo.domain'
+import {
+  exceptionFor,
+  findOccurrence,
+  occurrencesBetween,
+  type Occurrence,
+  type Todo,
+} from './todo.domain'
 import { mergedTodoForm, readTodoForm, todoFormOf, todoSchema } from './todo_form.domain'
 import type { NewTodoFields, TodoFields, TodoForm } from './todo_form.domain'
 
@@ -81,15 +87,24 @@ const tickAt = (todo: Todo, day: Day, at?: Date) => ({
   doneAt: at && new Date(+at - (+at % MINUTE_MS)).toISOString(),
 })
 
+/** An earlier day's tick, made once the next dose was due, does not tell when this one was given. */
+function isFilledIn(todos: Todo[], todo: Todo, occurrence: Occurrence, at: Date): boolean {
+  if (occurrence.date >= localDay(at)) return false
+  const alike = todos.filter(({ title, catId }) => title === todo.title && catId === todo.catId)
+  const dueAt = ({ date, time = '12:00' }: Occurrence) => instantAt(date, time)
+  return occurrencesBetween(alike, [], occurrence.date, localDay(at)).some(
+    (other) => dueAt(other) > dueAt(occurrence) && dueAt(other) <= at,
+  )
+}
+
 /** Ticks or unticks. One that is ticked already keeps the time that it has. */
 export const putDone =
   (ref: OccurrenceRef, done: boolean, at?: Date): TodoChange =>
   (records) => {
     const { todo, occurrence } = locate(records, ref)
     if (occurrence.done === done) return records
-    // An earlier day of a daily to-do is being filled in, so this is not when it was done.
-    const isFilledIn = at && isDaily(todo) && at >= nightEnding(occurrence.date)
-    const tick = tickAt(todo, ref.occurrenceDate, isFilledIn ? undefined : at)
+    const doneAt = at && isFilledIn(records.todos, todo, occurrence, at) ? undefined : at
+    const tick = tickAt(todo, ref.occurrenceDate, doneAt)
     if (todo.rule === 'none') return withParts(records, [], [{ todo, own: done ? [tick] : [] }])
     const exceptions = done ? [...records.exceptions, tick] : withoutId(records.exceptions, tick.id)
     return { ...records, exceptions }

@@ -33,10 +33,13 @@ test('Undo is reached above a sheet, and outlasts it', async () => {
   expect(text('Done: Comb')).toBeVisible()
 })
 
-test("an earlier save's Undo does not lie over the next sheet", async () => {
+test.each([
+  [{ text: 'Saved', undo: async () => {} }, false],
+  [{ text: 'Not saved.', isError: true }, true],
+])('%j lies over the next sheet: %s', async (toast, stays) => {
   const { app } = await openWithMugi()
   await openTab('Calendar')
-  await happen(() => app.toast({ text: 'Saved', undo: async () => {} }))
+  await happen(() => app.toast(toast))
   await press(dayCell('6 January'))
-  expect(text('Saved')).toBeNull()
+  expect(!!text(toast.text)).toBe(stays)
 })

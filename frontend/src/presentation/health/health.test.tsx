@@ -150,7 +150,7 @@ test('a far booking is offered only a due date that no other booking has replace
   await tap('Use FeLV')
   await tap('Booked', 'radio')
   await pick('Booked for', '2027-02-10')
-  const offers = () => owner.controls('In place of the due date of 15 Jan 2027', 'switch')
+  const offers = () => screen.queryAllByLabelText('In place of the due date of 15 Jan 2027')
   expect(offers()).toHaveLength(1)
   const near = { name: 'FeLV', isBooked: true, nextDueOn: '2027-01-13' }
   await owner.happen(() => app.health.saveVaccination(ref('near'), near, { seriesId: 'old' }))

@@ -186,9 +186,10 @@ test('missed routines are cleared in one tap, and Undo brings them back', async 
 })
 
 test('days away are set in Settings, said on Home, and ended there in one tap', async () => {
-  await openWithMugi((app) =>
-    add(app, 'Insulin', { startDate: '2027-01-01', rule: 'daily', time: '19:15' }),
-  )
+  await openWithMugi(async (app) => {
+    await add(app, 'Insulin', { startDate: '2027-01-01', rule: 'daily', time: '19:15' })
+    await add(app, 'Litter', { rule: 'weekly', weekdays: [3] })
+  })
   await openTab('Settings')
   await tap('Add days away')
   await pick('First day', '2027-01-04')
@@ -214,6 +215,7 @@ test("yesterday's dose that is filled in gets no time", async () => {
   const { records } = await openWithMugi((app) =>
     add(app, 'Insulin', { startDate: '2027-01-05', rule: 'daily', time: '19:15' }),
   )
+  await waitUntil(`${TODAY} 19:30`)
   await tap(/^1 missed/)
   await tap('Insulin · yesterday · 19:15', 'checkbox')
   expect(records().exceptions).toMatchObject([{ kind: 'done', doneAt: undefined }])

@@ -1,8 +1,8 @@
 import { useShallow } from 'zustand/shallow'
 import { useApp, useAppState } from '@/src/context/app_context'
 import { planInput } from '@/src/context/reminders/reminder_state'
-import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import { findOwed } from '@/src/domain/reminders/reminder_kinds.domain'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_rows.domain'
 import { snoozedUntil } from '@/src/domain/reminders/reminder_times.domain'
 import { NO_RECORDS } from '@/src/domain/shared/records.domain'
 

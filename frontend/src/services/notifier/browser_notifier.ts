@@ -1,4 +1,4 @@
-import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_rows.domain'
 import { finite, maybe, shape, text } from '../storage/checks'
 import { parseJson } from '../storage/shards'
 import { isTarget, type LogFailure, type NotificationPermission, type Notifier } from './notifier'

@@ -1,5 +1,5 @@
-import type { ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import { BUTTON_SETS, buttonSetOf } from '@/src/domain/reminders/reminder_kinds.domain'
+import type { ReminderRef } from '@/src/domain/reminders/reminder_rows.domain'
 import type { NotificationAction, NotificationPermission, Notifier } from './notifier'
 import { createPressInbox } from './press_inbox'
 

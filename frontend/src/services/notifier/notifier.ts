@@ -1,5 +1,5 @@
-import { REMINDER_TYPES, type ReminderRef } from '@/src/domain/reminders/reminder_item.domain'
 import type { ButtonAction } from '@/src/domain/reminders/reminder_kinds.domain'
+import { REMINDER_TYPES, type ReminderRef } from '@/src/domain/reminders/reminder_rows.domain'
 import { maybe, oneOf, shape, text } from '../storage/checks'
 
 export type NotificationPermission = 'granted' | 'denied' | 'undetermined'

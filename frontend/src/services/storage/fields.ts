@@ -5,9 +5,12 @@ import type { Vet } from '@/src/domain/health/vet.domain'
 import type { WeightEntry } from '@/src/domain/health/weight.domain'
 import { DISMISSIBLE_NEWS, LAPSES, PACKAGE_IDS } from '@/src/domain/premium/premium.domain'
 import type { Entitlement, Grants } from '@/src/domain/premium/premium.domain'
-import { ANSWER_KINDS, type StoredAnswer } from '@/src/domain/reminders/reminder_answer.domain'
-import { REMINDER_TYPES } from '@/src/domain/reminders/reminder_item.domain'
-import type { ScheduledNotification } from '@/src/domain/reminders/reminder_log.domain'
+import {
+  ANSWER_KINDS,
+  REMINDER_TYPES,
+  type StoredAnswer,
+  type ScheduledNotification,
+} from '@/src/domain/reminders/reminder_rows.domain'
 import { LONGEST_GAP_DAYS, REPEAT_RULES } from '@/src/domain/todos/repeat.domain'
 import type { Todo, TodoException } from '@/src/domain/todos/todo.domain'
 import { isDay, isTime } from '@/src/domain/shared/date.domain'
