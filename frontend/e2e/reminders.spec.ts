@@ -187,7 +187,7 @@ test('an overdue vaccine is booked in three taps, and a double tap picks no day'
   await owner.open({ stored: await withMugi({ vaccinations: [fvrcp('2027-01-02')] }) })
   await owner.press(/^FVRCP/)
   await owner.doubleTap(owner.button("I've booked it"))
-  await owner.doubleTap(owner.button('Thursday 7 January 2027'))
+  await owner.doubleTap(owner.button('Thu 7 Jan'))
   await expect(owner.dialog).toHaveCount(0)
   const days = ['01-07', '01-14', '01-21', '01-28', '02-04']
   await expectScheduled(

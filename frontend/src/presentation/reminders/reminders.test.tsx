@@ -137,7 +137,7 @@ describe("a vaccine's notification opens its sheet", () => {
   test('which books it in two more taps', async () => {
     const phone = await openSheet()
     await tap("I've booked it")
-    await tap('Tuesday 19 January 2027')
+    await tap('Tue 19 Jan')
     expect(phone.notifier.pending().slice(0, 3)).toMatchObject([
       { fireAt: at('2027-01-16 09:00'), body: 'Booked for Tue 19 Jan.' },
       { fireAt: at('2027-01-19 09:00'), body: 'Booked for today.' },

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native'
 import { color, MAX_BAR_TEXT_SCALE, radius, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { addDays, sundayEnding, type Day } from '@/src/domain/shared/date.domain'
-import { dateText, longDayText } from '@/src/domain/shared/wording.domain'
+import { dateText, dayText } from '@/src/domain/shared/wording.domain'
 import { Weekdays } from '../../calendar/components/month_grid'
 import { AppText, Heading } from '../../components/app_text'
 import { Button } from '../../components/button'
@@ -28,7 +28,7 @@ export function BookingDays(props: { onChoose(day: Day): void; onCancel(): void 
     return (
       <Tappable
         key={day}
-        aria-label={longDayText(day)}
+        aria-label={dayText(day, today)}
         onPress={() => props.onChoose(day)}
         style={[styles.cell, styles.day]}
       >
