@@ -82,15 +82,15 @@ export const dayBitsCodec = <Row>(
   unpack(stored, place, noteDamage) {
     const { part: month = '' } = place
     const catId = catIdOf(place)
-    const days = Array.from({ length: daysIn(month) }, (_, index) => dayIn(month, index + 1))
+    const limit = 2 ** daysIn(month)
     const rows: Row[] = []
     for (const [parentId, bits] of entriesOf(stored)) {
-      if (!count(bits) || bits >= 2 ** days.length) {
+      if (!count(bits) || bits >= limit) {
         noteDamage()
         continue
       }
-      for (let index = 0, rest = bits; rest !== 0; index++, rest >>>= 1) {
-        if (rest & 1) rows.push(join(parentId, days[index], catId))
+      for (let day = 1, rest = bits; rest !== 0; day++, rest >>>= 1) {
+        if (rest & 1) rows.push(join(parentId, dayIn(month, day), catId))
       }
     }
     return rows

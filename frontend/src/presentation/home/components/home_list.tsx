@@ -1,5 +1,5 @@
 import { useState } from 'react'
-import { StyleSheet, VirtualizedList } from 'react-native'
+import { StyleSheet, View, VirtualizedList } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
@@ -30,7 +30,7 @@ function Top({ onlyCatId, onChoose }: Props) {
   const cats = useActiveCats()
   const shownCats = cats.filter(({ id }) => !onlyCatId || id === onlyCatId)
   return (
-    <>
+    <View style={styles.top}>
       <CatSwitcher cats={cats} chosenId={onlyCatId} onChoose={onChoose} />
       <FeedingCard cats={shownCats} />
       <AwayNotice />
@@ -40,9 +40,12 @@ function Top({ onlyCatId, onChoose }: Props) {
         <PermissionNotice onlyIfOwed />
         <DeliveryNotices onlyIfOwed />
       </OneLineNotices>
-    </>
+    </View>
   )
 }
+
+/** Not a list header: the list leaves one out when it estimates where regrouped rows lie. */
+const TOP: HomeRow = { key: 'top', type: 'top' }
 
 export function HomeList({ onlyCatId, onChoose }: Props) {
   const today = useAppState((state) => state.today)
@@ -50,7 +53,7 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
   const { agenda, holdStill } = useHomeAgenda(onlyCatId)
   const { actions, dialogs } = useAgendaActions(holdStill)
   const { isLocked } = actions
-  const [keepUnchanged] = useState(rowKeeper)
+  const [rowAt] = useState(rowKeeper)
   const [openFolds, setOpenFolds] = useState<string[]>([])
   const toggleFold = (key: string) =>
     setOpenFolds(
@@ -59,6 +62,8 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
 
   function renderRow({ item: { key, ...row } }: { item: HomeRow }) {
     switch (row.type) {
+      case 'top':
+        return <Top onlyCatId={onlyCatId} onChoose={onChoose} />
       case 'rest':
         return <RestCard {...row} onlyCatId={onlyCatId} />
       case 'fold':
@@ -81,14 +86,13 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
     <>
       {/* FlatList would wrap `renderItem` anew at each change, and so redraw every cell. */}
       <VirtualizedList<HomeRow>
-        data={keepUnchanged(homeRows(agenda, { today, openFolds, isIncomplete, isLocked }))}
+        data={[TOP, ...homeRows(agenda, { today, openFolds, isIncomplete, isLocked })]}
         renderItem={renderRow}
-        getItem={(rows, index) => rows[index]}
+        getItem={rowAt}
         getItemCount={(rows) => rows.length}
+        initialNumToRender={11}
         windowSize={2}
         contentContainerStyle={styles.list}
-        ListHeaderComponent={<Top onlyCatId={onlyCatId} onChoose={onChoose} />}
-        ListHeaderComponentStyle={styles.top}
       />
       {dialogs}
     </>

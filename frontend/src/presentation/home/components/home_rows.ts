@@ -14,7 +14,7 @@ export type Fold = { type: 'fold'; look: Look; text: string; items: AgendaItem[]
 export type Rest = { type: 'rest'; hasDone: boolean; hasOthers: boolean }
 
 type Item = { type: 'item'; item: AgendaItem; namesDay?: boolean }
-export type HomeRow = { key: string } & (Label | Fold | Rest | Item)
+export type HomeRow = { key: string } & (Label | Fold | Rest | Item | { type: 'top' })
 
 interface View {
   today: Day
@@ -104,13 +104,12 @@ const isSameRow = (a: HomeRow, b: HomeRow) =>
 
 /** Hands back a row that has not changed as the same object, so that the list skips its cell. */
 export function rowKeeper() {
-  let last = new Map<string, HomeRow>()
-  return (rows: HomeRow[]): HomeRow[] => {
-    const kept = rows.map((row) => {
-      const known = last.get(row.key)
-      return known && isSameRow(known, row) ? known : row
-    })
-    last = new Map(kept.map((row) => [row.key, row]))
-    return kept
+  const drawn = new Map<string, HomeRow>()
+  return (rows: HomeRow[], index: number): HomeRow => {
+    const row = rows[index]
+    const known = drawn.get(row.key)
+    if (known && isSameRow(known, row)) return known
+    drawn.set(row.key, row)
+    return row
   }
 }
