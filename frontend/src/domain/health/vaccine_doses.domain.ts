@@ -4,8 +4,8 @@ import { mustFind, upsert, withEdits, withoutId, type ChangeOf } from '../shared
 import { dateText } from '../shared/wording.domain'
 import { assertBorn, furtherCats, isKitten } from './care.domain'
 import type { HealthRecords } from './due.domain'
-import { dayOf, isGiven, seriesIdOf, seriesNamed, vaccineSeries } from './vaccination.domain'
-import type { Vaccination, VaccineSeries } from './vaccination.domain'
+import { dayOf, isGiven, seriesIdOf, seriesNamed, standsInFor } from './vaccination.domain'
+import { vaccineSeries, type Vaccination, type VaccineSeries } from './vaccination.domain'
 import { usualNextDose, type Proposal } from './vaccine_schedule.domain'
 
 export interface DoseOptions {
@@ -93,6 +93,14 @@ export function dueChanges(vaccinations: Vaccination[], dose: Vaccination, next?
     ended: before.filter((row) => !after.includes(row)),
     revived: after.filter((row) => !before.includes(row)),
   }
+}
+
+/** The booking that will stand in for this dose's due date, once the dose is saved. */
+export function standInAfter(vaccinations: Vaccination[], dose: Vaccination) {
+  if (!isGiven(dose)) return undefined
+  return vaccineSeries(upsert(vaccinations, dose), dose.catId)
+    .find(({ given }) => given.at(-1) === dose)
+    ?.bookings.find((booking) => standsInFor(booking, dose))
 }
 
 /** Writes one row for each cat, and never another row. */

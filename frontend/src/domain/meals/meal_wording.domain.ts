@@ -25,6 +25,13 @@ export function refusalsText(refusals: Meal[], today: Day): string {
 
 export const OUTCOME_NAMES = { fed: 'fed', refused: "didn't eat", missed: 'missed', late: 'late' }
 
+/** For late meals that are folded away behind a later one: "Breakfast late", "2 earlier late". */
+export function foldedLateText(meals: Meal[], today: Day): string {
+  const last = meals.at(-1)
+  if (!last) return ''
+  return `${meals.length > 1 ? `${meals.length} earlier` : last.slot.label} ${outcomeOf(last, today)}`
+}
+
 /** "12 fed · 1 didn't eat · 1 missed · 1 late" */
 export function mealCountsText(meals: Meal[], today: Day): string {
   const counts = Object.entries(OUTCOME_NAMES).map(([outcome, name]) => {

@@ -17,15 +17,12 @@ interface Props {
 
 /** Nothing for a photo that is missing or unreadable, which then shows as the silhouette. */
 function usePhotoUri(name?: string): string | undefined {
-  const { cats } = useApp()
+  const { cats, logFailure } = useApp()
   const [found, setFound] = useState<{ name: string; uri?: string }>()
   useEffect(() => {
     if (!name) return
-    cats.locatePhoto(name).then(
-      (uri) => setFound({ name, uri }),
-      () => setFound({ name }),
-    )
-  }, [cats, name])
+    cats.locatePhoto(name).then((uri) => setFound({ name, uri }), logFailure)
+  }, [cats, name, logFailure])
   return found?.name === name ? found?.uri : undefined
 }
 

@@ -136,6 +136,26 @@ test('a new dose names the due date that it replaces, and takes a booking only w
   expect(text(/^Next due 30 Dec 2027/)).toBeVisible()
 })
 
+test('a dose given ahead of its booking names the booking after it as the next, or none', async () => {
+  await openWithMugi(async ({ health }) => {
+    const book = (id, nextDueOn) =>
+      health.saveVaccination(
+        { id, catId: 'mugi' },
+        { name: 'FVRCP', isBooked: true, nextDueOn },
+        { seriesId: 'first' },
+      )
+    await book('first', '2027-01-13')
+    await book('second', '2027-02-10')
+  })
+  await openCat('Mugi', 'Vaccines')
+  await tap('Record dose of FVRCP · 13 Jan 2027')
+  expect(text('The next dose is the booking for 10 Feb 2027.')).toBeVisible()
+  await tap('Due 4 weeks after this dose')
+  expect(text(/The next dose is/)).toBeNull()
+  await owner.flip('In place of the booking for 13 Jan 2027')
+  expect(text('The next dose is the booking for 13 Jan 2027.')).toBeVisible()
+})
+
 test('a far booking is offered only a due date that no other booking has replaced', async () => {
   const ref = (id) => ({ id, catId: 'mugi' })
   const { app } = await openWithMugi(({ health }) =>

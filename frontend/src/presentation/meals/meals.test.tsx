@@ -202,6 +202,15 @@ test("last night's meal keeps its caption when its cat is folded", async () => {
   expect(controls(/Breakfast/)).toEqual([])
 })
 
+test('a folded cat tells the late meals that are out of sight from the one on show', async () => {
+  await openHousehold([...'ABCD'], { ...TWO_MEALS, Lunch: '12:00' })
+  await waitUntil('2027-01-06 13:20')
+  expect(control("A's meals · Breakfast late")).toBeVisible()
+  await waitUntil('2027-01-06 19:20')
+  expect(control("A's meals · 2 earlier late")).toBeVisible()
+  expect(control('A · Dinner 18:00 · late')).toBeVisible()
+})
+
 test('a refusal takes two taps, shows next morning, and a night tap asks which meal', async () => {
   const { records } = await openHousehold(['Mugi'])
   await waitUntil('2027-01-06 18:05')

@@ -1,8 +1,8 @@
 import { useAppState } from '@/src/context/app_context'
 import { birthRefusal } from '@/src/domain/health/care.domain'
-import { isGiven, standsInFor, type Vaccination } from '@/src/domain/health/vaccination.domain'
+import { isGiven, type Vaccination } from '@/src/domain/health/vaccination.domain'
 import { dueChanges, dueRowText, replaceableBy } from '@/src/domain/health/vaccine_doses.domain'
-import type { DosePlan } from '@/src/domain/health/vaccine_doses.domain'
+import { standInAfter, type DosePlan } from '@/src/domain/health/vaccine_doses.domain'
 import { dateText, listText } from '@/src/domain/shared/wording.domain'
 import { AppText } from '../../components/app_text'
 import { useFormField } from '../../components/form/form_scope'
@@ -24,7 +24,7 @@ function gainText({ dose, series, isPast }: DosePlan): string {
 
 /** One cat's part of the save. The form's own cat has its dates in the fields. */
 export function VaccineOutcome({ plan, isFurther }: { plan: DosePlan; isFurther?: boolean }) {
-  const { cat, dose, series, isPast, isRepeat } = plan
+  const { cat, dose, isRepeat } = plan
   const vaccinations = useAppState(({ records }) => records.vaccinations)
   const field = useFormField<Record<string, string | undefined>>('replaces')
   const obstacle = isRepeat
@@ -35,7 +35,7 @@ export function VaccineOutcome({ plan, isFurther }: { plan: DosePlan; isFurther?
   const replaceable = replaceableBy(plan)
   const switched = replaceable.find(({ id }) => id === dose.replacesId)
   const { ended, revived } = dueChanges(vaccinations, dose, dose)
-  const standIn = isGiven(dose) && !isPast && series?.bookings.find((it) => standsInFor(it, dose))
+  const standIn = standInAfter(vaccinations, dose)
   const sentences = [
     isFurther && `${cat.name}: ${gainText(plan)}`,
     // What a switch names needs no sentence too.

@@ -26,7 +26,7 @@ export const CatMeals = memo(function CatMeals(props: MealsNow & { isFolded: boo
   const isHidden = (meal: Meal) => !shown.includes(meal)
   const hidden = meals.filter(isHidden)
   const hiddenLate = hidden.filter((meal) => meal.late)
-  const late = wording.mealCountsText(hiddenLate, today)
+  const late = wording.foldedLateText(hiddenLate, today)
   const refused = wording.refusalsText(refusals.filter(isHidden), today)
   // A folded row has no room to repeat its bowl, or to speak of an ordinary yesterday.
   const tellsLastFed =
