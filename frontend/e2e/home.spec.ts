@@ -41,6 +41,27 @@ test('with three cats, the first screen has every meal and the first overdue row
   }).toPass({ timeout: 10_000 })
 })
 
+test('a long list scrolls to its end, and keeps its rows when a fold above them opens', async ({
+  owner,
+  page,
+}) => {
+  const todos = Array.from({ length: 40 }, (_, index) => todo(`Job ${index}`, '2027-01-06'))
+  todos.push(todo('Pill', '2027-01-01', { ...DAILY, time: '07:00' }))
+  await owner.open({ stored: await withMugi({ todos }) })
+  const jobs = owner.role('checkbox', /^Job/)
+  await expect(jobs.first()).toBeVisible()
+  expect(await jobs.count()).toBeLessThan(20)
+
+  await page.mouse.move(100, 400)
+  await expect(async () => {
+    await page.mouse.wheel(0, 900)
+    await expect(owner.heading('Sun 10 Jan')).toBeInViewport({ timeout: 300 })
+  }).toPass({ timeout: 20_000 })
+  await owner.press(/^1 missed/)
+  await expect(owner.button(/^Pill · missed yesterday/)).toBeInViewport()
+  await expect(jobs).toHaveCount(40)
+})
+
 test('a double tap ticks one to-do, and quick taps down the list tick each', async ({ owner }) => {
   const todos = ['Brush', 'Comb', 'Pill', 'Play'].map((title) => todo(title, '2027-01-06'))
   await owner.open({ stored: await withMugi({ todos }) })

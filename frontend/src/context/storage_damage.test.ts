@@ -23,6 +23,12 @@ const textsOf = (stored, key) =>
   [...stored].filter(([held]) => held.endsWith(key)).map(([, text]) => text)
 const named = (state) => state().damage.map(({ text }) => text)
 
+test("a cat with a stray field outlasts another cat's edit", async () => {
+  const { app, stored } = await launch(altered(CATS, '"id":"sora"', '"id":"sora","catId":"sora"'))
+  await app.cats.setArchived('mugi', true)
+  expect(JSON.parse(stored.get(CATS))).toMatchObject([{ archived: true }, { catId: 'sora' }])
+})
+
 test('damage to each key in turn is named, and can be set aside', async () => {
   for (const [index, key] of recordKeys().entries()) {
     const text = DAMAGE[index % DAMAGE.length]

@@ -29,7 +29,8 @@ export const OUTCOME_NAMES = { fed: 'fed', refused: "didn't eat", missed: 'misse
 export function foldedLateText(meals: Meal[], today: Day): string {
   const last = meals.at(-1)
   if (!last) return ''
-  return `${meals.length > 1 ? `${meals.length} earlier` : last.slot.label} ${outcomeOf(last, today)}`
+  const one = `${last.date < today ? "Last night's " : ''}${last.slot.label}`
+  return `${meals.length > 1 ? `${meals.length} earlier` : one} ${outcomeOf(last, today)}`
 }
 
 /** "12 fed · 1 didn't eat · 1 missed · 1 late" */

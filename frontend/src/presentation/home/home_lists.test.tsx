@@ -11,6 +11,7 @@ import {
   openTab,
   pick,
   openWithMugi,
+  press,
   tap,
   text,
   waitUntil,
@@ -159,7 +160,8 @@ test("the editor's switch and the reminder sheet ask before a second dose too", 
     await add(app, 'Insulin', { startDate: '2027-01-05', rule: 'daily', time: '07:15' })
     await app.todos.setDone({ todoId: 'Insulin', occurrenceDate: TODAY }, true)
   })
-  await tap('Insulin · 07:15 · Daily')
+  const [tomorrows] = controls('Insulin · 07:15 · Daily')
+  await press(tomorrows)
   await flip('Done')
   expect(heading('Insulin again?')).toBeVisible()
   await tap('Leave it')

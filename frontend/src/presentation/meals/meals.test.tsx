@@ -211,6 +211,12 @@ test('a folded cat tells the late meals that are out of sight from the one on sh
   expect(control('A · Dinner 18:00 · late')).toBeVisible()
 })
 
+test("a folded cat's missed meal of last night is named as last night's", async () => {
+  await openHousehold([...'ABCD'], { Snack: '01:00', Supper: '21:30' })
+  await waitUntil('2027-01-07 00:20')
+  expect(control("A's meals · Last night's Supper missed")).toBeVisible()
+})
+
 test('a refusal takes two taps, shows next morning, and a night tap asks which meal', async () => {
   const { records } = await openHousehold(['Mugi'])
   await waitUntil('2027-01-06 18:05')

@@ -99,8 +99,6 @@ export function assemble(
   return records
 }
 
-const catIdOf = (row: { catId?: string }) => row.catId
-
 /** The full new content of each key in which a row was added, changed or removed. */
 export function changedShards(before: Records, after: Records): Map<string, Row[]> {
   const changed = new Map<string, Row[]>()
@@ -110,11 +108,7 @@ export function changedShards(before: Records, after: Records): Map<string, Row[
     const differing = differingRows(rowsOf(before, table), rows)
     if (differing.length === 0) continue
     for (const row of differing) changed.set(keyOfRow(table, row), [])
-    // A key has one owner, and working out every row's key would take most of a tick's save.
-    const owners = new Set(differing.map(catIdOf))
-    for (const row of rows) {
-      if (owners.has(catIdOf(row))) changed.get(keyOfRow(table, row))?.push(row)
-    }
+    for (const row of rows) changed.get(keyOfRow(table, row))?.push(row)
   }
   return changed
 }

@@ -1,4 +1,6 @@
+import { memo } from 'react'
 import { StyleSheet, Text, View } from 'react-native'
+import { shallow } from 'zustand/shallow'
 import { color, font, radius, size, space, stroke } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
@@ -58,7 +60,7 @@ function Circle({ item, name, actions }: Props & { name: string }) {
   )
 }
 
-export function AgendaCard({ item, actions, isReminder, namesDay }: Props) {
+function ItemCard({ item, actions, isReminder, namesDay }: Props) {
   const { title, todo, kind, date, time, status, done, catId } = item
   const today = useAppState((state) => state.today)
   const clock = useAppState((state) => state.clock)
@@ -113,6 +115,13 @@ export function AgendaCard({ item, actions, isReminder, namesDay }: Props) {
     </StripedCard>
   )
 }
+
+/** Every change makes all the items anew, so they are compared by their fields. */
+export const AgendaCard = memo(
+  ItemCard,
+  ({ item, ...others }, { item: next, ...nextOthers }) =>
+    shallow(item, next) && shallow(others, nextOthers),
+)
 
 const styles = StyleSheet.create({
   card: { flexDirection: 'row', alignItems: 'center', minHeight: size.bar, paddingRight: space.md },

@@ -1,5 +1,5 @@
 import { useState } from 'react'
-import { StyleSheet, View, VirtualizedList } from 'react-native'
+import { StyleSheet, View } from 'react-native'
 import { space } from '@/constants/tokens'
 import { useAppState } from '@/src/context/app_context'
 import { AGENDA_TABLES } from '@/src/domain/agenda/agenda_item.domain'
@@ -17,7 +17,8 @@ import { PermissionNotice } from '../../settings/components/permission_notice'
 import { useHomeAgenda } from '../use_home_agenda'
 import { CatSwitcher } from './cat_switcher'
 import { DamageNotice } from './damage_notice'
-import { homeRows, rowKeeper, type HomeRow } from './home_rows'
+import { GrowingList } from './growing_list'
+import { homeRows, type HomeRow } from './home_rows'
 import { FoldRow, RestCard, RowLabel } from './row_views'
 
 interface Props {
@@ -44,33 +45,28 @@ function Top({ onlyCatId, onChoose }: Props) {
   )
 }
 
-/** Not a list header: the list leaves one out when it estimates where regrouped rows lie. */
-const TOP: HomeRow = { key: 'top', type: 'top' }
-
 export function HomeList({ onlyCatId, onChoose }: Props) {
   const today = useAppState((state) => state.today)
   const isIncomplete = !!useMissingRecords({ tables: AGENDA_TABLES })
   const { agenda, holdStill } = useHomeAgenda(onlyCatId)
   const { actions, dialogs } = useAgendaActions(holdStill)
-  const { isLocked } = actions
-  const [rowAt] = useState(rowKeeper)
   const [openFolds, setOpenFolds] = useState<string[]>([])
   const toggleFold = (key: string) =>
     setOpenFolds(
       openFolds.includes(key) ? openFolds.filter((it) => it !== key) : [...openFolds, key],
     )
+  const rows = homeRows(agenda, { today, openFolds, isIncomplete, isLocked: actions.isLocked })
 
-  function renderRow({ item: { key, ...row } }: { item: HomeRow }) {
+  function renderRow({ key, ...row }: HomeRow) {
     switch (row.type) {
-      case 'top':
-        return <Top onlyCatId={onlyCatId} onChoose={onChoose} />
       case 'rest':
-        return <RestCard {...row} onlyCatId={onlyCatId} />
+        return <RestCard key={key} {...row} onlyCatId={onlyCatId} />
       case 'fold':
-        return <FoldRow {...row} onToggle={() => toggleFold(key)} />
+        return <FoldRow key={key} {...row} onToggle={() => toggleFold(key)} />
       case 'item':
         return (
           <AgendaCard
+            key={key}
             item={row.item}
             actions={actions}
             isReminder={row.namesDay || !row.item.todo}
@@ -78,22 +74,15 @@ export function HomeList({ onlyCatId, onChoose }: Props) {
           />
         )
       default:
-        return <RowLabel {...row} />
+        return <RowLabel key={key} {...row} />
     }
   }
 
   return (
     <>
-      {/* FlatList would wrap `renderItem` anew at each change, and so redraw every cell. */}
-      <VirtualizedList<HomeRow>
-        data={[TOP, ...homeRows(agenda, { today, openFolds, isIncomplete, isLocked })]}
-        renderItem={renderRow}
-        getItem={rowAt}
-        getItemCount={(rows) => rows.length}
-        initialNumToRender={11}
-        windowSize={2}
-        contentContainerStyle={styles.list}
-      />
+      <GrowingList rows={rows} renderRow={renderRow} contentContainerStyle={styles.list}>
+        <Top onlyCatId={onlyCatId} onChoose={onChoose} />
+      </GrowingList>
       {dialogs}
     </>
   )

@@ -1,4 +1,3 @@
-import { shallow } from 'zustand/shallow'
 import type { HomeAgenda } from '@/src/domain/agenda/agenda.domain'
 import type { AgendaItem } from '@/src/domain/agenda/agenda_item.domain'
 import type { Day } from '@/src/domain/shared/date.domain'
@@ -14,7 +13,7 @@ export type Fold = { type: 'fold'; look: Look; text: string; items: AgendaItem[]
 export type Rest = { type: 'rest'; hasDone: boolean; hasOthers: boolean }
 
 type Item = { type: 'item'; item: AgendaItem; namesDay?: boolean }
-export type HomeRow = { key: string } & (Label | Fold | Rest | Item | { type: 'top' })
+export type HomeRow = { key: string } & (Label | Fold | Rest | Item)
 
 interface View {
   today: Day
@@ -40,7 +39,7 @@ const cards = (items: AgendaItem[], namesDay?: boolean): HomeRow[] =>
 
 const under = (heading: HomeRow, rows: HomeRow[]) => (rows.length > 0 ? [heading, ...rows] : [])
 
-/** What follows Feeding on Home, as the flat rows of one virtual list. */
+/** What follows Feeding on Home, as the flat rows of one list. */
 export function homeRows(agenda: HomeAgenda, view: View): HomeRow[] {
   const { today, openFolds, isIncomplete, isLocked } = view
   const { overdue, missedRoutines, pending, done, readOnly, restOfWeek } = agenda
@@ -95,21 +94,4 @@ export function homeRows(agenda: HomeAgenda, view: View): HomeRow[] {
     ),
     ...under(label('section', 'Coming up'), cards(agenda.comingUp, true)),
   ]
-}
-
-const isSameRow = (a: HomeRow, b: HomeRow) =>
-  a.type === 'item' && b.type === 'item'
-    ? a.namesDay === b.namesDay && shallow(a.item, b.item)
-    : shallow(a, b)
-
-/** Hands back a row that has not changed as the same object, so that the list skips its cell. */
-export function rowKeeper() {
-  const drawn = new Map<string, HomeRow>()
-  return (rows: HomeRow[], index: number): HomeRow => {
-    const row = rows[index]
-    const known = drawn.get(row.key)
-    if (known && isSameRow(known, row)) return known
-    drawn.set(row.key, row)
-    return row
-  }
 }
