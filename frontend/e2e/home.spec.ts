@@ -62,6 +62,21 @@ test('a long list scrolls to its end, and keeps its rows when a fold above them 
   await expect(jobs).toHaveCount(40)
 })
 
+test('the last fold shows its rows when it is opened at the end of the list', async ({ owner }) => {
+  const todos = ['Brush', 'Pill'].map((title) => todo(title, '2027-01-06', DAILY))
+  const mealSlots = [meal('Breakfast', '07:00'), meal('Dinner', '18:00')]
+  await owner.open({ stored: await withMugi({ todos, mealSlots }) })
+  await owner.page.mouse.move(100, 400)
+  await owner.page.mouse.wheel(0, 2000)
+  await expect(owner.heading('Sun 10 Jan')).toBeInViewport()
+  await owner.page.waitForTimeout(300)
+  await owner
+    .button(/^2 daily routines/)
+    .last()
+    .click()
+  await owner.expectListed('Sun 10 Jan', ['Brush', 'Pill'])
+})
+
 test('a double tap ticks one to-do, and quick taps down the list tick each', async ({ owner }) => {
   const todos = ['Brush', 'Comb', 'Pill', 'Play'].map((title) => todo(title, '2027-01-06'))
   await owner.open({ stored: await withMugi({ todos }) })

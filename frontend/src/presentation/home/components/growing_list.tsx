@@ -10,16 +10,15 @@ interface Props<Row> extends ScrollViewProps {
 }
 
 /**
- * Draws a screen of rows under its children, and more as it is scrolled. It drops none: a virtual
- * list's offsets go stale when Feeding or a fold changes height, and it then jumps or goes blank.
+ * Draws a screen of rows under its children, and more as it is scrolled. None above is dropped: a
+ * virtual list's offsets go stale when Feeding or a fold changes height, and it goes blank.
  */
 export function GrowingList<Row>({ rows, renderRow, children, ...scroll }: Props<Row>) {
   const { height } = useWindowDimensions()
   const [reached, setReached] = useState(0)
   const count = Math.max(reached, rowsIn(height))
-  function drawBeyond(y: number) {
-    if (count < rows.length) setReached(Math.max(reached, rowsIn(y + 2 * height)))
-  }
+  // Also past the last row, which leaves room for those that a fold adds.
+  const drawBeyond = (y: number) => setReached(Math.max(reached, rowsIn(y + 2 * height)))
   return (
     <ScrollView
       {...scroll}
