@@ -1,4 +1,7 @@
 import type { Page } from '@playwright/test'
+import { findLog } from '../src/domain/meals/feeding.domain'
+import { slotsOn } from '../src/domain/meals/meal_times.domain'
+import { DEFAULT_SETTINGS } from '../src/domain/settings/settings.domain'
 import { localDay } from '../src/domain/shared/date.domain'
 import { CAT_TABLES } from '../src/domain/shared/records.domain'
 import { RecordStorage } from '../src/services/storage/record_storage'
@@ -25,7 +28,13 @@ async function faultsIn(page: Page) {
   const pending = Object.keys(stored)
     .filter((key) => key.startsWith('browser-notifier/'))
     .map((key) => JSON.parse(stored[key]).target)
-  const sources = [...todos, ...vaccinations, ...preventiveItems]
+  // A meal's reminder names a time, at which some cat must still be unfed.
+  const hasSource = ({ sourceType, sourceId, date }) =>
+    sourceType === 'meal'
+      ? cats
+          .flatMap((cat) => slotsOn(mealSlots, cat.id, date))
+          .some(({ id, time }) => time === sourceId && !findLog(feedings, id, date))
+      : has([...todos, ...vaccinations, ...preventiveItems], sourceId)
   return [
     ...damagedKeys,
     ...meals.filter((logged, index) => meals.indexOf(logged) !== index),
@@ -35,7 +44,7 @@ async function faultsIn(page: Page) {
     ...feedings.filter(({ mealSlotId }) => !has(mealSlots, mealSlotId)),
     ...exceptions.filter(({ todoId }) => !has(todos, todoId)),
     ...records.doses.filter(({ itemId }) => !has(preventiveItems, itemId)),
-    ...pending.filter((target) => target && !has(sources, target.sourceId)),
+    ...pending.filter((target) => target && !hasSource(target)),
   ]
 }
 
@@ -68,6 +77,7 @@ test(`${STEPS} random steps with midnight, travel, lapse and reload break nothin
   await owner.open({
     stored: await withPremium({
       cats: [MUGI, { ...SORA, birthday: '2026-11-11' }],
+      settings: { ...DEFAULT_SETTINGS, mealReminderOn: true },
       mealSlots: [meal('Breakfast', '07:00'), meal('Bedtime', '23:30', SORA.id)],
       vaccinations: [fvrcp('2027-01-12')],
       todos: [
